@@ -1,4 +1,5 @@
 import { FFT_SIZE, filterAndAdd, foldWindow, logPowers, planFilter, type Filter } from './fft';
+import { paddedView, type PaddedView } from './paddedView';
 
 /** Frame `m` is centred on sample `m * HOP`; bin `k` is centred on `k * sampleRate / FFT_SIZE` Hz. */
 export const HOP = 512;
@@ -16,21 +17,8 @@ export interface Lane {
   frame: number;
 }
 
-interface FrameView {
-  samples: Float32Array;
-  /** Stores the samples back, if they are a copy. */
-  commit?: () => void;
-}
-
-/** The frame's samples: a view, or a zero-padded copy where the frame overhangs the signal. */
-function viewFrame(signal: Float32Array, frame: number): FrameView {
-  const start = frame * HOP - HALF_WINDOW;
-  const inside = signal.subarray(Math.max(0, start), start + FFT_SIZE);
-  if (inside.length === FFT_SIZE) return { samples: inside };
-  const samples = new Float32Array(FFT_SIZE);
-  const lead = Math.max(0, -start);
-  samples.set(inside, lead);
-  return { samples, commit: () => inside.set(samples.subarray(lead, lead + inside.length)) };
+function viewFrame(signal: Float32Array, frame: number): PaddedView {
+  return paddedView(signal, frame * HOP - HALF_WINDOW, FFT_SIZE);
 }
 
 /** Whether the frame lies wholly inside a signal of this length. */
@@ -61,7 +49,7 @@ export function filterLanes(filter: Filter, first: Lane, second?: Lane): void {
   const input = viewFrame(first.input, first.frame).samples;
   const output = viewFrame(first.output, first.frame);
   const otherInput = second ? viewFrame(second.input, second.frame).samples : input;
-  const otherOutput: FrameView = second
+  const otherOutput: PaddedView = second
     ? viewFrame(second.output, second.frame)
     : { samples: new Float32Array(FFT_SIZE) };
   filterAndAdd([input, otherInput], HANN, filter, [output.samples, otherOutput.samples]);
