@@ -47,7 +47,7 @@ async function inspect(source: ByteSource, m4a: M4aDecoder, pace: Pace): Promise
     format,
     facts,
     notices: endsEarly ? [endsEarlyNotice(facts.frames / facts.sampleRate)] : [],
-    decode: (bytes, part) => decodeSamples(bytes, layout, facts.frames, part),
+    decode: (bytes, part) => decodeSamples(bytes, layout, part),
   };
 }
 

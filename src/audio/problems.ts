@@ -1,4 +1,4 @@
-export type ForeignFormat = 'MP3' | 'AAC' | 'FLAC' | 'Ogg' | 'WebM' | 'CAF' | 'AMR' | 'ZIP';
+export type ForeignFormat = 'MP3' | 'AAC' | 'FLAC' | 'Ogg' | 'WebM' | 'CAF' | 'AMR' | 'Wave64' | 'ZIP';
 type Container = 'WAV' | 'AIFF';
 
 /** Why a file cannot be opened. `messages.ts` puts each into words. */

@@ -42,12 +42,14 @@ function damaged(): never {
 /** AIFF and AIFC. The length comes from SSND, since COMM's frame count is often stale. */
 export async function readAiffLayout(scanner: HeaderScanner, start: number): Promise<SampleLayout> {
   const isAifc = (await scanner.read(start, 12, 'big')).tag(8) === 'AIFC';
-  const { format, audio } = await findChunks(scanner, start + 12, {
+  const { chunks } = await findChunks(scanner, start + 12, {
     endianness: 'big',
     formatId: 'COMM',
     audioId: 'SSND',
+    extraIds: [],
     audioPrefixBytes: SOUND_PREFIX_BYTES,
   });
+  const [format, audio] = [chunks.get('COMM'), chunks.get('SSND')];
   if (!format) refuse({ kind: 'noFormatChunk', container: 'AIFF' });
 
   const common = await scanner.read(format.start, Math.min(format.size, AIFC_COMMON_BYTES), 'big');
@@ -60,5 +62,6 @@ export async function readAiffLayout(scanner: HeaderScanner, start: number): Pro
   if (!audio) refuse({ kind: 'noAudio' });
 
   const skipped = SOUND_PREFIX_BYTES + (await scanner.read(audio.start, 4, 'big')).u32(0);
-  return { sampleRate, channels, codec, start: audio.start + skipped, byteLength: audio.size - skipped };
+  const pieces = [{ start: audio.start + skipped, byteLength: audio.size - skipped }];
+  return { sampleRate, channels, codec, pieces };
 }

@@ -1,5 +1,6 @@
 import type { ByteReader, Endianness } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
+import { id3Length, ownFormat } from './identify';
 
 export interface Chunk {
   /** Where the body starts in the file. */
@@ -13,45 +14,60 @@ export interface ChunkDialect {
   endianness: Endianness;
   formatId: string;
   audioId: string;
+  /** Other chunks to look out for. */
+  extraIds: readonly string[];
   /** Bytes at the start of the audio chunk that are not samples. */
   audioPrefixBytes: number;
   /** RF64's true audio size, which replaces the 32-bit field. */
   wideAudioSize?: number;
 }
 
+export interface FoundChunks {
+  /** The first chunk with each id that was asked for. */
+  chunks: Map<string, Chunk>;
+  /** Where another WAV starts, if one was joined to the end of this file. */
+  nextWav?: number;
+}
+
 const CHUNK_HEADER_BYTES = 8;
 const UNKNOWN_SIZE = 0xffff_ffff;
+/** Programs that write to a pipe state some size near 2^31 or 2^32, each its own. */
+const LEAST_PLACEHOLDER = 2_000_000_000;
 const CHUNK_ID = /^[!-~][ -~]{3}$/;
 
-/** The first format chunk and the first audio chunk, in either order, stepping over all others. */
+/** Finds chunks in any order, stepping over all others. */
 export async function findChunks(
   scanner: HeaderScanner,
   start: number,
-  { endianness, formatId, audioId, audioPrefixBytes, wideAudioSize }: ChunkDialect,
-): Promise<{ format?: Chunk; audio?: Chunk }> {
+  { endianness, formatId, audioId, extraIds, audioPrefixBytes, wideAudioSize }: ChunkDialect,
+): Promise<FoundChunks> {
   const fileSize = scanner.source.size;
-  const found: { format?: Chunk; audio?: Chunk } = {};
-  let padMayFollow = false;
+  const found: FoundChunks = { chunks: new Map() };
+  let [padMayFollow, hasEssentials] = [false, false];
 
-  const isWanted = (id: string): boolean => id === formatId || id === audioId;
+  const isEssential = (id: string): boolean => id === formatId || id === audioId;
+  const isLandmark = (window: ByteReader, at: number): boolean =>
+    isEssential(window.tag(at)) || ownFormat(window, at) === 'wav';
   const isWellFormed = (window: ByteReader, at: number, offset: number): boolean =>
     CHUNK_ID.test(window.tag(at)) && offset + CHUNK_HEADER_BYTES + window.u32(at + 4) <= fileSize;
 
   /** An odd-sized chunk should be padded with a zero, but some writers pad with anything, or not at all. */
   function isPad(window: ByteReader, at: number, offset: number): boolean {
-    if (window.u8(at) === 0 || isWanted(window.tag(at + 1))) return true;
-    return !isWanted(window.tag(at)) && !isWellFormed(window, at, offset);
+    if (window.u8(at) === 0 || isLandmark(window, at + 1)) return true;
+    return !isLandmark(window, at) && !isWellFormed(window, at, offset);
   }
 
+  /** A streamed file, or one whose recorder died, never had its size filled in. */
   function audioSize(window: ByteReader, at: number, body: number): number {
-    const field = window.u32(at + 4);
-    const size = wideAudioSize || (wideAudioSize === 0 && field === UNKNOWN_SIZE ? 0 : field);
-    // A streamed file, or one whose recorder died, never had its size filled in.
+    const [field, rest] = [window.u32(at + 4), fileSize - body];
+    if (wideAudioSize && wideAudioSize !== UNKNOWN_SIZE)
+      return wideAudioSize > Number.MAX_SAFE_INTEGER ? rest : wideAudioSize;
+    const size = wideAudioSize === 0 && field === UNKNOWN_SIZE ? 0 : field;
     const neverSized =
       size <= audioPrefixBytes
         ? !isWellFormed(window, at + CHUNK_HEADER_BYTES + size, body + size)
-        : size === UNKNOWN_SIZE || size > Number.MAX_SAFE_INTEGER;
-    return neverSized ? fileSize - body : size;
+        : size === UNKNOWN_SIZE || (size >= LEAST_PLACEHOLDER && size > rest);
+    return neverSized ? rest : size;
   }
 
   await scanner.walk(start, endianness, (window, at, offset) => {
@@ -61,12 +77,22 @@ export async function findChunks(
       padMayFollow = false;
       if (isPad(window, at, offset)) return offset + 1;
     }
+    if (hasEssentials) {
+      if (ownFormat(window, at) === 'wav') found.nextWav = offset;
+      if (found.nextWav) return null;
+      if (!isWellFormed(window, at, offset)) {
+        const tagLength = id3Length(window, at);
+        return tagLength > 0 ? offset + tagLength : null;
+      }
+    }
     const id = window.tag(at);
     const size = id === audioId ? audioSize(window, at, body) : window.u32(at + 4);
-    if (id === formatId) found.format ??= { start: body, size };
-    else if (id === audioId) found.audio ??= { start: body, size };
+    if ((isEssential(id) || extraIds.includes(id)) && !found.chunks.has(id)) {
+      found.chunks.set(id, { start: body, size });
+      hasEssentials = found.chunks.has(formatId) && found.chunks.has(audioId);
+    }
     padMayFollow = size % 2 === 1;
-    return found.format && found.audio ? null : body + size;
+    return body + size;
   });
   return found;
 }

@@ -4,7 +4,7 @@ import { refuse } from '../problems';
 import { ByteReader, type Endianness } from './byteReader';
 import { readRange, type ByteSource } from './bytes';
 
-const WINDOW_BYTES = 16 * 1024;
+const WINDOW_BYTES = { least: 512, most: 32 * 1024 };
 /** No header that is visited needs more than this at once. */
 const HEADER_BYTES = 64;
 /** What may be read of a file that is already known to be too large. */
@@ -16,19 +16,37 @@ export type Visit = (window: ByteReader, at: number, offset: number) => number |
 /** Ranged reads of a file's headers. Its audio is stepped over, never read. */
 export class HeaderScanner {
   readonly source: ByteSource;
-  private readonly pace: Pace;
+  readonly pace: Pace;
+  readonly isOversize: boolean;
   private bytesRead = 0;
+  private held: Uint8Array = new Uint8Array(0);
+  private heldFrom = 0;
 
   constructor(source: ByteSource, pace: Pace) {
     this.source = source;
     this.pace = pace;
+    this.isOversize = source.size > SOURCE_LIMITS.bytes;
+  }
+
+  /** All that is at hand from `offset` on: at least `length` bytes, unless the file ends first. */
+  private async bytesFrom(offset: number, length: number): Promise<Uint8Array> {
+    const heldTo = this.heldFrom + this.held.length;
+    if (offset < this.heldFrom || Math.min(offset + length, this.source.size) > heldTo) {
+      // Reads grow while headers lie close together, and start small again after a leap over audio.
+      const isNear = Math.abs(offset - heldTo) < WINDOW_BYTES.most / 4;
+      const grown = isNear ? Math.min(2 * this.held.length, WINDOW_BYTES.most) : 0;
+      const wanted = Math.max(length, grown, WINDOW_BYTES.least);
+      this.bytesRead += wanted;
+      // The size is then all that is known, and import adds that line to any refusal.
+      if (this.isOversize && this.bytesRead > OVERSIZE_BUDGET_BYTES) refuse();
+      this.held = await readRange(this.source, offset, wanted);
+      this.heldFrom = offset;
+    }
+    return this.held.subarray(offset - this.heldFrom);
   }
 
   async read(offset: number, length: number, endianness: Endianness): Promise<ByteReader> {
-    this.bytesRead += length;
-    // The size is then all that is known, and import adds that line to any refusal.
-    if (this.source.size > SOURCE_LIMITS.bytes && this.bytesRead > OVERSIZE_BUDGET_BYTES) refuse();
-    return new ByteReader(await readRange(this.source, offset, length), endianness);
+    return new ByteReader((await this.bytesFrom(offset, length)).subarray(0, length), endianness);
   }
 
   /** Follows a chain of headers. One read serves all that lie in it, so a million tiny ones stay cheap. */
@@ -37,8 +55,9 @@ export class HeaderScanner {
     let offset: number | null = start;
     while (offset !== null && offset < size) {
       const base: number = offset;
-      const window = await this.read(base, WINDOW_BYTES, endianness);
-      const safeEnd = base + WINDOW_BYTES < size ? base + WINDOW_BYTES - HEADER_BYTES : size;
+      const window = new ByteReader(await this.bytesFrom(base, HEADER_BYTES), endianness);
+      const end = base + window.bytes.length;
+      const safeEnd = Math.min(end < size ? end - HEADER_BYTES + 1 : size, base + WINDOW_BYTES.most / 2);
       while (offset !== null && offset < safeEnd) offset = visit(window, offset - base, offset);
       await this.pace.step(0);
     }

@@ -17,18 +17,19 @@ const FOREIGN_SIGNATURES = new Map<string, ForeignFormat>([
 ]);
 
 /** The whole length of the ID3v2 tag at `at`, or 0. Its size field has seven bits to a byte. */
-function id3Length(window: ByteReader, at: number): number {
+export function id3Length(window: ByteReader, at: number): number {
   if (!window.tag(at).startsWith('ID3') || !window.has(at + 10)) return 0;
   const size = [6, 7, 8, 9].reduce((sum, i) => sum * 128 + (window.u8(at + i) & 0x7f), 0);
   const footer = window.u8(at + 5) & 0x10 ? 10 : 0;
   return 10 + size + footer;
 }
 
-function ownFormat(window: ByteReader, at: number): SourceFormat | null {
-  const [first, second, third] = [0, 4, 8].map((field) => window.tag(at + field));
+export function ownFormat(window: ByteReader, at: number): SourceFormat | null {
+  const first = window.tag(at);
+  const third = window.tag(at + 8);
   if (WAV_SIGNATURES.includes(first) && third === 'WAVE') return 'wav';
   if (first === 'FORM' && (third === 'AIFF' || third === 'AIFC')) return 'aiff';
-  if (second === 'ftyp' && !IMAGE_BRANDS.includes(third)) return 'm4a';
+  if (window.tag(at + 4) === 'ftyp' && !IMAGE_BRANDS.includes(third)) return 'm4a';
   return null;
 }
 
@@ -37,6 +38,8 @@ function foreignFormat(window: ByteReader, at: number): ForeignFormat | undefine
   if ((sync & 0xfff6) === 0xfff0) return 'AAC';
   // Layer III only: a UTF-16 text file's first two bytes would pass for Layer I.
   if ((sync & 0xffe6) === 0xffe2) return 'MP3';
+  // Wave64's ids are GUIDs, whose first four bytes spell RIFF's in lower case.
+  if (window.tag(at) === 'riff' && window.tag(at + 24) === 'wave') return 'Wave64';
   return FOREIGN_SIGNATURES.get(window.tag(at));
 }
 

@@ -10,13 +10,12 @@ export interface Codec {
   partialFrames?: (bytes: number) => number;
   /** Fills `outputs`, one per channel, from consecutive blocks. Runs are given in order. */
   decode: (blocks: Uint8Array, outputs: Float32Array[]) => void;
+  /** Another encoding that has the same header. It is the true one if any run of blocks betrays it. */
+  lookalike?: { codec: Codec; showsIn: (blocks: Uint8Array) => boolean };
 }
 
-/** Where a WAV or AIFF file keeps its samples, and how. */
-export interface SampleLayout {
-  sampleRate: number;
-  channels: number;
-  codec: Codec;
+/** One stretch of samples. */
+export interface Piece {
   start: number;
   /** As declared, so it may reach past the end of the file. */
   byteLength: number;
@@ -24,35 +23,86 @@ export interface SampleLayout {
   exactFrames?: number;
 }
 
+/** Where a file keeps its samples, and how. */
+export interface SampleLayout {
+  sampleRate: number;
+  channels: number;
+  codec: Codec;
+  /** Several for WAVs that were joined end to end. */
+  pieces: Piece[];
+  /** Whether a recording of another format follows the pieces. */
+  leavesSomeOut?: boolean;
+}
+
+export interface LayoutFacts extends StreamFacts {
+  /** Declared, but past the end of the file. */
+  missingFrames: number;
+  audioBytes: number;
+}
+
 const FRAMES_PER_STEP = 8192;
 
-function framesIn({ codec, exactFrames }: SampleLayout, bytes: number): number {
-  const { blockBytes, blockFrames, partialFrames } = codec;
+function framesIn({ blockBytes, blockFrames, partialFrames }: Codec, piece: Piece, bytes: number): number {
+  const { exactFrames } = piece;
   const frames = Math.floor(bytes / blockBytes) * blockFrames + (partialFrames?.(bytes % blockBytes) ?? 0);
   // Writers often get the stated length wrong, so it may only trim the last block.
   return exactFrames && exactFrames <= frames && exactFrames > frames - blockFrames ? exactFrames : frames;
 }
 
-export function layoutFacts(layout: SampleLayout, fileSize: number): StreamFacts & { missingFrames: number } {
-  const declared = Math.max(0, layout.byteLength);
-  const frames = framesIn(layout, clamp(fileSize - layout.start, 0, declared));
-  const { sampleRate, channels } = layout;
-  return { sampleRate, channels, frames, missingFrames: framesIn(layout, declared) - frames };
+function bytesPresent({ start, byteLength }: Piece, fileSize: number): number {
+  return clamp(fileSize - start, 0, Math.max(0, byteLength));
 }
 
-export async function decodeSamples(
+export function layoutFacts(layout: SampleLayout, fileSize: number): LayoutFacts {
+  const { sampleRate, channels, codec } = layout;
+  let [frames, declaredFrames, audioBytes] = [0, 0, 0];
+  for (const piece of layout.pieces) {
+    const bytes = bytesPresent(piece, fileSize);
+    audioBytes += bytes;
+    frames += framesIn(codec, piece, bytes);
+    declaredFrames += framesIn(codec, piece, Math.max(0, piece.byteLength));
+  }
+  return { sampleRate, channels, frames, missingFrames: declaredFrames - frames, audioBytes };
+}
+
+/** Calls `work` on every run of blocks, with the frames of the recording that the run holds. */
+async function eachRun(
   file: Uint8Array,
-  layout: SampleLayout,
-  frames: number,
+  { codec, pieces }: SampleLayout,
+  total: number,
   pace: Pace,
-): Promise<Pcm> {
-  const { blockBytes, blockFrames, decode } = layout.codec;
+  work: (blocks: Uint8Array, from: number, to: number) => void,
+): Promise<void> {
+  const { blockBytes, blockFrames } = codec;
+  let first = 0;
+  for (const piece of pieces) {
+    const end = first + framesIn(codec, piece, bytesPresent(piece, file.length));
+    const [blocks, share] = [Math.ceil((end - first) / blockFrames), pace.part(first / total, end / total)];
+    await inRuns(blocks, Math.ceil(FRAMES_PER_STEP / blockFrames), share, (from, to) =>
+      work(
+        file.subarray(piece.start + from * blockBytes, piece.start + to * blockBytes),
+        first + from * blockFrames,
+        Math.min(end, first + to * blockFrames),
+      ),
+    );
+    first = end;
+  }
+}
+
+export async function decodeSamples(file: Uint8Array, layout: SampleLayout, pace: Pace): Promise<Pcm> {
+  const { frames } = layoutFacts(layout, file.length);
+  let { codec } = layout;
+  const { lookalike } = codec;
+  if (lookalike) {
+    await eachRun(file, layout, frames, pace.part(0, 0), (blocks) => {
+      if (codec !== lookalike.codec && lookalike.showsIn(blocks)) codec = lookalike.codec;
+    });
+  }
   const channels = Array.from({ length: layout.channels }, () => new Float32Array(frames));
-  const data = file.subarray(layout.start);
-  await inRuns(Math.ceil(frames / blockFrames), Math.ceil(FRAMES_PER_STEP / blockFrames), pace, (from, to) =>
-    decode(
-      data.subarray(from * blockBytes, to * blockBytes),
-      channels.map((channel) => channel.subarray(from * blockFrames, to * blockFrames)),
+  await eachRun(file, layout, frames, pace, (blocks, from, to) =>
+    codec.decode(
+      blocks,
+      channels.map((channel) => channel.subarray(from, to)),
     ),
   );
   return { sampleRate: layout.sampleRate, channels };

@@ -61,10 +61,6 @@ export async function decodeM4a(source: ByteSource, decoder: M4aDecoder, pace: P
   if (broken.length > 0) refuse(...broken);
   const codec = interleaved(float(32, 'little'), channels);
   if (samples.length !== frames * codec.blockBytes) undecodable();
-  return decodeSamples(
-    samples,
-    { sampleRate, channels, codec, start: 0, byteLength: samples.length },
-    frames,
-    pace,
-  );
+  const pieces = [{ start: 0, byteLength: samples.length }];
+  return decodeSamples(samples, { sampleRate, channels, codec, pieces }, pace);
 }

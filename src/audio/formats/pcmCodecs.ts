@@ -83,8 +83,8 @@ export function signedInt(bits: number, endianness: Endianness): SampleType | nu
   return bits <= 32 ? viewed(Int32Array, 2 ** -31, endianness) : null;
 }
 
-export function float(bits: 32 | 64, endianness: Endianness): SampleType {
-  return viewed(bits === 32 ? Float32Array : Float64Array, 1, endianness);
+export function float(bits: 32 | 64, endianness: Endianness, fullScale: number = 1): SampleType {
+  return viewed(bits === 32 ? Float32Array : Float64Array, 1 / fullScale, endianness);
 }
 
 export function interleaved({ width, prepare, decode }: SampleType, channels: number): Codec {

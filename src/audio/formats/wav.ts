@@ -1,9 +1,12 @@
+import type { Pace } from '../pace';
 import { refuse } from '../problems';
 import type { ByteReader, Endianness } from './byteReader';
-import { findChunks } from './chunks';
-import type { HeaderScanner } from './headerScanner';
+import type { ByteSource } from './bytes';
+import { findChunks, type FoundChunks } from './chunks';
+import { HeaderScanner } from './headerScanner';
+import { identify } from './identify';
 import { wavAdpcm } from './imaAdpcm';
-import type { Codec, SampleLayout } from './layout';
+import type { Codec, Piece, SampleLayout } from './layout';
 import {
   A_LAW,
   float,
@@ -21,53 +24,99 @@ const NAMED_TAGS = new Map([
   [0x02, 'MS ADPCM'],
   [0x31, 'GSM'],
   [0x55, 'MP3'],
+  ...[0x674f, 0x6750, 0x6751, 0x676f, 0x6770, 0x6771].map((tag) => [tag, 'Ogg Vorbis'] as const),
 ]);
 const PLAIN_FORMAT_BYTES = 16;
 const EXTENSIBLE_FORMAT_BYTES = 40;
+/** In a `bext` chunk, after the description, the originator, its reference, the date and the time. */
+const TIME_REFERENCE_AT = 338;
 
+/** All that decides what the samples mean, so two WAVs are of one format if these agree. */
 interface WavFormat {
   tag: number;
-  extensible: boolean;
+  order: Endianness;
   channels: number;
   sampleRate: number;
-  blockAlign: number;
   bits: number;
+  /** For ADPCM only. */
+  blockBytes: number;
+  /** Integer PCM that is not laid out as its bits say. */
+  oddity: 'high24of32' | 'low24of32' | 'float16.8' | null;
 }
 
-function damaged(): never {
-  return refuse({ kind: 'badFormatChunk', container: 'WAV' });
+/** One RIFF, RIFX, RF64 or BW64. Its outer size and byte rate are too often wrong to be used. */
+interface Wav extends FoundChunks {
+  order: Endianness;
 }
 
-function readFormat(chunk: ByteReader): WavFormat {
+async function readWav(scanner: HeaderScanner, start: number): Promise<Wav> {
+  const head = await scanner.read(start, 36, 'little');
+  const order = head.tag(0) === 'RIFX' ? 'big' : 'little';
+  const isWide = !head.tag(0).startsWith('RIF') && head.tag(12) === 'ds64';
+  const { chunks, nextWav } = await findChunks(scanner, start + 12, {
+    endianness: order,
+    formatId: 'fmt ',
+    audioId: 'data',
+    extraIds: ['fact', 'bext'],
+    audioPrefixBytes: 0,
+    wideAudioSize: isWide ? head.u64(28) : undefined,
+  });
+  return { chunks, nextWav, order };
+}
+
+function oddityOf(chunk: ByteReader, extensible: boolean): WavFormat['oddity'] {
+  const bits = chunk.u16(14);
+  // The one case where the block align knows better than the bits.
+  if (bits === 24 && chunk.u16(12) === 4 * chunk.u16(2)) return extensible ? 'high24of32' : 'low24of32';
+  // Cool Edit and Audition mark their floats with a two-byte extension of 1.
+  return bits === 32 && chunk.u16(16) === 2 && chunk.u16(18) === 1 ? 'float16.8' : null;
+}
+
+/** Null if the format chunk is absent or cut short. */
+async function readFormat(scanner: HeaderScanner, { chunks, order }: Wav): Promise<WavFormat | null> {
+  const place = chunks.get('fmt ');
+  if (!place) return null;
+  const chunk = await scanner.read(place.start, Math.min(place.size, EXTENSIBLE_FORMAT_BYTES), order);
   const extensible = chunk.u16(0) === WAV_TAG.extensible;
-  if (!chunk.has(extensible ? EXTENSIBLE_FORMAT_BYTES : PLAIN_FORMAT_BYTES)) damaged();
+  if (!chunk.has(extensible ? EXTENSIBLE_FORMAT_BYTES : PLAIN_FORMAT_BYTES)) return null;
+  // The real tag leads the sub-format GUID. RIFX writers disagree on which half of its first field.
+  const tag = extensible ? chunk.u16(24) || chunk.u16(26) : chunk.u16(0);
   return {
-    // The real tag leads the sub-format GUID. RIFX writers disagree on which half of its first field.
-    tag: extensible ? chunk.u16(24) || chunk.u16(26) : chunk.u16(0),
-    extensible,
+    tag,
+    order,
     channels: chunk.u16(2),
     sampleRate: chunk.u32(4),
-    blockAlign: chunk.u16(12),
     bits: chunk.u16(14),
+    blockBytes: tag === WAV_TAG.imaAdpcm ? chunk.u16(12) : 0,
+    oddity: tag === WAV_TAG.pcm ? oddityOf(chunk, extensible) : null,
   };
 }
 
-function integerType(
-  { bits, channels, blockAlign, extensible }: WavFormat,
-  order: Endianness,
-): SampleType | null {
-  // The one case where the block align knows better than the bits. ALSA fills the low three bytes.
-  if (bits === 24 && blockAlign === 4 * channels) return extensible ? signedInt(32, order) : int24(4, order);
-  return bits <= 8 ? UNSIGNED_8 : signedInt(bits, order);
+function isSameFormat(one: WavFormat, other: WavFormat): boolean {
+  return (Object.keys(one) as (keyof WavFormat)[]).every((key) => one[key] === other[key]);
+}
+
+/** ALSA fills the low three bytes, and the top one with 0x00 or 0xFF. Cool Edit puts floats under that header. */
+function alsaOrCoolEdit({ channels, order }: WavFormat): Codec {
+  function showsIn(blocks: Uint8Array): boolean {
+    for (let at = order === 'little' ? 3 : 0, end = blocks.length; at < end; at += 4) {
+      if ((blocks[at] + 1) & 0xfe) return true;
+    }
+    return false;
+  }
+  const lookalike = { codec: interleaved(float(32, order, 2 ** 23), channels), showsIn };
+  return { ...interleaved(int24(4, order), channels), lookalike };
 }
 
 /** Undefined for an unknown tag, and null for a known one at a width that it does not come in. */
-function codecFor(format: WavFormat, order: Endianness): Codec | null | undefined {
-  const { tag, bits, channels, blockAlign } = format;
+function codecFor(format: WavFormat): Codec | null | undefined {
+  const { tag, order, bits, channels, blockBytes, oddity } = format;
   const framed = (type: SampleType | null): Codec | null => type && interleaved(type, channels);
   switch (tag) {
     case WAV_TAG.pcm:
-      return framed(integerType(format, order));
+      if (oddity === 'low24of32') return alsaOrCoolEdit(format);
+      if (oddity === 'float16.8') return framed(float(32, order, 2 ** 15));
+      return framed(bits <= 8 ? UNSIGNED_8 : signedInt(oddity === 'high24of32' ? 32 : bits, order));
     case WAV_TAG.float:
       return framed(bits === 32 || bits === 64 ? float(bits, order) : null);
     case WAV_TAG.aLaw:
@@ -75,8 +124,12 @@ function codecFor(format: WavFormat, order: Endianness): Codec | null | undefine
     case WAV_TAG.muLaw:
       return framed(MU_LAW);
     case WAV_TAG.imaAdpcm:
-      return bits === 4 ? wavAdpcm(channels, blockAlign, order) : null;
+      return bits === 4 ? wavAdpcm(channels, blockBytes, order) : null;
   }
+}
+
+function damaged(): never {
+  return refuse({ kind: 'badFormatChunk', container: 'WAV' });
 }
 
 function unsupported(tag: number): never {
@@ -84,41 +137,47 @@ function unsupported(tag: number): never {
   return refuse({ kind: 'unsupportedEncoding', container: 'WAV', encoding });
 }
 
-/** RIFF, RIFX, RF64 and BW64. The outer size and the byte rate are too often wrong to be used. */
-export async function readWavLayout(scanner: HeaderScanner, start: number): Promise<SampleLayout> {
-  const head = await scanner.read(start, 36, 'little');
-  const endianness = head.tag(0) === 'RIFX' ? 'big' : 'little';
-  const isWide = !head.tag(0).startsWith('RIF') && head.tag(12) === 'ds64';
-  const chunks = await findChunks(scanner, start + 12, {
-    endianness,
-    formatId: 'fmt ',
-    audioId: 'data',
-    audioPrefixBytes: 0,
-    wideAudioSize: isWide ? head.u64(28) : undefined,
-  });
-  if (!chunks.format) refuse({ kind: 'noFormatChunk', container: 'WAV' });
+async function readPiece(scanner: HeaderScanner, { chunks, order }: Wav): Promise<Piece[]> {
+  const [audio, fact] = [chunks.get('data'), chunks.get('fact')];
+  // ADPCM pads its last block. The `fact` chunk has the true length.
+  const exactFrames = fact && (await scanner.read(fact.start, 4, order)).u32(0);
+  return audio ? [{ start: audio.start, byteLength: audio.size, exactFrames }] : [];
+}
 
-  const { start: formatStart, size: formatSize } = chunks.format;
-  const format = readFormat(
-    await scanner.read(formatStart, Math.min(formatSize, EXTENSIBLE_FORMAT_BYTES), endianness),
-  );
+/** The WAV at `start`, and those of the same format that were joined to its end, as streamed speech is. */
+export async function readWavLayout(scanner: HeaderScanner, start: number): Promise<SampleLayout> {
+  let wav = await readWav(scanner, start);
+  if (!wav.chunks.has('fmt ')) refuse({ kind: 'noFormatChunk', container: 'WAV' });
+  const format = (await readFormat(scanner, wav)) ?? damaged();
   const { sampleRate, channels, bits } = format;
-  const codec = codecFor(format, endianness);
+  const codec = codecFor(format);
   // Compressed encodings state 0 bits, so an unknown tag is named before the fields are judged.
   if (codec === undefined) unsupported(format.tag);
   if (channels === 0 || sampleRate === 0 || bits === 0 || codec?.blockFrames === 0) damaged();
   if (codec === null) unsupported(format.tag);
-  if (!chunks.audio) refuse({ kind: 'noAudio' });
 
-  // ADPCM pads its last block. The `fact` chunk, which follows the format, has the true length.
-  const fact = await scanner.read(formatStart + formatSize, 12, endianness);
-  const exactFrames = fact.tag(0) === 'fact' ? fact.u32(8) : undefined;
-  return {
-    sampleRate,
-    channels,
-    codec,
-    start: chunks.audio.start,
-    byteLength: chunks.audio.size,
-    exactFrames,
-  };
+  const layout = { sampleRate, channels, codec, pieces: await readPiece(scanner, wav) };
+  while (wav.nextWav) {
+    wav = await readWav(scanner, wav.nextWav);
+    const next = await readFormat(scanner, wav);
+    if (!next || !isSameFormat(format, next)) return { ...layout, leavesSomeOut: wav.chunks.has('data') };
+    layout.pieces.push(...(await readPiece(scanner, wav)));
+  }
+  return layout;
+}
+
+/**
+ * Where a Broadcast WAV belongs on a time line, in frames since midnight. Null for a WAV that does not say,
+ * and for AIFF and M4A. The source must be one that import has opened.
+ */
+export async function readTimeReference(source: ByteSource, pace: Pace): Promise<number | null> {
+  const scanner = new HeaderScanner(source, pace);
+  const { format, start } = await identify(scanner);
+  if (format !== 'wav') return null;
+  const { chunks, order } = await readWav(scanner, start);
+  const bext = chunks.get('bext');
+  if (!bext || bext.size < TIME_REFERENCE_AT + 8) return null;
+  // Two 32-bit fields, the low one first in either byte order.
+  const halves = await scanner.read(bext.start + TIME_REFERENCE_AT, 8, order);
+  return halves.u32(0) + halves.u32(4) * 2 ** 32;
 }
