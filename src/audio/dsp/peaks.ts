@@ -7,7 +7,7 @@ export type PeakDb = number | null;
 const CEILING_DBFS = -1;
 const FRAMES_PER_STEP = 32_768;
 
-function peakOfRun(samples: Float32Array, from: number, to: number): number {
+export function peakOfRun(samples: Float32Array, from: number, to: number): number {
   let high = 0;
   let low = 0;
   for (let i = from; i < to; i++) {
@@ -20,13 +20,17 @@ function peakOfRun(samples: Float32Array, from: number, to: number): number {
   return Math.max(high, -low);
 }
 
+export function toPeakDb(peak: number): PeakDb {
+  return peak === 0 ? null : 20 * Math.log10(peak);
+}
+
 /** NaN or Infinity if any sample is. */
 export async function measurePeak(pcm: Pcm, pace: Pace): Promise<PeakDb> {
   let peak = 0;
   await inRuns(frameCount(pcm), FRAMES_PER_STEP, pace, (from, to) => {
     peak = Math.max(peak, ...pcm.channels.map((channel) => peakOfRun(channel, from, to)));
   });
-  return peak === 0 ? null : 20 * Math.log10(peak);
+  return toPeakDb(peak);
 }
 
 /** The one playback gain that keeps the loudest of these peaks at −1 dBFS or below. */

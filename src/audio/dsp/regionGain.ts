@@ -1,6 +1,6 @@
 import { clamp } from '../pcm';
 import { FFT_SIZE } from './fft';
-import { BIN_COUNT, HOP } from './stft';
+import { BIN_COUNT, binHz, HOP } from './stft';
 
 export interface Box {
   startSec: number;
@@ -21,7 +21,7 @@ export interface CutShape {
   binShares: Float64Array;
 }
 
-const TIME_RAMP_SEC = 0.01;
+export const TIME_RAMP_SEC = 0.01;
 const RAMPS_PER_OCTAVE = 12;
 /** The width of the Hann window's main lobe. A narrower box would leave most of a tone behind. */
 const MIN_BINS = 4;
@@ -77,20 +77,26 @@ export function trueReach(box: Box, sampleRate: number): Box {
   };
 }
 
-export function shapeCut(cut: Cut, sampleRate: number): CutShape {
+/** `stftRate` is the rate of the signal that is transformed: lower than the source's, for a fine cut. */
+export function shapeCut(cut: Cut, sampleRate: number, stftRate = sampleRate): CutShape {
   const box = widenBox(cut, sampleRate);
   const depth = 1 - 10 ** (cut.attenuationDb / 20);
   const binShares = new Float64Array(BIN_COUNT);
   for (let bin = 0; bin < BIN_COUNT; bin++) {
-    const hz = (bin * sampleRate) / FFT_SIZE;
+    const hz = binHz(bin, stftRate);
     const octavesOutside = Math.log2(hz < box.lowHz ? box.lowHz / hz : hz / box.highHz);
     binShares[bin] = depth * taper(RAMPS_PER_OCTAVE * octavesOutside);
   }
   return { box, binShares };
 }
 
+/** The time ramp: 1 up to an edge, and 0 from `TIME_RAMP_SEC` past it. */
+export function fadeOut(secondsPast: number): number {
+  return taper(secondsPast / TIME_RAMP_SEC);
+}
+
 export function timeWeight({ box }: CutShape, seconds: number): number {
-  return taper(Math.max(box.startSec - seconds, seconds - box.endSec) / TIME_RAMP_SEC);
+  return fadeOut(Math.max(box.startSec - seconds, seconds - box.endSec));
 }
 
 /** The product of the cuts' gains, less 1, per bin: exactly 0 where no cut reaches. */

@@ -1,7 +1,8 @@
+import { inRuns, type Pace } from '../pace';
 import { FFT_SIZE, filterAndAdd, foldWindow, logPowers, planFilter, type Filter } from './fft';
 import { paddedView, type PaddedView } from './paddedView';
 
-/** Frame `m` is centred on sample `m * HOP`; bin `k` is centred on `k * sampleRate / FFT_SIZE` Hz. */
+/** Frame `m` is centred on sample `m * HOP`. */
 export const HOP = 512;
 export const HALF_WINDOW = FFT_SIZE / 2;
 export const BIN_COUNT = HALF_WINDOW + 1;
@@ -9,12 +10,17 @@ export const BIN_COUNT = HALF_WINDOW + 1;
 /** Periodic Hann. Used at analysis and at synthesis, its overlapped squares sum to 1.5. */
 const HANN = foldWindow((index) => 0.5 - 0.5 * Math.cos((2 * Math.PI * index) / FFT_SIZE));
 const ROUND_TRIP_SCALE = 1 / (1.5 * FFT_SIZE);
+const FRAMES_PER_STEP = 4;
 
 /** One frame of one channel. Two real lanes share a complex FFT, as its real and imaginary parts. */
-export interface Lane {
+interface Lane {
   input: Float32Array;
   output: Float32Array;
   frame: number;
+}
+
+export function binHz(bin: number, sampleRate: number): number {
+  return (bin * sampleRate) / FFT_SIZE;
 }
 
 function viewFrame(signal: Float32Array, frame: number): PaddedView {
@@ -22,7 +28,7 @@ function viewFrame(signal: Float32Array, frame: number): PaddedView {
 }
 
 /** Whether the frame lies wholly inside a signal of this length. */
-export function isInside(frame: number, length: number): boolean {
+function isInside(frame: number, length: number): boolean {
   return frame * HOP >= HALF_WINDOW && frame * HOP + HALF_WINDOW <= length;
 }
 
@@ -45,7 +51,7 @@ export function toFilter(binGains: Float64Array): Filter {
 }
 
 /** Filters one or two lanes and overlap-adds each to its output. Lanes of one output must be `isInside`. */
-export function filterLanes(filter: Filter, first: Lane, second?: Lane): void {
+function filterLanes(filter: Filter, first: Lane, second?: Lane): void {
   const input = viewFrame(first.input, first.frame).samples;
   const output = viewFrame(first.output, first.frame);
   const otherInput = second ? viewFrame(second.input, second.frame).samples : input;
@@ -55,4 +61,35 @@ export function filterLanes(filter: Filter, first: Lane, second?: Lane): void {
   filterAndAdd([input, otherInput], HANN, filter, [output.samples, otherOutput.samples]);
   output.commit?.();
   otherOutput.commit?.();
+}
+
+/**
+ * Filters a run of frames of each input, and overlap-adds them to its output.
+ * Stereo pairs its two channels in each FFT, and mono pairs neighbouring frames.
+ */
+export function filterFrames(
+  inputs: Float32Array[],
+  outputs: Float32Array[],
+  filter: Filter,
+  frames: { from: number; to: number },
+  pace: Pace,
+): Promise<void> {
+  const { length } = inputs[0];
+  const lane = (channel: number, frame: number): Lane => ({
+    input: inputs[channel],
+    output: outputs[channel],
+    frame,
+  });
+  return inRuns(frames.to - frames.from, FRAMES_PER_STEP, pace, (from, to) => {
+    for (let frame = frames.from + from, end = frames.from + to; frame < end; frame++) {
+      if (inputs.length === 2) {
+        filterLanes(filter, lane(0, frame), lane(1, frame));
+      } else if (frame + 1 < end && isInside(frame, length) && isInside(frame + 1, length)) {
+        filterLanes(filter, lane(0, frame), lane(0, frame + 1));
+        frame++;
+      } else {
+        filterLanes(filter, lane(0, frame));
+      }
+    }
+  });
 }
