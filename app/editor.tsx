@@ -1,1 +1,1 @@
-export { EditorScreen as default } from '@/src/components/editor/EditorScreen';
+export { EditorRoute as default } from '@/src/components/editor/EditorRoute';

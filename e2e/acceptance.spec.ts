@@ -164,7 +164,7 @@ test('check 7: a stereo AIFF exports as a ZIP of 9 files that other programs acc
   }
   expect(probe('Spectrogram_After.png', 'width,height')).toBe('1600,900');
   const proof = run('pdftotext', '-layout', 'Proof.pdf', '-');
-  expect(proof).toMatch(/Свист −1 +0–2 s +2900–3100 Hz +−24 dB +On/);
+  expect(proof).toMatch(/Свист −1 +0–2 s +2900–3100 Hz +−40 dB +On/);
   expect(proof).toContain('about 21 ms at 48 kHz');
 
   await app.tap('Preview PDF');

@@ -18,7 +18,7 @@ async function pinch(page, from, to) {
   await touch('touchEnd', []);
 }
 
-test('a drag past the edges is clamped, down to 0 Hz, and is named Region 1 at −24 dB', async ({ app }) => {
+test('a drag past the edges is clamped, down to 0 Hz, and is named Region 1 at −40 dB', async ({ app }) => {
   await app.openStudy();
   const { x, y } = await app.pointOf(0, 20);
   await app.drag(await app.pointOf(3, 200), { x: x - 30, y: y + 30 });
@@ -26,7 +26,7 @@ test('a drag past the edges is clamped, down to 0 Hz, and is named Region 1 at �
   expect([start, low]).toEqual([0, 0]);
   expect(end).toBeCloseTo(3, 1);
   expect(Math.abs(high - 200)).toBeLessThan(6);
-  await expect(app.rows).toContainText(/Region 1.*−24 dB/);
+  await expect(app.rows).toContainText(/Region 1.*−40 dB/);
 });
 
 test('a drag that stops just short of the screen’s edge reaches the end of the recording', async ({

@@ -43,7 +43,7 @@ test('a 12.000 s AAC clip opens whole, renders, and comes back from Project.json
   await app.typeRegion(0, 12, 1900, 2100);
   await app.render();
   const tone = async (signal) => amplitudeAt((await app.listen(signal)).samples, 44100, 2000, 2, 4);
-  expect(decibels((await tone('Processed')) / (await tone('Original')))).toBeCloseTo(-24, 0);
+  expect(decibels((await tone('Processed')) / (await tone('Original')))).toBeCloseTo(-40, 0);
 
   await app.tap('Export');
   const { buffer } = await app.download(/^Share Project\.json/);

@@ -23,3 +23,8 @@ export function ask<Kind extends keyof DialogKinds>(
 export function tell(app: App, title: string, lines: string[] = [], note?: string): void {
   void ask(app, 'message', title, { lines, note, choices: [{ label: 'OK', tone: 'primary' }] });
 }
+
+/** The spec's line for a refused write, with the cause that the Library's own limits do not have. */
+export function tellDiskFull(app: App): void {
+  tell(app, STORAGE_FULL, [], 'The device is out of free space. Nothing was changed.');
+}

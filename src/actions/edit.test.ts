@@ -17,7 +17,7 @@ import { BOX, pick, project, session, start, withSaved } from './testing/user';
 
 const regions = (app) => project(app).regions;
 
-test('a new region is on, at −24 dB, and takes the next free “Region N”', async () => {
+test('a new region is on, at −40 dB, and takes the next free “Region N”', async () => {
   const app = await withSaved();
   await addDrawnRegion(app, BOX);
   await deleteRegion(app, regions(app)[0].id);
@@ -25,8 +25,8 @@ test('a new region is on, at −24 dB, and takes the next free “Region N”', 
   assert.deepEqual(
     regions(app).map(({ name, attenuationDb, enabled }) => [name, attenuationDb, enabled]),
     [
-      ['Region 2', -24, true],
-      ['Region 3', -24, true],
+      ['Region 2', -40, true],
+      ['Region 3', -40, true],
     ],
   );
 });

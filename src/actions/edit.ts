@@ -1,28 +1,19 @@
 import type { Box } from '@/src/audio/dsp/regionGain';
 import { applyEdit, redoEdit, undoEdit } from '@/src/project/history';
 import { MAX_REGIONS, type EditOp, type Region, type Session } from '@/src/project/model';
-import {
-  boundsOf,
-  canonicalRegions,
-  fitBox,
-  MIN_REGION_SEC,
-  newRegion,
-  nextRegionName,
-} from '@/src/project/regions';
+import { boundsOf, fitBox, MIN_REGION_SEC, newRegion, nextRegionName } from '@/src/project/regions';
+import { areSameRegions } from '@/src/project/sameRegions';
 import type { App } from './app';
 import { ask, tell } from './dialogs';
-import { alignWithIndex, autosave, hashRegions } from './persist';
-import { returnToOriginal } from './playback';
+import { alignWithIndex, autosave } from './persist';
 
 /** Every change to the regions passes through here. It shows at once, and resolves once it is stored. */
 async function change(app: App, next: (session: Session) => Session): Promise<void> {
   const before = app.work.get().session;
   const after = before && next(before);
   if (!after || after === before) return;
-  const session = alignWithIndex(after, app.library.get().index);
-  returnToOriginal(app);
-  app.work.update({ session, regionsHash: null });
-  await Promise.all([hashRegions(app, session), autosave(app)]);
+  app.work.update({ session: alignWithIndex(after, app.library.get().index) });
+  await autosave(app);
 }
 
 /** The open session, or null after saying why it can take no more regions. */
@@ -61,8 +52,8 @@ export async function addTypedRegion(app: App): Promise<void> {
   if (!project) return;
   const seed = { name: nextRegionName(project.regions), startSec: 0, endSec: project.durationSec };
   const typed = await ask(app, 'region', 'New region', { seed, bounds: boundsOf(project) });
-  // A double tap on Add queues two forms, and the first may have taken the last place.
-  if (!typed || !sessionWithRoom(app)) return;
+  // While the form was open, the last place may have been taken, or other work opened.
+  if (!typed || sessionWithRoom(app)?.project.id !== project.id) return;
   const { name, ...box } = typed;
   await addRegion(app, name, box);
 }
@@ -77,7 +68,7 @@ function editRegion(
     const before = session.project.regions.find((region) => region.id === id);
     if (!before) return session;
     const after = edit(before);
-    const isSame = after && canonicalRegions([after]) === canonicalRegions([before]);
+    const isSame = after && areSameRegions([after], [before]);
     return isSame ? session : applyEdit(session, { type, before, after });
   });
 }
@@ -88,6 +79,13 @@ export async function editTypedRegion(app: App, region: Region): Promise<void> {
   selectRegion(app, region.id);
   const typed = await ask(app, 'region', 'Edit region', { seed: region, bounds: boundsOf(project) });
   if (typed) await editRegion(app, region.id, 'update', (before) => ({ ...before, ...typed }));
+}
+
+/** One move or resize on the canvas is one undo step. */
+export async function reshapeRegion(app: App, id: string, box: Box): Promise<void> {
+  const project = app.work.get().session?.project;
+  if (project)
+    await editRegion(app, id, 'update', (region) => ({ ...region, ...fitBox(box, boundsOf(project)) }));
 }
 
 export function setRegionDepth(app: App, id: string, attenuationDb: number): Promise<void> {

@@ -7,7 +7,7 @@ import { aiff, floats, m4a, toneWav, wav } from '@/src/audio/testing/files';
 import { addDrawnRegion, setRegionDepth } from './edit';
 import { buildExport, closeExport, shareZip } from './exporting';
 import { renameProject } from './library';
-import { openProjectFile } from './open';
+import { openProjectFile } from './importing';
 import { renderWork } from './render';
 import { BOX, pick, project, projects, start, stored, withSaved } from './testing/user';
 
@@ -73,7 +73,7 @@ test('export never offers an older render or an older name, and clears the older
   assert.deepEqual([app.exported.get().files, app.device.shared.length], [[], 1]);
 
   app.answers.push('Renamed');
-  await renameProject(app, projects(app)[0]);
+  await renameProject(app, projects(app)[0].id);
   const { name, entries } = await exportZip(app);
   assert.deepEqual([name, JSON.parse(text(entries['Project.json'])).name], ['Renamed.zip', 'Renamed']);
   assert.match(text(entries['Regions.csv']), /,-60,true/);

@@ -1,16 +1,18 @@
-import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
 import type { Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
 import { exportFiles, type EncodedImage, type ExportFile } from '@/src/export/exportFiles';
 import { zipName } from '@/src/export/fileNames';
 import { writeZip, type ZipEntry } from '@/src/export/zip';
 import { rasterizeForExport } from '@/src/plot/exportView';
+import type { Signal } from '@/src/project/model';
 import { boundsOf } from '@/src/project/regions';
 import { EXPORTS_FOLDER } from '@/src/storage/paths';
 import type { App } from './app';
+import { NO_EXPORT, type ExportedFile, type ExportState } from './exportState';
 import { removeFiles } from './persist';
-import { openSource } from './render';
-import { currentRender, NO_EXPORT, type ExportedFile, type ExportState } from './state';
+import { pictureOf } from './pictures';
+import { openSource } from './source';
+import { currentRender } from './state';
 
 const IMAGES_SHARE = 0.3;
 const BUILD_FAILED = 'The files could not be made. Check that the device has free space.';
@@ -22,19 +24,16 @@ async function runExportJob(
   retry: () => Promise<void>,
   run: (pace: Pace) => Promise<Partial<ExportState>>,
 ): Promise<boolean> {
-  const job = app.startJob('export', (percent) => app.exported.update({ progress: { label, percent } }));
-  app.exported.update({ progress: { label, percent: 0 }, failure: null });
-  try {
-    const result = await run(job.pace);
-    await job.pace.step(1);
-    app.exported.update({ ...result, progress: null });
-    return true;
-  } catch (error) {
-    if (job.isCancelled()) return false;
-    logFailure(error);
-    app.exported.update({ progress: null, failure: { message: BUILD_FAILED, retry } });
-    return false;
-  }
+  app.exported.update({ label, failure: null });
+  const result = await app.jobs.run('export', {
+    run,
+    finish: app.exported.update,
+    fail(error) {
+      logFailure(error);
+      app.exported.update({ failure: { message: BUILD_FAILED, retry } });
+    },
+  });
+  return result !== null;
 }
 
 async function store(
@@ -57,16 +56,17 @@ async function store(
 async function makeFiles(app: App, folder: string, pace: Pace): Promise<ExportedFile[]> {
   const work = app.work.get();
   const [project, render] = [work.session?.project, currentRender(work)];
-  if (!project || !render || !work.spectrogram) throw new Error('Export needs a current render');
+  if (!project || !render) throw new Error('Export needs a current render');
   const font = await app.device.loadFont();
   const bounds = boundsOf(project);
-  const draw = async (spectrogram: Spectrogram, caption: string, part: Pace): Promise<EncodedImage> => {
+  const draw = async (signal: Signal, caption: string, part: Pace): Promise<EncodedImage> => {
+    const spectrogram = await pictureOf(app, signal, 0, part.part(0, 0));
     const raster = await rasterizeForExport(spectrogram, bounds, part);
     return app.device.drawPlotImage({ raster, bounds, regions: project.regions, caption }, font);
   };
   const images = {
-    before: await draw(work.spectrogram, 'Original, channel 1', pace.part(0, IMAGES_SHARE / 2)),
-    after: await draw(render.spectrogram, 'Processed, channel 1', pace.part(IMAGES_SHARE / 2, IMAGES_SHARE)),
+    before: await draw('original', 'Original, channel 1', pace.part(0, IMAGES_SHARE / 2)),
+    after: await draw('processed', 'Processed, channel 1', pace.part(IMAGES_SHARE / 2, IMAGES_SHARE)),
   };
   const source = await openSource(app, project);
   const planned = exportFiles({ project, render: render.info, audio: render, source, images, font });
@@ -97,7 +97,7 @@ export async function buildExport(app: App): Promise<void> {
 
 /** The files stay until the next export or launch, since the app that received one may still be reading it. */
 export function closeExport(app: App): void {
-  app.cancelJob('export');
+  app.jobs.cancel('export');
   app.exported.update(NO_EXPORT);
 }
 

@@ -1,28 +1,24 @@
-import { logFailure } from '@/src/device/logFailure';
 import { SCRATCH_FOLDER } from '@/src/device/types';
+import type { Session } from '@/src/project/model';
 import { readOpenWork } from '@/src/storage/openWork';
-import { RENDERS_FOLDER, SOURCES_FOLDER } from '@/src/storage/paths';
-import { readIndex } from '@/src/storage/projectIndex';
-import { renderPaths } from '@/src/storage/renderFiles';
+import { readIndex, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from './app';
 import { tell } from './dialogs';
-import { alignWithIndex, releaseSources, removeFiles } from './persist';
+import { alignWithIndex, removeFiles, sweepSources, writeWork } from './persist';
+import { followPictures } from './pictures';
+import { followPlayback } from './playback';
+import { sweepRenders } from './renderCache';
 
-/** Clears what a kill in the middle of a job left behind. It ends before any job can start. */
-async function sweepCache({ device: { cache }, work }: App): Promise<void> {
-  const kept = renderPaths(work.get().session?.project.lastRender);
-  const renders = (await cache.list(RENDERS_FOLDER)).filter((path) => !kept.includes(path));
-  await removeFiles(cache, [SCRATCH_FOLDER, ...renders]);
-}
-
-/** Clears audio that a kill between two writes left without an owner. */
-async function sweepSources(app: App): Promise<void> {
-  // A damaged entry may have lost the very field that names its audio.
-  if (app.library.get().index?.damaged.length === 0)
-    await releaseSources(app, await app.device.documents.list(SOURCES_FOLDER));
+/** Whether the project was saved or deleted after this was stored, and the autosave that followed was lost. */
+function isOvertaken({ project, dirty }: Session, { status, projects, damaged }: ProjectIndex): boolean {
+  const saved = projects.find(({ id }) => id === project.id);
+  if (saved) return saved.updatedAt !== project.updatedAt;
+  return !dirty && status === 'ready' && damaged.length === 0;
 }
 
 export function launch(app: App): Promise<void> {
+  followPictures(app);
+  followPlayback(app);
   return app.inTurn(async () => {
     const index = await readIndex(app.device.keyValue);
     const stored = await readOpenWork(app.device.keyValue);
@@ -30,11 +26,16 @@ export function launch(app: App): Promise<void> {
       tell(app, 'Open work was discarded', [
         'It was damaged and could not be restored. Saved projects are not affected.',
       ]);
+    } else if (stored && isOvertaken(stored, index)) {
+      app.work.update({ stored });
+      await writeWork(app);
     } else if (stored) {
-      app.work.update({ session: alignWithIndex(stored, index) });
+      app.work.update({ stored, session: alignWithIndex(stored, index) });
     }
-    await sweepCache(app).catch(logFailure);
+    // What a kill left behind goes before the screens show, and so before any job can start.
+    await removeFiles(app.device.cache, [SCRATCH_FOLDER]);
+    await sweepRenders(app);
     app.library.update({ index });
-    await sweepSources(app).catch(logFailure);
+    await sweepSources(app);
   });
 }

@@ -5,8 +5,7 @@ import { toneWav } from '@/src/audio/testing/files';
 import { addDrawnRegion } from './edit';
 import { deleteProject, duplicateProject, renameProject, saveWork } from './library';
 import { openSaved } from './open';
-import { openEditor } from './render';
-import { BOX, FULL, pick, project, projects, session, shelf, start, withSaved } from './testing/user';
+import { BOX, FULL, loads, pick, project, projects, session, shelf, start, withSaved } from './testing/user';
 
 const MIB = 2 ** 20;
 const sized = (bytes) => Buffer.concat([toneWav()], bytes);
@@ -14,11 +13,11 @@ const indexText = (app) => app.device.disk.keys.get('project-index');
 
 function remove(app, saved) {
   app.answers.push('Delete');
-  return deleteProject(app, saved);
+  return deleteProject(app, saved.id);
 }
 
 async function duplicate(app, times) {
-  for (let i = 0; i < times; i++) await duplicateProject(app, projects(app).at(-1));
+  for (let i = 0; i < times; i++) await duplicateProject(app, projects(app).at(-1).id);
 }
 
 /** The Library refuses one more project, and takes a change to the open one. */
@@ -87,9 +86,10 @@ test('audio outlives a deleted project while its duplicate or the open work need
 
   app.answers.push('Discard');
   await openSaved(app, projects(app)[0].id);
+  await addDrawnRegion(app, BOX);
   await remove(app, projects(app)[0]);
   const again = await start(app.device);
-  assert.deepEqual([shelf(again), session(again).dirty, await openEditor(again)], [[], true, true]);
+  assert.deepEqual([shelf(again), session(again).dirty, await loads(again)], [[], true, true]);
 
   again.answers.push('Discard');
   await pick(again, toneWav());
@@ -99,7 +99,7 @@ test('audio outlives a deleted project while its duplicate or the open work need
 test('Delete does nothing unless it is confirmed', async () => {
   const app = await withSaved();
   app.answers.push('Cancel');
-  await deleteProject(app, projects(app)[0]);
+  await deleteProject(app, projects(app)[0].id);
   assert.deepEqual(shelf(app), ['take 1']);
 });
 
@@ -107,7 +107,7 @@ test('renaming the open project survives the next Save', async () => {
   const app = await withSaved();
   await addDrawnRegion(app, BOX);
   app.answers.push('Interview');
-  await renameProject(app, projects(app)[0]);
+  await renameProject(app, projects(app)[0].id);
   assert.deepEqual([shelf(app), session(app).dirty], [['Interview 1'], true]);
   await saveWork(app);
   assert.deepEqual(shelf(await start(app.device)), ['Interview 2']);
@@ -116,8 +116,8 @@ test('renaming the open project survives the next Save', async () => {
 const CHANGES = {
   save: [(app) => addDrawnRegion(app, BOX).then(() => saveWork(app)), null, ['take 2']],
   duplicate: [(app) => duplicate(app, 1), null, ['take copy 1', 'take 1']],
-  rename: [(app) => renameProject(app, projects(app)[0]), 'New', ['New 1']],
-  delete: [(app) => deleteProject(app, projects(app)[0]), 'Delete', []],
+  rename: [(app) => renameProject(app, projects(app)[0].id), 'New', ['New 1']],
+  delete: [(app) => deleteProject(app, projects(app)[0].id), 'Delete', []],
 };
 
 for (const [name, [act, answer, after]] of Object.entries(CHANGES)) {
@@ -136,8 +136,9 @@ for (const [name, [act, answer, after]] of Object.entries(CHANGES)) {
 
         const again = await start(app.device);
         outcomes.set(`${shelf(again)}`, shelf(again));
-        const owners = [project(again), ...projects(again)];
-        assert.ok(owners.every(({ id, name }) => id !== project(again).id || name === project(again).name));
+        const open = session(again)?.project;
+        const owners = [open ?? [], projects(again)].flat();
+        assert.ok(owners.every(({ id, name }) => id !== open?.id || name === open.name));
         assert.deepEqual(new Set(disk.documents.keys()), new Set(owners.map(({ sourcePath }) => sourcePath)));
         assert.ok([...disk.documents.values()].every((bytes) => toneWav().equals(bytes)));
       }

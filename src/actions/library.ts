@@ -3,48 +3,65 @@ import type { Project } from '@/src/project/model';
 import { nameOfCopy } from '@/src/project/names';
 import { fitsLibrary, writeIndex, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from './app';
-import { ask, STORAGE_FULL, tell } from './dialogs';
-import { alignWithIndex, releaseSources, writeWork } from './persist';
+import { ask, STORAGE_FULL, tell, tellDiskFull } from './dialogs';
+import { storeSwap, swapWork } from './editor';
+import { alignWithIndex, writeWork } from './persist';
+import { confirmAudio } from './source';
 
 /** What is wrong with the stored list, if anything. */
 export function indexFault({ status, damaged }: ProjectIndex): string | null {
   if (status === 'newer') return 'Your projects were saved by a newer version. Update the app to open them.';
   if (status === 'unreadable')
-    return 'Your project list could not be read, and was left as it is. Restart the app to try again.';
+    return 'Your project list could not be read. Rebuild it in the Library to save again.';
   if (damaged.length === 0) return null;
   return damaged.length === 1
     ? '1 saved project is damaged and cannot be shown.'
     : `${damaged.length} saved projects are damaged and cannot be shown.`;
 }
 
-/** Every change to the Library is this one write of the index, so it happens whole or not at all. In a turn. */
+function savedProject(app: App, id: string): Project | undefined {
+  return app.library.get().index?.projects.find((project) => project.id === id);
+}
+
+/** Every change to the Library is this one write, so it happens whole or not at all. Call it in a turn. */
+export async function replaceIndex(
+  app: App,
+  index: ProjectIndex,
+  onFailure = tellDiskFull,
+): Promise<boolean> {
+  try {
+    await writeIndex(app.device.keyValue, index);
+  } catch (error) {
+    logFailure(error);
+    onFailure(app);
+    return false;
+  }
+  const { session } = app.work.get();
+  app.library.update({ index });
+  if (!session) return true;
+  const aligned = alignWithIndex(session, index);
+  // Work with nothing unsaved goes with its project.
+  if (!session.dirty && aligned.savedProjectId === null) swapWork(app, null);
+  else app.work.update({ session: aligned });
+  return true;
+}
+
 async function commit(
   app: App,
   change: (projects: Project[]) => Project[],
-  writeFailure = STORAGE_FULL,
+  onFailure?: (app: App) => void,
 ): Promise<boolean> {
   const before = app.library.get().index;
   if (before?.status !== 'ready') {
     tell(app, 'The Library cannot be changed', [(before && indexFault(before)) ?? '']);
     return false;
   }
-  const index = { ...before, projects: change(before.projects) };
-  if (index.projects.length > before.projects.length && !fitsLibrary(index.projects)) {
+  const projects = change(before.projects);
+  if (projects.length > before.projects.length && !fitsLibrary(projects)) {
     tell(app, STORAGE_FULL);
     return false;
   }
-  try {
-    await writeIndex(app.device.keyValue, index);
-  } catch (error) {
-    logFailure(error);
-    tell(app, writeFailure);
-    return false;
-  }
-  app.library.update({ index });
-  const { session } = app.work.get();
-  if (session) app.work.update({ session: alignWithIndex(session, index) });
-  await writeWork(app);
-  return true;
+  return replaceIndex(app, { ...before, projects }, onFailure);
 }
 
 /** True once the open work is in the Library. */
@@ -52,51 +69,61 @@ export function saveWork(app: App): Promise<boolean> {
   return app.inTurn(async () => {
     const { session } = app.work.get();
     if (!session?.dirty) return true;
-    const saved = { ...session.project, updatedAt: new Date().toISOString(), lastRender: null };
-    const isSaved = await commit(app, (projects) => [saved, ...projects.filter(({ id }) => id !== saved.id)]);
-    if (isSaved) app.device.haptic('success');
-    return isSaved;
+    if (!(await confirmAudio(app, session.project))) return false;
+    // Each Save has a time of its own, by which launch knows open work from before it.
+    const savedAtMs = Date.now() + (Date.now() === Date.parse(session.project.updatedAt) ? 1 : 0);
+    const saved = { ...session.project, updatedAt: new Date(savedAtMs).toISOString(), lastRender: null };
+    if (!(await commit(app, (projects) => [saved, ...projects.filter(({ id }) => id !== saved.id)])))
+      return false;
+    app.device.haptic('success');
+    await writeWork(app);
+    return true;
   });
 }
 
-export async function renameProject(app: App, project: Project): Promise<void> {
-  const name = await ask(app, 'rename', 'Rename project', { name: project.name });
-  if (name === null || name === project.name) return;
-  const renamed = (each: Project): Project =>
-    each.id === project.id ? { ...each, name, updatedAt: new Date().toISOString() } : each;
-  await app.inTurn(() => commit(app, (projects) => projects.map(renamed)));
+// The actions below take an id, and look the project up again in the turn that writes.
+
+export async function renameProject(app: App, id: string): Promise<void> {
+  const shown = savedProject(app, id);
+  const name = shown && (await ask(app, 'rename', 'Rename project', { name: shown.name }));
+  if (!name) return;
+  await app.inTurn(async () => {
+    if (await commit(app, (projects) => projects.map((each) => (each.id === id ? { ...each, name } : each))))
+      await writeWork(app);
+  });
 }
 
-export async function duplicateProject(app: App, project: Project): Promise<void> {
-  const now = new Date().toISOString();
-  const copy = {
-    ...project,
-    id: app.device.newId(),
-    name: nameOfCopy(project.name),
-    createdAt: now,
-    updatedAt: now,
-  };
-  await app.inTurn(() => commit(app, (projects) => [copy, ...projects]));
+export function duplicateProject(app: App, id: string): Promise<void> {
+  return app.inTurn(async () => {
+    const project = savedProject(app, id);
+    if (!project || !(await confirmAudio(app, project))) return;
+    const now = new Date().toISOString();
+    await commit(app, (projects) => {
+      const name = nameOfCopy(
+        project.name,
+        projects.map((each) => each.name),
+      );
+      return [{ ...project, id: app.device.newId(), name, createdAt: now, updatedAt: now }, ...projects];
+    });
+  });
 }
 
-export async function deleteProject(app: App, project: Project): Promise<void> {
-  const isOpen = app.work.get().session?.project.id === project.id;
-  const answer = await ask(app, 'message', `Delete “${project.name}”?`, {
+export async function deleteProject(app: App, id: string): Promise<void> {
+  const shown = savedProject(app, id);
+  if (!shown) return;
+  const { session } = app.work.get();
+  const answer = await ask(app, 'message', `Delete “${shown.name}”?`, {
     lines: [
-      isOpen
-        ? 'It leaves the Library, and stays as your current work until you open something else.'
+      session?.project.id === id && session.dirty
+        ? 'It leaves the Library. Its unsaved edits stay as your current work, with its audio.'
         : 'Its audio and regions are removed from this app. This cannot be undone.',
     ],
     choices: [{ label: 'Delete', tone: 'danger' }, { label: 'Cancel' }],
   });
   if (answer !== 'Delete') return;
+  const onFailure = (): void => tell(app, 'The project could not be deleted; free some space and try again');
   await app.inTurn(async () => {
-    const without = (projects: Project[]): Project[] => projects.filter(({ id }) => id !== project.id);
-    const isDeleted = await commit(
-      app,
-      without,
-      'The project could not be deleted; free some space and try again',
-    );
-    if (isDeleted) await releaseSources(app, [project.sourcePath]);
+    if (await commit(app, (projects) => projects.filter((each) => each.id !== id), onFailure))
+      await storeSwap(app);
   });
 }

@@ -3,10 +3,22 @@ import { test } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
 import { addDrawnRegion } from './edit';
+import { openProjectFile, openStudy } from './importing';
 import { duplicateProject, saveWork } from './library';
-import { openProjectFile, openSaved, openStudy } from './open';
-import { openEditor } from './render';
-import { BOX, FULL, pick, project, projects, session, shelf, start, stored, withSaved } from './testing/user';
+import { openSaved } from './open';
+import {
+  BOX,
+  FULL,
+  loads,
+  pick,
+  project,
+  projects,
+  session,
+  shelf,
+  start,
+  stored,
+  withSaved,
+} from './testing/user';
 
 const projectJson = Buffer.from(
   JSON.stringify({
@@ -32,7 +44,7 @@ const OPENERS = {
 
 async function withUnsavedEdit() {
   const app = await withSaved();
-  await duplicateProject(app, projects(app)[0]);
+  await duplicateProject(app, projects(app)[0].id);
   await addDrawnRegion(app, BOX);
   return app;
 }
@@ -96,7 +108,7 @@ test('a failure at any write of opening leaves the old work or the new, with its
     app.device.disk.writesLeft = Infinity;
     const again = await start(app.device);
     outcomes.add(project(again).name);
-    assert.equal(await openEditor(again), true);
+    assert.equal(await loads(again), true);
     assert.deepEqual([...app.device.disk.documents.keys()], [project(again).sourcePath]);
   }
   assert.deepEqual([...outcomes], ['old', 'new']);
@@ -112,6 +124,6 @@ test('the study is 6 s of 48 kHz mono, marked as such, and saves like any projec
 
 test('a long file name, and its copy’s, are cut to 60 whole characters', async () => {
   const app = await withSaved(toneWav(), `${'👩‍🔬'.repeat(70)}.wav`);
-  await duplicateProject(app, projects(app)[0]);
+  await duplicateProject(app, projects(app)[0].id);
   assert.deepEqual(shelf(await start(app.device)), [`${'👩‍🔬'.repeat(55)} copy 1`, `${'👩‍🔬'.repeat(60)} 1`]);
 });

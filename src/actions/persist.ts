@@ -1,18 +1,19 @@
 import { logFailure } from '@/src/device/logFailure';
 import type { FileStore } from '@/src/device/types';
 import type { Session } from '@/src/project/model';
-import { canonicalRegions } from '@/src/project/regions';
+import { areSameRegions } from '@/src/project/sameRegions';
 import { writeOpenWork } from '@/src/storage/openWork';
+import { SOURCES_FOLDER } from '@/src/storage/paths';
 import { mayNeedSource, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from './app';
 
-/** Writes the open work as it is now. Call it in a turn. */
+/** Stores the open work as it is now, or that there is none. Call it in a turn. */
 export async function writeWork({ work, device }: App): Promise<void> {
-  const { session } = work.get();
-  if (!session) return;
+  const { session, stored } = work.get();
+  if (session === stored) return;
   try {
     await writeOpenWork(device.keyValue, session);
-    work.update({ autosaveFailed: false });
+    work.update({ stored: session, autosaveFailed: false });
   } catch (error) {
     logFailure(error);
     work.update({ autosaveFailed: true });
@@ -23,13 +24,6 @@ export function autosave(app: App): Promise<void> {
   return app.inTurn(() => writeWork(app));
 }
 
-/** Hashes the session's regions, and keeps the hash unless they have changed meanwhile. */
-export async function hashRegions({ work, device }: App, { project }: Session): Promise<string> {
-  const regionsHash = await device.sha256(canonicalRegions(project.regions));
-  if (work.get().session?.project.regions === project.regions) work.update({ regionsHash });
-  return regionsHash;
-}
-
 /** The index alone decides whether the open work is saved, and has the last word on its name. */
 export function alignWithIndex(
   session: Omit<Session, 'dirty' | 'savedProjectId'>,
@@ -37,7 +31,7 @@ export function alignWithIndex(
 ): Session {
   const saved = index?.projects.find(({ id }) => id === session.project.id);
   if (!saved) return { ...session, savedProjectId: null, dirty: true };
-  const dirty = canonicalRegions(saved.regions) !== canonicalRegions(session.project.regions);
+  const dirty = !areSameRegions(saved.regions, session.project.regions);
   const project = { ...session.project, name: saved.name, updatedAt: saved.updatedAt };
   return { ...session, project, savedProjectId: saved.id, dirty };
 }
@@ -47,12 +41,24 @@ export async function removeFiles(store: FileStore, paths: readonly string[]): P
   for (const path of paths) await store.remove(path).catch(logFailure);
 }
 
-/** Removes those of the sources that neither a saved project nor the open work needs. Call it in a turn. */
-export function releaseSources({ library, work, device }: App, paths: readonly string[]): Promise<void> {
+/** Removes a folder's files, except those that are wanted at the moment that they are listed. */
+export async function sweep(
+  store: FileStore,
+  folder: string,
+  isWanted: (path: string) => boolean,
+): Promise<void> {
+  const paths = await store.list(folder).catch(logFailure);
+  await removeFiles(store, paths?.filter((path) => !isWanted(path)) ?? []);
+}
+
+/** Removes the audio that no record names, in memory or on the device. Call it in a turn. */
+export function sweepSources({ library, work, device }: App): Promise<void> {
   const { index } = library.get();
-  const openPath = work.get().session?.project.sourcePath;
-  return removeFiles(
+  const { session, stored } = work.get();
+  const open = [session?.project.sourcePath, stored?.project.sourcePath];
+  return sweep(
     device.documents,
-    paths.filter((path) => index && !mayNeedSource(index, path) && path !== openPath),
+    SOURCES_FOLDER,
+    (path) => !index || mayNeedSource(index, path) || open.includes(path),
   );
 }

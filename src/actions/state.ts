@@ -1,72 +1,53 @@
 import type { PeakDb } from '@/src/audio/dsp/peaks';
-import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
-import type { Pcm } from '@/src/audio/pcm';
-import type { RenderInfo, Session, Signal } from '@/src/project/model';
+import type { FrameSpan, Pcm } from '@/src/audio/pcm';
+import type { Region, RenderInfo, Session, Signal } from '@/src/project/model';
 import type { FormSeed, NamedBox } from '@/src/project/regionForm';
 import type { Bounds } from '@/src/project/regions';
+import { areSameRegions } from '@/src/project/sameRegions';
 import type { ProjectIndex } from '@/src/storage/projectIndex';
+
+export interface LoadedSource {
+  pcm: Pcm;
+  peakDb: PeakDb;
+}
 
 export interface LoadedRender {
   info: RenderInfo;
+  /** What it was made from. */
+  regions: readonly Region[];
   processed: Pcm;
   removed: Pcm;
-  spectrogram: Spectrogram;
+  /** Outside these spans, Processed is the source and Removed is 0. */
+  changed: readonly FrameSpan[];
 }
 
 export interface WorkState {
   session: Session | null;
+  /** What the device holds. It lags behind `session` while an autosave waits, or after one fails. */
+  stored: Session | null;
   autosaveFailed: boolean;
-  source: { pcm: Pcm; peakDb: PeakDb } | null;
-  spectrogram: Spectrogram | null;
+  /** Set while the Editor is on screen. */
+  editor: { regionsAtEntry: readonly Region[]; loadFault: string | null } | null;
+  source: LoadedSource | null;
   /** The last render, current or not. */
   render: LoadedRender | null;
-  /** Of the session's regions. Null for the moment that it takes to compute. */
-  regionsHash: string | null;
-  /** What the editor is waiting for. */
-  job: { kind: 'load' | 'render'; percent: number } | null;
   selectedId: string | null;
 }
 
 export const NO_WORK: WorkState = {
   session: null,
+  stored: null,
   autosaveFailed: false,
+  editor: null,
   source: null,
-  spectrogram: null,
   render: null,
-  regionsHash: null,
-  job: null,
   selectedId: null,
 };
 
 export interface LibraryState {
   /** Null until launch has read it. */
   index: ProjectIndex | null;
-  /** Set while a file or the study opens. */
-  openingPercent: number | null;
 }
-
-export interface PlaybackState {
-  signal: Signal;
-  /** True from the tap on Play, while the file is still being made. */
-  isOn: boolean;
-  sounding: { fromSec: number; startedAtMs: number; gainDb: number } | null;
-}
-
-export interface ExportedFile {
-  name: string;
-  mimeType: string;
-  path: string;
-  bytes: number;
-}
-
-export interface ExportState {
-  files: ExportedFile[];
-  zip: ExportedFile | null;
-  progress: { label: string; percent: number } | null;
-  failure: { message: string; retry: () => Promise<void> } | null;
-}
-
-export const NO_EXPORT: ExportState = { files: [], zip: null, progress: null, failure: null };
 
 export interface Choice {
   label: string;
@@ -91,12 +72,30 @@ export type DialogOf<Kind extends keyof DialogKinds> = DialogKinds[Kind]['shows'
 export type Dialog = { [Kind in keyof DialogKinds]: DialogOf<Kind> }[keyof DialogKinds];
 
 /** The render, if it was made from the regions as they are now. */
-export function currentRender({ render, regionsHash }: WorkState): LoadedRender | null {
-  return render?.info.regionsHash === regionsHash ? render : null;
+export function currentRender({ render, session }: WorkState): LoadedRender | null {
+  return render && session && areSameRegions(render.regions, session.project.regions) ? render : null;
 }
 
-export function isStale(work: WorkState): boolean {
-  const project = work.session?.project;
-  const expectsRender = !!project && (project.regions.length > 0 || project.lastRender !== null);
-  return expectsRender && work.job?.kind !== 'load' && !currentRender(work);
+/** Processed and Removed exist only while the render is current. */
+export function signalPcm(work: WorkState, signal: Signal): Pcm | null {
+  return (signal === 'original' ? work.source?.pcm : currentRender(work)?.[signal]) ?? null;
+}
+
+/** The signal that was chosen, or Original for as long as there is no such sound. */
+export function availableSignal(work: WorkState, chosen: Signal): Signal {
+  return currentRender(work) ? chosen : 'original';
+}
+
+export function selectedRegion({ session, selectedId }: WorkState): Region | null {
+  return session?.project.regions.find(({ id }) => id === selectedId) ?? null;
+}
+
+/** Why a render is the next step: an edit made the last one `stale`, or the work was only opened. */
+export function renderNeed(work: WorkState): 'stale' | 'unrendered' | null {
+  const { session, editor, source } = work;
+  if (!session || !source || currentRender(work)) return null;
+  const { regions, lastRender } = session.project;
+  if (regions.length === 0 && !lastRender) return null;
+  const hasUnsavedEdits = session.dirty && session.undoStack.length + session.redoStack.length > 0;
+  return hasUnsavedEdits || (editor && regions !== editor.regionsAtEntry) ? 'stale' : 'unrendered';
 }

@@ -6,7 +6,8 @@ import { copyAsync } from 'expo-file-system/legacy';
 import { SOURCE_LIMITS } from '@/src/audio/limits';
 import { cache, deleteEntry, fileSource, withReadHandle } from './files';
 import { logFailure } from './logFailure';
-import { SCRATCH_FOLDER, type PickedFile } from './types';
+import type { PickedFile } from './pickedFile';
+import { SCRATCH_FOLDER } from './types';
 
 /** More than any file that opens: a Project.json is its source and a third again. */
 const MAX_COPY_BYTES = 2 * SOURCE_LIMITS.bytes;

@@ -1,7 +1,7 @@
 import { getDocumentAsync } from 'expo-document-picker';
 
 import { blobSource } from './blobSource';
-import type { PickedFile } from './types';
+import type { PickedFile } from './pickedFile';
 
 export async function pickFile(): Promise<PickedFile | null> {
   const asset = (await getDocumentAsync({ type: '*/*', base64: false })).assets?.[0];

@@ -1,6 +1,6 @@
 import { createAudioPlayer, setAudioModeAsync, type AudioPlayer } from 'expo-audio';
 
-import type { Device } from './types';
+import type { Play } from './playing';
 
 function untilLoaded(player: AudioPlayer): Promise<void> {
   return new Promise((resolve, reject) => {
@@ -15,7 +15,7 @@ function untilLoaded(player: AudioPlayer): Promise<void> {
 }
 
 /** expo-audio serves the phones and the browser alike. */
-export const play: Device['play'] = async (uri, fromSec, onEnd) => {
+export const play: Play = async (uri, fromSec, onEnd) => {
   await setAudioModeAsync({ playsInSilentMode: true, interruptionMode: 'doNotMix' });
   // Otherwise iOS ends the audio session just after the old player pauses, and cuts off the new one.
   const player = createAudioPlayer({ uri }, { keepAudioSessionActive: true });

@@ -3,6 +3,8 @@ import type { M4aDecoder } from '@/src/audio/formats/m4a';
 import type { EncodedImage } from '@/src/export/exportFiles';
 import type { ExportPlot } from '@/src/plot/exportView';
 import type { TextSource } from '@/src/project/projectFile';
+import type { PickedFile } from './pickedFile';
+import type { Play } from './playing';
 
 /** In the cache, for whatever is needed only while the app runs. Launch empties it. */
 export const SCRATCH_FOLDER = 'scratch';
@@ -28,18 +30,6 @@ export interface FileStore {
   uri(path: string): Promise<string>;
 }
 
-export interface PickedFile {
-  name: string | null;
-  source: TextSource;
-  /** Deletes any copy that picking made. */
-  release(): Promise<void>;
-}
-
-export interface Playing {
-  positionSec(): number;
-  stop(): void;
-}
-
 export interface Device {
   keyValue: KeyValueStore;
   /** Kept until the app removes it, and left out of backups. */
@@ -51,8 +41,7 @@ export interface Device {
   pickFile(): Promise<PickedFile | null>;
   /** Throws if sharing is unavailable. */
   share(file: { uri: string; name: string; mimeType: string }): Promise<void>;
-  /** `onEnd` is called when the sound stops by itself, at its end or on an interruption. */
-  play(uri: string, fromSec: number, onEnd: () => void): Promise<Playing>;
+  play: Play;
   loadFont(): Promise<Uint8Array>;
   drawPlotImage(plot: ExportPlot, font: Uint8Array): EncodedImage;
   newId(): string;

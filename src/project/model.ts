@@ -1,10 +1,12 @@
 import { z } from 'zod';
 
+import { MIB } from '@/src/audio/limits';
 import { SOURCE_FORMATS } from '@/src/audio/pcm';
 import { isLegalName, PROJECT_NAME_LENGTH, REGION_NAME_LENGTH } from './names';
 
+export const LIBRARY_LIMITS = { projects: 12, bytes: 200 * MIB } as const;
 export const MAX_REGIONS = 8;
-export const DEPTH_DB = { deepest: -60, lightest: -6, initial: -24 } as const;
+export const DEPTH_DB = { deepest: -60, lightest: -6, initial: -40 } as const;
 export const UNDO_DEPTH = 50;
 
 const id = z.string().min(1).max(200);

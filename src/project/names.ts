@@ -42,7 +42,11 @@ export function nameFromFile(fileName: string): string {
   return cutName(splitExtension(fileName)[0].trim(), PROJECT_NAME_LENGTH).trim() || 'Recording';
 }
 
-export function nameOfCopy(name: string): string {
-  const suffix = ' copy';
-  return cutName(name, PROJECT_NAME_LENGTH - suffix.length) + suffix;
+/** “take copy”, then “take copy 2”, so that no two rows read alike. */
+export function nameOfCopy(name: string, taken: readonly string[]): string {
+  for (let number = 1; ; number++) {
+    const suffix = number === 1 ? ' copy' : ` copy ${number}`;
+    const copy = cutName(name, PROJECT_NAME_LENGTH - suffix.length) + suffix;
+    if (!taken.includes(copy)) return copy;
+  }
 }

@@ -2,10 +2,9 @@ import type { PeakDb } from '@/src/audio/dsp/peaks';
 import type { Box } from '@/src/audio/dsp/regionGain';
 import { MIB, SOURCE_LIMITS } from '@/src/audio/limits';
 import { grouped, rounded } from '@/src/audio/numberText';
-import { MAX_REGIONS, type Project, type RenderInfo, type Signal } from './model';
+import { LIBRARY_LIMITS, MAX_REGIONS, type Project, type RenderInfo, type Signal } from './model';
 
 export const APP_NAME = 'Audio Frequency Editing Tool';
-export const LIBRARY_LIMITS = { projects: 12, bytes: 200 * MIB } as const;
 export const SIGNAL_LABELS: Record<Signal, string> = {
   original: 'Original',
   processed: 'Processed',

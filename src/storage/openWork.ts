@@ -21,6 +21,7 @@ export async function readOpenWork(keyValue: KeyValueStore): Promise<Session | '
   }
 }
 
-export function writeOpenWork(keyValue: KeyValueStore, session: Session): Promise<void> {
+export function writeOpenWork(keyValue: KeyValueStore, session: Session | null): Promise<void> {
+  if (!session) return keyValue.removeItem(KEY);
   return keyValue.setItem(KEY, JSON.stringify({ version: VERSION, session }));
 }

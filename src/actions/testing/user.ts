@@ -5,9 +5,10 @@ import { toneWav } from '@/src/audio/testing/files';
 import { standInDevice } from '@/src/device/testing/standIns';
 import { createApp } from '../app';
 import { addDrawnRegion } from '../edit';
+import { enterEditor } from '../editor';
+import { openAudioFile } from '../importing';
 import { launch } from '../launch';
 import { saveWork } from '../library';
-import { openAudioFile } from '../open';
 
 // The app logs each failure that these tests cause on purpose.
 mock.method(console, 'warn', () => {});
@@ -54,4 +55,29 @@ export function rewrite({ disk }, key, change) {
   const record = JSON.parse(disk.keys.get(key));
   change(record);
   disk.keys.set(key, JSON.stringify(record));
+}
+
+/** Enters the Editor, and gives whether its audio is there. */
+export async function loads(app) {
+  await enterEditor(app);
+  return app.work.get().source !== null;
+}
+
+/** Waits until no job is running. */
+export async function idle(app) {
+  do await new Promise(setImmediate);
+  while (Object.values(app.jobs.progress.get()).some((percent) => percent !== undefined));
+}
+
+/** Holds every write whose key or path matches, as a slow disk would, until `release` is called. */
+export function holdWrites({ device }, pattern = /./) {
+  let release, arrive;
+  const gate = new Promise((resolve) => (release = resolve));
+  const reached = new Promise((resolve) => (arrive = resolve));
+  device.beforeWrite = (target) => pattern.test(target) && (arrive(), gate);
+  return { reached, release };
+}
+
+export function failWrites({ device }, pattern) {
+  device.beforeWrite = (target) => pattern.test(target) && Promise.reject(new Error('Write refused'));
 }

@@ -1,7 +1,8 @@
 import { useState, type ReactNode } from 'react';
 
 import type { DialogOf } from '@/src/actions/state';
-import { formText, readForm, wideningText, type FormField } from '@/src/project/regionForm';
+import { reachText } from '@/src/project/reachText';
+import { formText, readForm, type FormField } from '@/src/project/regionForm';
 import { Words } from '../Words';
 import { Field, FormButtons, FormRow } from './FormParts';
 
@@ -10,7 +11,7 @@ export function RegionForm({ seed, bounds, close }: DialogOf<'region'>): ReactNo
   // Half-typed numbers break rules, so faults show only after the first try.
   const [wasTried, setTried] = useState(false);
   const { faults, value } = readForm(text, seed, bounds);
-  const widening = value && wideningText(value, bounds);
+  const reach = value && reachText(value, bounds);
 
   const submit = (): void => (value ? close(value) : setTried(true));
   const field = (name: FormField, label: string): ReactNode => (
@@ -34,9 +35,9 @@ export function RegionForm({ seed, bounds, close }: DialogOf<'region'>): ReactNo
         {field('lowHz', 'Low (Hz)')}
         {field('highHz', 'High (Hz)')}
       </FormRow>
-      {widening !== null && (
+      {reach !== null && (
         <Words variant="caption" color="secondary">
-          {widening}
+          {reach}
         </Words>
       )}
       <FormButtons confirm="Done" onConfirm={submit} onCancel={() => close(null)} />

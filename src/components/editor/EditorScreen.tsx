@@ -1,11 +1,8 @@
-import { Redirect, useFocusEffect } from 'expo-router';
-import { useCallback, useEffect, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
 import { saveWork } from '@/src/actions/library';
-import { stopPlayback } from '@/src/actions/playback';
-import { closeEditor, openEditor } from '@/src/actions/render';
 import { useApp, useWork } from '@/src/hooks/useApp';
 import type { Project } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';
@@ -48,17 +45,10 @@ function Header({ name }: { name: string }): ReactNode {
   );
 }
 
-function Editor({ project }: { project: Project }): ReactNode {
-  const app = useApp();
+export function EditorScreen({ project }: { project: Project }): ReactNode {
   const styles = useStyles();
   const { width, height } = useWindowDimensions();
   const isSideBySide = width > height && (width >= WIDE_ENOUGH || height < TOO_LOW_TO_STACK);
-
-  useEffect(() => {
-    void openEditor(app);
-    return () => closeEditor(app);
-  }, [app]);
-  useFocusEffect(useCallback(() => () => stopPlayback(app), [app]));
 
   // Both layouts have the same tree, so that rotating keeps the zoom, the tab and the scroll position.
   return (
@@ -76,11 +66,6 @@ function Editor({ project }: { project: Project }): ReactNode {
       </View>
     </SafeAreaView>
   );
-}
-
-export function EditorScreen(): ReactNode {
-  const project = useWork(({ session }) => session?.project);
-  return project ? <Editor key={project.id} project={project} /> : <Redirect href="/" />;
 }
 
 const useStyles = themedStyles((colors) => ({

@@ -2,7 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { addTypedRegion } from '@/src/actions/edit';
-import { currentRender, isStale } from '@/src/actions/state';
+import { currentRender, renderNeed } from '@/src/actions/state';
 import { useApp, useWork } from '@/src/hooks/useApp';
 import type { Project } from '@/src/project/model';
 import { peakFacts, sourceFacts } from '@/src/project/wording';
@@ -41,7 +41,7 @@ export function Inspector({ project }: { project: Project }): ReactNode {
   const app = useApp();
   const styles = useStyles();
   const [tab, setTab] = useState<(typeof TABS)[number]>('Regions');
-  const stale = useWork(isStale);
+  const need = useWork(renderNeed);
   const autosaveFailed = useWork((work) => work.autosaveFailed);
   const add = (): Promise<void> => {
     setTab('Regions');
@@ -76,7 +76,8 @@ export function Inspector({ project }: { project: Project }): ReactNode {
       </View>
       {tab === 'Regions' ? <RegionList regions={project.regions} /> : <Facts project={project} />}
       {autosaveFailed && <Notice bar text="Latest edits could not be stored; free some space" />}
-      {stale && <Notice bar text="Edits changed — render again" />}
+      {need === 'stale' && <Notice bar text="Edits changed — render again" />}
+      {need === 'unrendered' && <Notice bar text="Render to hear the result" />}
     </View>
   );
 }

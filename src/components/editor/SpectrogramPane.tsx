@@ -1,8 +1,9 @@
 import { useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { shownPicture, shownSignal, showSignal } from '@/src/actions/pictures';
 import { currentRender } from '@/src/actions/state';
-import { useWork } from '@/src/hooks/useApp';
+import { useApp, useDerived, useJobPercent, useWork } from '@/src/hooks/useApp';
 import type { FrequencyScale, Size } from '@/src/plot/axes';
 import type { Project } from '@/src/project/model';
 import { boundsOf } from '@/src/project/regions';
@@ -19,7 +20,8 @@ const SCALE_LABELS = { log: 'Log', linear: 'Linear' };
 
 function Analysing(): ReactNode {
   const styles = useStyles();
-  const percent = useWork(({ job, spectrogram }) => (spectrogram ? undefined : job?.percent));
+  const [loading, drawing] = [useJobPercent('load'), useJobPercent('picture')];
+  const percent = loading === undefined ? drawing : 0;
   if (percent === undefined) return null;
   return (
     <View style={styles.overlay}>
@@ -32,15 +34,14 @@ function Analysing(): ReactNode {
 
 export function SpectrogramPane({ project }: { project: Project }): ReactNode {
   const styles = useStyles();
+  const app = useApp();
   const { frames, sampleRate, channels, regions } = project;
   const [size, setSize] = useState<Size | null>(null);
   const [scale, setScale] = useState<FrequencyScale>('log');
   const axes = useMemo(() => ({ ...boundsOf({ frames, sampleRate }), scale }), [frames, sampleRate, scale]);
-  const original = useWork((work) => work.spectrogram);
-  const processed = useWork((work) => currentRender(work)?.spectrogram);
-  // The choice of Original holds for one render, so each new render is shown as it arrives.
-  const [passedOver, setPassedOver] = useState<typeof processed>(undefined);
-  const shown = processed && processed !== passedOver ? processed : original;
+  const signal = useDerived(shownSignal);
+  const shown = useDerived(shownPicture);
+  const isRendered = useWork((work) => !!currentRender(work));
 
   return (
     <>
@@ -62,9 +63,9 @@ export function SpectrogramPane({ project }: { project: Project }): ReactNode {
         <Pills
           verb="Show"
           labels={VIEW_LABELS}
-          value={shown === original ? 'original' : 'processed'}
-          isDisabled={(view) => view === 'processed' && !processed}
-          onChange={(view) => setPassedOver(view === 'original' ? processed : undefined)}
+          value={signal}
+          isDisabled={(view) => view === 'processed' && !isRendered}
+          onChange={(view) => showSignal(app, view)}
         />
         <Pills verb="Frequency scale" labels={SCALE_LABELS} value={scale} onChange={setScale} />
       </View>

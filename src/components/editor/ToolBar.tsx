@@ -4,8 +4,8 @@ import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
 import { redo, undo } from '@/src/actions/edit';
 import { renderWork } from '@/src/actions/render';
-import { currentRender, isStale } from '@/src/actions/state';
-import { useApp, useWork } from '@/src/hooks/useApp';
+import { currentRender, renderNeed } from '@/src/actions/state';
+import { useApp, useJobPercent, useWork } from '@/src/hooks/useApp';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles, usePalette } from '@/src/theme/useTheme';
 import { Icon, type IconName } from '../Icon';
@@ -42,11 +42,18 @@ function RenderTool(): ReactNode {
   const app = useApp();
   const styles = useStyles();
   const { accent } = usePalette();
-  const job = useWork((work) => work.job);
-  const stale = useWork(isStale);
-  if (job?.kind !== 'render') {
+  const percent = useJobPercent('render');
+  const isLoaded = useWork((work) => !!work.source);
+  const isNeeded = useWork((work) => !!renderNeed(work));
+  if (percent === undefined) {
     return (
-      <Tool label="Render" icon="render" onPress={() => renderWork(app)} enabled={!job} isUrged={stale} />
+      <Tool
+        label="Render"
+        icon="render"
+        onPress={() => renderWork(app)}
+        enabled={isLoaded}
+        isUrged={isNeeded}
+      />
     );
   }
   return (
@@ -56,12 +63,12 @@ function RenderTool(): ReactNode {
       aria-label="Rendering"
       aria-valuemin={0}
       aria-valuemax={100}
-      aria-valuenow={job.percent}
+      aria-valuenow={percent}
       style={styles.tool}
     >
       <ActivityIndicator aria-hidden color={accent} />
       <Words variant="tool" color="accent" compact>
-        {job.percent}%
+        {percent}%
       </Words>
     </View>
   );
@@ -71,7 +78,7 @@ export function ToolBar(): ReactNode {
   const app = useApp();
   const canUndo = useWork(({ session }) => !!session?.undoStack.length);
   const canRedo = useWork(({ session }) => !!session?.redoStack.length);
-  const canExport = useWork((work) => !!currentRender(work) && !work.job);
+  const canExport = useWork((work) => !!currentRender(work));
   return (
     <View style={useStyles().bar}>
       <Tool label="Undo" icon="undo" onPress={() => undo(app)} enabled={canUndo} />

@@ -3,13 +3,15 @@ import { StyleSheet, View } from 'react-native';
 
 import {
   chooseSignal,
+  heardSignal,
   playbackGainDb,
   positionSec,
   startPlayback,
   stopPlayback,
 } from '@/src/actions/playback';
-import { currentRender, type PlaybackState } from '@/src/actions/state';
-import { useApp, useSelected, useWork } from '@/src/hooks/useApp';
+import type { PlaybackState } from '@/src/actions/playbackState';
+import { currentRender } from '@/src/actions/state';
+import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
 import { safetyGainText, SIGNAL_LABELS } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
 import { Icon } from '../Icon';
@@ -38,7 +40,8 @@ function Clock({
 
 export function Transport({ durationSec }: { durationSec: number }): ReactNode {
   const app = useApp();
-  const { signal, isOn, sounding } = useSelected(app.playback, (playback) => playback);
+  const signal = useDerived(heardSignal);
+  const { isOn, sounding } = useSelected(app.playback, (playback) => playback);
   const isLoaded = useWork((work) => !!work.source);
   const isRendered = useWork((work) => !!currentRender(work));
   const gainDb = useWork(playbackGainDb);

@@ -3,9 +3,10 @@ import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { buildExport, closeExport, shareFile, shareZip } from '@/src/actions/exporting';
-import { currentRender, type ExportedFile } from '@/src/actions/state';
+import type { ExportedFile } from '@/src/actions/exportState';
+import { currentRender } from '@/src/actions/state';
 import { EXPORT_NAMES } from '@/src/export/fileNames';
-import { useApp, useSelected, useWork } from '@/src/hooks/useApp';
+import { useApp, useJobPercent, useSelected, useWork } from '@/src/hooks/useApp';
 import type { RenderInfo } from '@/src/project/model';
 import { overFullScaleText, sizeText } from '@/src/project/wording';
 import { TextButton } from '../Buttons';
@@ -37,7 +38,8 @@ function FileRow({ file }: { file: ExportedFile }): ReactNode {
 function Export({ render }: { render: RenderInfo }): ReactNode {
   const app = useApp();
   const name = useWork(({ session }) => session?.project.name);
-  const { files, progress, failure } = useSelected(app.exported, (exported) => exported);
+  const percent = useJobPercent('export');
+  const { files, label, failure } = useSelected(app.exported, (exported) => exported);
   const [isPreviewing, setPreviewing] = useState(false);
   const proof = files.find((file) => file.name === EXPORT_NAMES.proof);
   const warning = overFullScaleText(render);
@@ -58,7 +60,7 @@ function Export({ render }: { render: RenderInfo }): ReactNode {
           <TextButton
             label="Share ZIP"
             tone="primary"
-            disabled={!proof || !!progress}
+            disabled={!proof || percent !== undefined}
             onPress={() => shareZip(app)}
             style={styles.grow}
           />
@@ -69,7 +71,7 @@ function Export({ render }: { render: RenderInfo }): ReactNode {
             style={styles.grow}
           />
         </View>
-        {progress && <Progress {...progress} />}
+        {percent !== undefined && <Progress label={label} percent={percent} />}
         {failure && <Notice text={failure.message} />}
         {failure && <TextButton label="Retry" onPress={failure.retry} />}
         {warning !== null && <Notice text={warning} />}

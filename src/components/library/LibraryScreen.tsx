@@ -2,11 +2,12 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
+import { openAudioFile, openProjectFile, openStudy } from '@/src/actions/importing';
 import { indexFault } from '@/src/actions/library';
-import { openAudioFile, openProjectFile, openStudy } from '@/src/actions/open';
+import { rebuildIndex, removeDamaged } from '@/src/actions/repair';
 import { MIB } from '@/src/audio/limits';
-import { useApp, useSelected, useWork } from '@/src/hooks/useApp';
-import { LIBRARY_LIMITS } from '@/src/project/wording';
+import { useApp, useJobPercent, useSelected, useWork } from '@/src/hooks/useApp';
+import { LIBRARY_LIMITS } from '@/src/project/model';
 import { usedBytes } from '@/src/storage/projectIndex';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
@@ -51,14 +52,15 @@ function ResumeBanner(): ReactNode {
 export function LibraryScreen(): ReactNode {
   const app = useApp();
   const styles = useStyles();
-  const { index, openingPercent } = useSelected(app.library, (library) => library);
+  const index = useSelected(app.library, (library) => library.index);
+  const openingPercent = useJobPercent('open');
   if (!index) return null;
   const { projects } = index;
   const fault = indexFault(index);
   const isEmpty = projects.length === 0 && !fault;
   const openers = OPENERS.map(({ open, ...look }) => ({
     ...look,
-    disabled: openingPercent !== null,
+    disabled: openingPercent !== undefined,
     onPress: () => showEditorIf(open(app)),
   }));
 
@@ -76,11 +78,17 @@ export function LibraryScreen(): ReactNode {
       )}
       <View style={styles.banners}>
         {fault !== null && <Notice text={fault} />}
+        {index.status === 'unreadable' && (
+          <TextButton label="Rebuild the list" onPress={() => rebuildIndex(app)} />
+        )}
+        {index.damaged.length > 0 && (
+          <TextButton label="Remove what is damaged" onPress={() => removeDamaged(app)} />
+        )}
         <ResumeBanner />
-        {openingPercent !== null && <Progress label="Opening" percent={openingPercent} />}
+        {openingPercent !== undefined && <Progress label="Opening" percent={openingPercent} />}
       </View>
       {projects.map((project) => (
-        <ProjectRow key={project.id} project={project} disabled={openingPercent !== null} />
+        <ProjectRow key={project.id} project={project} disabled={openingPercent !== undefined} />
       ))}
       {isEmpty && (
         <View style={styles.empty}>

@@ -34,9 +34,9 @@ export function ProjectRow({ project, disabled }: { project: Project; disabled: 
   });
   const actions = {
     Open: () => showEditorIf(openSaved(app, project.id)),
-    Rename: () => renameProject(app, project),
-    Duplicate: () => duplicateProject(app, project),
-    Delete: () => deleteProject(app, project),
+    Rename: () => renameProject(app, project.id),
+    Duplicate: () => duplicateProject(app, project.id),
+    Delete: () => deleteProject(app, project.id),
   };
   const showMenu = async (): Promise<void> => {
     const choice = await ask(app, 'projectMenu', project.name, {});
@@ -51,9 +51,8 @@ export function ProjectRow({ project, disabled }: { project: Project; disabled: 
         onPress={actions.Open}
         style={styles.summary}
       >
-        <Words variant="strong" numberOfLines={1}>
-          {project.name}
-        </Words>
+        {/* Whole, since copies differ only at the end. */}
+        <Words variant="strong">{project.name}</Words>
         <Words variant="detail" color="secondary">
           {facts}
         </Words>

@@ -1,5 +1,5 @@
 // The native halves of expo-audio and of the app's own DeviceAudio module.
-import { decodeAs, probeAs } from '../standIns';
+import { decodeAs, probeAs } from '../standInM4a';
 import { bytesAt, fail, isIos, later, pathOf, phone } from './state';
 
 class AudioPlayer extends globalThis.expo.SharedObject {

@@ -1,0 +1,20 @@
+import { bytesOf } from '@/src/audio/formats/bytes';
+
+/** What a decoder puts out for a file that holds `decoded`. With null, it fails. */
+export function decodeAs(decoded, maxFrames) {
+  if (!decoded) throw new Error('Cannot decode');
+  const { sampleRate, channels, samples } = decoded;
+  const kept = samples.slice(0, maxFrames * channels);
+  return { sampleRate, channels, frames: samples.length / channels, samples: bytesOf(kept) };
+}
+
+export function probeAs(decoded) {
+  const { sampleRate, channels, frames } = decodeAs(decoded, 0);
+  return { sampleRate, channels, durationSec: frames / sampleRate };
+}
+
+/** Decodes every M4A to `device.decoded`. */
+export const standInM4a = (device) => ({
+  probe: async () => probeAs(device.decoded),
+  decode: async (_, maxFrames) => decodeAs(device.decoded, maxFrames),
+});
