@@ -10,7 +10,8 @@ const u16 = (value: number): number[] => [value & 0xff, (value >> 8) & 0xff];
 const u32 = (value: number): number[] => [...u16(value), ...u16(value >>> 16)];
 const chunk = (id: string, body: number[]): number[] => [...tag(id), ...u32(body.length), ...body];
 
-function header(pcm: Pcm, formatTag: number, width: number): Uint8Array {
+/** Everything before the samples. `width` is the bytes in one sample. */
+export function wavHeader(pcm: Pcm, formatTag: number, width: number): Uint8Array {
   const blockAlign = width * pcm.channels.length;
   const dataBytes = blockAlign * frameCount(pcm);
   const format = [
@@ -33,7 +34,7 @@ function header(pcm: Pcm, formatTag: number, width: number): Uint8Array {
 /** Unscaled 32-bit float. */
 export function writeFloatWav(pcm: Pcm, emit: Emit, pace: Pace): Promise<void> {
   const step = pcm.channels.length;
-  emit(header(pcm, WAV_TAG.float, 4));
+  emit(wavHeader(pcm, WAV_TAG.float, 4));
   return inRuns(frameCount(pcm), FRAMES_PER_STEP, pace, (from, to) => {
     const run = new Float32Array((to - from) * step);
     pcm.channels.forEach((samples, channel) => {
@@ -47,7 +48,7 @@ export function writeFloatWav(pcm: Pcm, emit: Emit, pace: Pace): Promise<void> {
 export function writeInt16Wav(pcm: Pcm, gainDb: number, emit: Emit, pace: Pace): Promise<void> {
   const step = pcm.channels.length;
   const scale = 32_768 * 10 ** (gainDb / 20);
-  emit(header(pcm, WAV_TAG.pcm, 2));
+  emit(wavHeader(pcm, WAV_TAG.pcm, 2));
   return inRuns(frameCount(pcm), FRAMES_PER_STEP, pace, (from, to) => {
     const run = new Int16Array((to - from) * step);
     pcm.channels.forEach((samples, channel) => {
