@@ -9,7 +9,7 @@ import type { App } from './app';
 import { tell } from './dialogs';
 import { removeFiles } from './persist';
 import { showSignal } from './pictures';
-import { NO_PLAYBACK, type Sounding } from './playbackState';
+import { NO_PLAYBACK, type Sounding, type TimeSpan } from './playbackState';
 import { availableSignal, currentRender, signalPcm, type WorkState } from './state';
 
 /** One gain for all three signals, so that their levels compare. Without a render, only the source counts. */
@@ -31,6 +31,15 @@ export function startPlayback(app: App): void {
 
 export function stopPlayback(app: App): void {
   app.playback.update({ isOn: false });
+}
+
+export function seek(app: App, cueSec: number): void {
+  app.playback.update({ cueSec });
+}
+
+/** Loop repeats this while no region is selected. */
+export function setTimeInView(app: App, { startSec, endSec }: TimeSpan): void {
+  app.playback.update({ inView: { startSec, endSec } });
 }
 
 /** For when the work is replaced. */
@@ -62,7 +71,7 @@ async function sound(app: App, pcm: Pcm, pace: Pace): Promise<Sounding> {
     await cache.write(path, (emit) => writeInt16Wav(pcm, gainDb, emit, pace));
     const uri = await cache.uri(path);
     await pace.step(1);
-    const fromSec = app.playback.get().sounding?.playing.positionSec() ?? 0;
+    const fromSec = app.playback.get().sounding?.playing.positionSec() ?? app.playback.get().cueSec;
     const playing = await play(uri, fromSec, () => stopPlayback(app));
     return { pcm, playing, path, fromSec, startedAtMs: Date.now(), gainDb };
   } catch (error) {

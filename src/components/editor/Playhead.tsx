@@ -1,16 +1,8 @@
-import { useEffect, type ReactNode } from 'react';
+import { type ReactNode } from 'react';
 import { View } from 'react-native';
-import Animated, {
-  Easing,
-  ReduceMotion,
-  useAnimatedStyle,
-  useSharedValue,
-  withTiming,
-  type SharedValue,
-} from 'react-native-reanimated';
+import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reanimated';
 
-import { positionSec } from '@/src/actions/playback';
-import { useApp, useSelected } from '@/src/hooks/useApp';
+import { usePlayhead, type PlayheadControl } from '@/src/hooks/usePlayhead';
 import { xOfSeconds, type Axes, type Rect, type Viewport } from '@/src/plot/axes';
 import { themedStyles } from '@/src/theme/useTheme';
 
@@ -20,31 +12,20 @@ interface Props {
   axes: Axes;
   plot: Rect;
   viewport: SharedValue<Viewport>;
+  playhead?: PlayheadControl;
 }
 
 /** Runs on the UI thread from the moment that the sound starts, since the player reports only twice a second. */
-export function Playhead({ axes, plot, viewport }: Props): ReactNode {
+export function Playhead({ axes, plot, viewport, playhead }: Props): ReactNode {
   const styles = useStyles();
-  const sounding = useSelected(useApp().playback, (playback) => playback.sounding);
-  const seconds = useSharedValue(0);
-  const { durationSec } = axes;
-
-  useEffect(() => {
-    const now = positionSec(sounding);
-    seconds.set(now);
-    if (!sounding) return;
-    const duration = 1000 * Math.max(0, durationSec - now);
-    seconds.set(
-      withTiming(durationSec, { duration, easing: Easing.linear, reduceMotion: ReduceMotion.Never }),
-    );
-  }, [sounding, durationSec, seconds]);
+  const own = usePlayhead(axes.durationSec);
+  const seconds = (playhead ?? own).atSec;
 
   const moving = useAnimatedStyle(() => {
     const x = xOfSeconds(seconds.get(), { axes, plot, viewport: viewport.get() });
     return { opacity: x < plot.x ? 0 : 1, transform: [{ translateX: x - CAP / 2 }] };
   });
 
-  if (!sounding) return null;
   return (
     <Animated.View
       testID="playhead"
