@@ -151,8 +151,8 @@ function drive(page) {
 
 /** `launch` opens the app in a profile. A test fails if a page logs an error or asks any other origin. */
 export const test = base.extend({
-  launch: async ({ context, baseURL }, provide) => {
-    const faults = [];
+  faults: ({ context: _ }, provide) => provide([]),
+  launch: async ({ context, baseURL, faults }, provide) => {
     await provide(async (profile = context) => {
       const page = await profile.newPage();
       await page.addInitScript(recordAudio);

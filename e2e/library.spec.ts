@@ -27,3 +27,65 @@ test('a project is saved, renamed, duplicated, reopened after a relaunch and del
   await again.render();
   await expect(again.rows).toHaveCount(1);
 });
+
+test('the copies of a long name can be told apart', async ({ app }) => {
+  const name = 'A very long interview about the birds of the northern coast';
+  await app.open(`${name}.wav`, toneWav());
+  await app.save();
+  await app.tap('Back');
+  for (let i = 0; i < 2; i++) await app.menu(name, 'Duplicate');
+  for (const ending of [/ copy$/, / copy 2$/]) {
+    const isWhole = (text) => text.scrollWidth <= text.clientWidth && text.scrollHeight <= text.clientHeight;
+    expect(await app.page.getByText(ending).evaluate(isWhole)).toBe(true);
+  }
+});
+
+test('a cut-off project list is rebuilt from the Library', async ({ app }) => {
+  await app.open('take.wav', toneWav());
+  await app.save();
+  await app.tap('Back');
+  await app.page.evaluate(() => localStorage.setItem('project-index', '{"version":1,"proj'));
+  await app.page.reload();
+  await app.tap('Rebuild the list');
+  await app.tap('Rebuild');
+  await app.tap(/^Open take/);
+  await app.ready();
+});
+
+test('open work whose audio is gone says so, and can be discarded', async ({ app }) => {
+  await app.open('take.wav', toneWav());
+  await app.tap('Back');
+  await app.page.evaluate(() =>
+    localStorage.setItem('open-work', localStorage.getItem('open-work').replace('sources/', 'sources/gone')),
+  );
+  await app.page.reload();
+  await app.tap(/^Resume/);
+  await expect(app.page.getByText('This project’s audio is missing from the device')).toBeVisible();
+  await app.tap('Discard this work');
+  await app.tap('Discard');
+  await expect(app.page.getByText('No projects yet')).toBeVisible();
+  await expect(app.button(/^Resume/)).toBeHidden();
+});
+
+test('an error in drawing a screen leads back to the Library, with the work intact', async ({
+  app,
+  faults,
+}) => {
+  await app.openStudy();
+  await app.typeRegion(1, 5, 1900, 2100);
+  await app.page.evaluate(() => {
+    window.toFixed = Number.prototype.toFixed;
+    // eslint-disable-next-line no-extend-native
+    Number.prototype.toFixed = () => {
+      throw new Error('Cannot draw');
+    };
+  });
+  await app.tap('Add region');
+  await expect(app.page.getByText('Something went wrong')).toBeVisible();
+  await app.page.evaluate(() => void Object.assign(Number.prototype, { toFixed: window.toFixed }));
+  await app.tap('Back to Library');
+  await app.tap(/^Resume/);
+  await app.ready();
+  expect(await app.numbersOf(0)).toEqual([1, 5, 1900, 2100]);
+  expect(faults.splice(0).filter((fault) => !fault.includes('Cannot draw'))).toEqual([]);
+});

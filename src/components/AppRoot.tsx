@@ -12,7 +12,9 @@ import { stopPlayback } from '@/src/actions/playback';
 import { device } from '@/src/device';
 import { AppContext, useSelected } from '@/src/hooks/useApp';
 import { themedStyles, usePalette } from '@/src/theme/useTheme';
+import { CrashBoundary } from './CrashBoundary';
 import { DialogHost } from './dialogs/DialogHost';
+import { TapShield } from './TapShield';
 
 void SplashScreen.preventAutoHideAsync();
 
@@ -54,9 +56,13 @@ export function AppRoot(): ReactNode {
       <GestureHandlerRootView style={styles.root}>
         <StatusBar style="auto" />
         {isLaunched && (
-          <DialogHost>
-            <Screens />
-          </DialogHost>
+          <TapShield>
+            <CrashBoundary>
+              <DialogHost>
+                <Screens />
+              </DialogHost>
+            </CrashBoundary>
+          </TapShield>
         )}
       </GestureHandlerRootView>
     </AppContext>

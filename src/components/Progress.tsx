@@ -1,10 +1,16 @@
 import type { ReactNode } from 'react';
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { usePalette } from '@/src/theme/useTheme';
 import { Words } from './Words';
 
-export function Progress({ label, percent }: { label: string; percent: number }): ReactNode {
+interface Props {
+  label: string;
+  percent: number;
+  style?: StyleProp<ViewStyle>;
+}
+
+export function Progress({ label, percent, style }: Props): ReactNode {
   return (
     <View
       accessible
@@ -13,7 +19,7 @@ export function Progress({ label, percent }: { label: string; percent: number })
       aria-valuemin={0}
       aria-valuemax={100}
       aria-valuenow={percent}
-      style={styles.row}
+      style={[styles.row, style]}
     >
       <ActivityIndicator aria-hidden color={usePalette().accent} />
       <Words variant="detail" color="secondary">

@@ -1,7 +1,7 @@
-import { beforeEach, expect, test } from '@jest/globals';
-import { screen } from '@testing-library/react-native';
+import { beforeEach, expect, jest, test } from '@jest/globals';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 
-import { CLIP, renderCut, STEM } from '@/src/device/testing/phone/clip';
+import { CLIP, OVER_TONE, renderCut, STEM } from '@/src/device/testing/phone/clip';
 import {
   button,
   goToBackground,
@@ -70,3 +70,27 @@ if (!isIos) {
     expect(heading('Library')).toBeOnTheScreen();
   });
 }
+
+test('a second tap that was under way before the first was handled does nothing', async () => {
+  await pick('Open audio', CLIP);
+  const add = button('Add region');
+  act(() =>
+    [0, 4].forEach((drift) => fireEvent.press(add, { nativeEvent: { pageX: 200 + drift, pageY: 500 } })),
+  );
+  await tap('Cancel');
+  expect(heading('New region')).toBeNull();
+});
+
+test('an error in drawing a screen leads back to the Library, with the work intact', async () => {
+  await pick('Open audio', CLIP);
+  await typeRegion({ ...OVER_TONE, Name: 'Kettle' });
+  const toFixed = jest.spyOn(Number.prototype, 'toFixed').mockImplementation(() => {
+    throw new Error('Cannot draw');
+  });
+  await tap('Add region');
+  toFixed.mockRestore();
+  expect(takeLogged()).toContain('Cannot draw');
+  await tap('Back to Library');
+  await tap(`Resume current work: ${STEM}`);
+  expect(button(/^Edit Kettle/)).toBeOnTheScreen();
+});

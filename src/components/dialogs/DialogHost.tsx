@@ -1,13 +1,12 @@
 import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
 import type { Dialog } from '@/src/actions/state';
 import { useApp, useSelected } from '@/src/hooks/useApp';
 import { useSystemBack } from '@/src/hooks/useSystemBack';
-import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
-import { Words } from '../Words';
+import { Tappable } from '../Tappable';
 import { MessageDialog } from './MessageDialog';
 import { ProjectMenu } from './ProjectMenu';
 import { RegionForm } from './RegionForm';
@@ -26,7 +25,7 @@ function DialogBody({ dialog }: { dialog: Dialog }): ReactNode {
   }
 }
 
-function DialogCard({ dialog }: { dialog: Dialog }): ReactNode {
+function Overlay({ dialog }: { dialog: Dialog }): ReactNode {
   const styles = useStyles();
   const cancel = (): void => dialog.close(null);
   useSystemBack(cancel);
@@ -40,21 +39,10 @@ function DialogCard({ dialog }: { dialog: Dialog }): ReactNode {
     >
       {/* Only a menu closes on a tap beside it. A stray tap must not lose typed text or a message. */}
       {dialog.kind === 'projectMenu' && (
-        <Pressable role="button" aria-label="Close menu" onPress={cancel} style={StyleSheet.absoluteFill} />
+        <Tappable label="Close menu" onPress={cancel} style={StyleSheet.absoluteFill} />
       )}
       <SafeAreaView style={styles.stage}>
-        <View role="dialog" aria-modal aria-label={dialog.title} style={styles.card}>
-          <ScrollView
-            keyboardShouldPersistTaps="handled"
-            alwaysBounceVertical={false}
-            contentContainerStyle={styles.content}
-          >
-            <Words variant="strong" role="heading" numberOfLines={4} style={styles.title}>
-              {dialog.title}
-            </Words>
-            <DialogBody dialog={dialog} />
-          </ScrollView>
-        </View>
+        <DialogBody dialog={dialog} />
       </SafeAreaView>
     </KeyboardAvoidingView>
   );
@@ -69,7 +57,7 @@ export function DialogHost({ children }: { children: ReactNode }): ReactNode {
       <View aria-hidden={!!dialog} collapsable={false} style={styles.screens}>
         {children}
       </View>
-      {dialog && <DialogCard key={dialog.id} dialog={dialog} />}
+      {dialog && <Overlay key={dialog.id} dialog={dialog} />}
     </>
   );
 }
@@ -78,14 +66,4 @@ const useStyles = themedStyles((colors) => ({
   screens: { flex: 1 },
   scrim: { ...StyleSheet.absoluteFill, backgroundColor: colors.scrim },
   stage: { flex: 1, alignItems: 'center', justifyContent: 'center', padding: 12, pointerEvents: 'box-none' },
-  card: {
-    width: '100%',
-    maxWidth: METRICS.dialogWidth,
-    flexShrink: 1,
-    overflow: 'hidden',
-    borderRadius: METRICS.dialogRadius,
-    backgroundColor: colors.card,
-  },
-  content: { padding: 20, gap: 12 },
-  title: { textAlign: 'center' },
 }));

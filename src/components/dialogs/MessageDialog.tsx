@@ -1,13 +1,17 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import type { DialogOf } from '@/src/actions/state';
 import { TextButton } from '../Buttons';
 import { Words } from '../Words';
+import { Panel } from './Panel';
 
-export function MessageDialog({ lines, note, choices, close }: DialogOf<'message'>): ReactNode {
+export function MessageDialog({ title, lines, note, choices, close }: DialogOf<'message'>): ReactNode {
+  const buttons = choices.map((choice) => (
+    <TextButton key={choice.label} {...choice} onPress={() => close(choice.label)} />
+  ));
   return (
-    <>
+    <Panel title={title} footer={buttons}>
       {lines.map((line) => (
         <Words key={line} testID="dialog-line" variant="detail" style={styles.centred}>
           {line}
@@ -18,13 +22,8 @@ export function MessageDialog({ lines, note, choices, close }: DialogOf<'message
           {note}
         </Words>
       )}
-      <View style={styles.choices}>
-        {choices.map((choice) => (
-          <TextButton key={choice.label} {...choice} onPress={() => close(choice.label)} />
-        ))}
-      </View>
-    </>
+    </Panel>
   );
 }
 
-const styles = StyleSheet.create({ centred: { textAlign: 'center' }, choices: { gap: 8, marginTop: 4 } });
+const styles = StyleSheet.create({ centred: { textAlign: 'center' } });

@@ -5,6 +5,7 @@ import type { DialogOf } from '@/src/actions/state';
 import { Icon } from '../Icon';
 import { Tappable } from '../Tappable';
 import { Words } from '../Words';
+import { Panel } from './Panel';
 
 const ITEMS = [
   { label: 'Open', icon: 'waveform', color: 'text' },
@@ -13,16 +14,18 @@ const ITEMS = [
   { label: 'Delete', icon: 'delete', color: 'danger' },
 ] as const;
 
-export function ProjectMenu({ close }: DialogOf<'projectMenu'>): ReactNode {
+export function ProjectMenu({ title, close }: DialogOf<'projectMenu'>): ReactNode {
   return (
-    <View>
-      {ITEMS.map(({ label, icon, color }) => (
-        <Tappable key={label} label={label} onPress={() => close(label)} style={styles.row}>
-          <Icon name={icon} color={color} />
-          <Words color={color}>{label}</Words>
-        </Tappable>
-      ))}
-    </View>
+    <Panel title={title}>
+      <View>
+        {ITEMS.map(({ label, icon, color }) => (
+          <Tappable key={label} label={label} onPress={() => close(label)} style={styles.row}>
+            <Icon name={icon} color={color} />
+            <Words color={color}>{label}</Words>
+          </Tappable>
+        ))}
+      </View>
+    </Panel>
   );
 }
 

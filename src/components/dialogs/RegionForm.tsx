@@ -5,8 +5,9 @@ import { reachText } from '@/src/project/reachText';
 import { formText, readForm, type FormField } from '@/src/project/regionForm';
 import { Words } from '../Words';
 import { Field, FormButtons, FormRow } from './FormParts';
+import { Panel } from './Panel';
 
-export function RegionForm({ seed, bounds, close }: DialogOf<'region'>): ReactNode {
+export function RegionForm({ title, seed, bounds, close }: DialogOf<'region'>): ReactNode {
   const [text, setText] = useState(() => formText(seed));
   // Half-typed numbers break rules, so faults show only after the first try.
   const [wasTried, setTried] = useState(false);
@@ -25,7 +26,7 @@ export function RegionForm({ seed, bounds, close }: DialogOf<'region'>): ReactNo
     />
   );
   return (
-    <>
+    <Panel title={title}>
       <FormRow>{field('name', 'Name')}</FormRow>
       <FormRow>
         {field('startSec', 'Start (s)')}
@@ -41,6 +42,6 @@ export function RegionForm({ seed, bounds, close }: DialogOf<'region'>): ReactNo
         </Words>
       )}
       <FormButtons confirm="Done" onConfirm={submit} onCancel={() => close(null)} />
-    </>
+    </Panel>
   );
 }

@@ -3,15 +3,16 @@ import { useState, type ReactNode } from 'react';
 import type { DialogOf } from '@/src/actions/state';
 import { nameFault, PROJECT_NAME_LENGTH } from '@/src/project/names';
 import { Field, FormButtons, FormRow } from './FormParts';
+import { Panel } from './Panel';
 
-export function RenameForm({ name, close }: DialogOf<'rename'>): ReactNode {
+export function RenameForm({ title, name, close }: DialogOf<'rename'>): ReactNode {
   const [text, setText] = useState(name);
   const fault = nameFault(text.trim(), PROJECT_NAME_LENGTH);
   const submit = (): void => {
     if (!fault) close(text.trim());
   };
   return (
-    <>
+    <Panel title={title}>
       <FormRow>
         <Field
           label="Name"
@@ -24,6 +25,6 @@ export function RenameForm({ name, close }: DialogOf<'rename'>): ReactNode {
         />
       </FormRow>
       <FormButtons confirm="Rename" onConfirm={submit} onCancel={() => close(null)} />
-    </>
+    </Panel>
   );
 }

@@ -54,13 +54,14 @@ export function LibraryScreen(): ReactNode {
   const styles = useStyles();
   const index = useSelected(app.library, (library) => library.index);
   const openingPercent = useJobPercent('open');
+  const isOpening = openingPercent !== undefined;
   if (!index) return null;
   const { projects } = index;
   const fault = indexFault(index);
   const isEmpty = projects.length === 0 && !fault;
   const openers = OPENERS.map(({ open, ...look }) => ({
     ...look,
-    disabled: openingPercent !== undefined,
+    disabled: isOpening,
     onPress: () => showEditorIf(open(app)),
   }));
 
@@ -70,12 +71,16 @@ export function LibraryScreen(): ReactNode {
       left={<RoundButton icon="about" label="About" onPress={() => router.navigate('/about')} />}
       right={!isEmpty && openers.map((opener) => <RoundButton key={opener.label} {...opener} />).reverse()}
     >
-      {index.status === 'ready' && (
-        <Words variant="detail" color="secondary">
-          {projects.length} of {LIBRARY_LIMITS.projects} projects · {(usedBytes(projects) / MIB).toFixed(1)}{' '}
-          of {LIBRARY_LIMITS.bytes / MIB} MiB
-        </Words>
-      )}
+      {/* Progress takes the caption's place, so that no row moves under the finger. */}
+      <View style={styles.caption}>
+        {isOpening && <Progress label="Opening" percent={openingPercent} style={styles.progress} />}
+        {!isOpening && index.status === 'ready' && (
+          <Words variant="detail" color="secondary">
+            {projects.length} of {LIBRARY_LIMITS.projects} projects · {(usedBytes(projects) / MIB).toFixed(1)}{' '}
+            of {LIBRARY_LIMITS.bytes / MIB} MiB
+          </Words>
+        )}
+      </View>
       <View style={styles.banners}>
         {fault !== null && <Notice text={fault} />}
         {index.status === 'unreadable' && (
@@ -85,10 +90,9 @@ export function LibraryScreen(): ReactNode {
           <TextButton label="Remove what is damaged" onPress={() => removeDamaged(app)} />
         )}
         <ResumeBanner />
-        {openingPercent !== undefined && <Progress label="Opening" percent={openingPercent} />}
       </View>
       {projects.map((project) => (
-        <ProjectRow key={project.id} project={project} disabled={openingPercent !== undefined} />
+        <ProjectRow key={project.id} project={project} disabled={isOpening} />
       ))}
       {isEmpty && (
         <View style={styles.empty}>
@@ -107,7 +111,9 @@ export function LibraryScreen(): ReactNode {
 }
 
 const useStyles = themedStyles((colors) => ({
-  banners: { gap: 10, marginTop: 14, marginBottom: 4 },
+  caption: { minHeight: 24, justifyContent: 'center', alignItems: 'flex-start' },
+  progress: { padding: 0 },
+  banners: { gap: 10, marginTop: 10, marginBottom: 4 },
   resume: {
     flexDirection: 'row',
     gap: 8,
