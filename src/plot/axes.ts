@@ -43,16 +43,27 @@ export interface Projection {
 export const WHOLE_VIEW: Viewport = { time: { from: 0, to: 1 }, frequency: { from: 0, to: 1 } };
 
 const LOG_FLOOR_HZ = 20;
-/** Room for the frequency ruler, the legend and the time ruler. */
-const INSETS = { left: 42, top: 20, bottom: 20 };
-
-/** The plot ends at the screen's edge, which a finger cannot quite reach. */
-const END_REACH = 12;
+/** A span that was pushed against an end can miss it by a rounding error. */
+const SLACK = 1e-9;
+/** The rulers and the legend. They also keep the plot out of Android's Back gesture, which takes about 30 a side. */
+const INSETS = { left: 40, right: 32, top: 24, bottom: 44 };
+const LANE = { below: 24, height: 12 };
 
 export function plotRect({ width, height }: Size): Rect {
   'worklet';
-  const { left, top, bottom } = INSETS;
-  return { x: left, y: top, width: Math.max(1, width - left), height: Math.max(1, height - top - bottom) };
+  const { left, right, top, bottom } = INSETS;
+  return {
+    x: left,
+    y: top,
+    width: Math.max(1, width - left - right),
+    height: Math.max(1, height - top - bottom),
+  };
+}
+
+/** The track in the time ruler that carries the playhead's knob and the loop bar. */
+export function laneRect(plot: Rect): Rect {
+  'worklet';
+  return { x: plot.x, y: plot.y + plot.height + LANE.below, width: plot.width, height: LANE.height };
 }
 
 export function hzAtShare(share: number, { scale, nyquistHz }: Axes): number {
@@ -60,7 +71,7 @@ export function hzAtShare(share: number, { scale, nyquistHz }: Axes): number {
   return scale === 'log' ? LOG_FLOOR_HZ * (nyquistHz / LOG_FLOOR_HZ) ** share : share * nyquistHz;
 }
 
-function shareOfHz(hz: number, { scale, nyquistHz }: Axes): number {
+export function shareOfHz(hz: number, { scale, nyquistHz }: Axes): number {
   'worklet';
   if (scale === 'linear') return hz / nyquistHz;
   return Math.log(Math.max(1, hz / LOG_FLOOR_HZ)) / Math.log(nyquistHz / LOG_FLOOR_HZ);
@@ -110,18 +121,25 @@ export function boxOfViewport({ time, frequency }: Viewport, axes: Axes): Box {
   };
 }
 
-/** The box between two corners, kept within view, in whole ms and Hz. The very bottom means 0 Hz. */
-export function boxBetween(corner: Point, opposite: Point, { axes, viewport, plot }: Projection): Box {
+/** The time under a point, kept within view, in whole ms. The plot's right edge is the very end. */
+export function secondsAt(point: Point, { axes, viewport, plot }: Projection): number {
   'worklet';
-  const fractions = [plotFractions(corner, plot), plotFractions(opposite, plot)];
-  const seconds = fractions.map(({ x }) => {
-    const isAtEnd = along(viewport.time, x + END_REACH / plot.width) >= 1;
-    return isAtEnd ? axes.durationSec : Math.round(along(viewport.time, x) * axes.durationSec * 1000) / 1000;
-  });
-  const hertz = fractions.map(({ y }) => {
-    const share = along(viewport.frequency, y);
-    return share <= 0 ? 0 : Math.round(hzAtShare(share, axes));
-  });
+  const share = along(viewport.time, plotFractions(point, plot).x);
+  const seconds = Math.round(share * axes.durationSec * 1000) / 1000;
+  return share > 1 - SLACK ? axes.durationSec : Math.min(seconds, axes.durationSec);
+}
+
+/** The frequency under a point, kept within view, in whole Hz. The very bottom means 0 Hz. */
+export function hzAt(point: Point, { axes, viewport, plot }: Projection): number {
+  'worklet';
+  const share = along(viewport.frequency, plotFractions(point, plot).y);
+  return share < SLACK ? 0 : Math.min(Math.round(hzAtShare(share, axes)), axes.nyquistHz);
+}
+
+export function boxBetween(corner: Point, opposite: Point, projection: Projection): Box {
+  'worklet';
+  const seconds = [secondsAt(corner, projection), secondsAt(opposite, projection)];
+  const hertz = [hzAt(corner, projection), hzAt(opposite, projection)];
   return {
     startSec: Math.min(seconds[0], seconds[1]),
     endSec: Math.max(seconds[0], seconds[1]),
