@@ -1,0 +1,75 @@
+import {
+  Skia,
+  type SkCanvas,
+  type SkFont,
+  type SkPicture,
+  type SkTypeface,
+} from '@shopify/react-native-skia';
+
+import { shortNames } from './shortName';
+import { characterWidths, LINE_REACH, oneLine, type SetLine, type Typeset } from './typeset';
+
+/** A region's name and its shorter forms, widest first, ready to draw on any thread. */
+export interface Name {
+  widths: number[];
+  pictures: SkPicture[];
+}
+
+export interface Lettering {
+  /** The bundled font, for rulers and numbers. */
+  font: SkFont;
+  /** Equal texts give the very same name. */
+  nameOf(text: string): Name;
+}
+
+export const TEXT_SIZE = 10;
+
+/** The shorter forms are for where a longer one would hide another region. */
+const FORM_WIDTHS = [130, 64, 30];
+/** Several times as many as a plot can show, so that a name is never freed while it is in view. */
+const NAMES_KEPT = 48;
+
+/** In black. `x` is the left end of the line, and `y` its middle. */
+export function paintName(canvas: SkCanvas, name: Name, form: number, x: number, y: number): void {
+  'worklet';
+  canvas.save();
+  canvas.translate(x, y + TEXT_SIZE * 0.36);
+  canvas.drawPicture(name.pictures[form]);
+  canvas.restore();
+}
+
+function record({ width, draw }: SetLine): { width: number; picture: SkPicture } {
+  const recorder = Skia.PictureRecorder();
+  const { above, below } = LINE_REACH;
+  draw(recorder.beginRecording(Skia.XYWHRect(0, -above * TEXT_SIZE, width, (above + below) * TEXT_SIZE)));
+  const picture = recorder.finishRecordingAsPicture();
+  recorder.dispose();
+  return { width, picture };
+}
+
+function makeName(typeset: Typeset, text: string): Name {
+  const measure = (characters: string[]): number[] => characterWidths(typeset, characters, TEXT_SIZE);
+  const texts = new Set(shortNames(oneLine(text), FORM_WIDTHS, measure));
+  const forms = Array.from(texts, (form) => typeset(form, TEXT_SIZE, record));
+  return { widths: forms.map(({ width }) => width), pictures: forms.map(({ picture }) => picture) };
+}
+
+/** Names are kept, because a phone charges its garbage collector megabytes for each line that it sets. */
+export function createLettering(typeface: SkTypeface, typeset: Typeset): Lettering {
+  /** The least recently used comes first. */
+  const kept = new Map<string, Name>();
+  return {
+    font: Skia.Font(typeface, TEXT_SIZE),
+    nameOf(text) {
+      const name = kept.get(text) ?? makeName(typeset, text);
+      kept.delete(text);
+      kept.set(text, name);
+      if (kept.size > NAMES_KEPT) {
+        const [[oldest, { pictures }]] = kept;
+        kept.delete(oldest);
+        pictures.forEach((picture) => picture.dispose());
+      }
+      return name;
+    },
+  };
+}

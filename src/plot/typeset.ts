@@ -1,0 +1,33 @@
+import type { SkCanvas } from '@shopify/react-native-skia';
+
+/** One line of black text, in whichever of the system's fonts have its characters. */
+export interface SetLine {
+  width: number;
+  /** The width of its first `units` UTF-16 code units. */
+  widthOfFirst(units: number): number;
+  /** With the left end of its baseline at the origin. */
+  draw(canvas: SkCanvas): void;
+}
+
+/** Lends `read` the text, set at `size`. The line is freed when `read` returns. */
+export type Typeset = <Result>(text: string, size: number, read: (line: SetLine) => Result) => Result;
+
+/** How far the tallest scripts reach above and below the baseline, in ems. */
+export const LINE_REACH = { above: 1.05, below: 0.45 };
+
+/** Control characters would end the line, or the text, early. */
+export function oneLine(text: string): string {
+  return text.replace(/[\u0000-\u001f\u007f-\u009f\u2028\u2029]/g, ' ');
+}
+
+/** Measured in place, because an Arabic letter's shape and width depend on its neighbours. */
+export function characterWidths(typeset: Typeset, characters: string[], size: number): number[] {
+  return typeset(characters.join(''), size, (line) => {
+    let [units, before] = [0, 0];
+    return characters.map((character) => {
+      const start = before;
+      before = line.widthOfFirst((units += character.length));
+      return before - start;
+    });
+  });
+}
