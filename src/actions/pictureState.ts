@@ -8,6 +8,8 @@ export interface PictureState {
   channel: number;
   /** Each picture made so far, by the samples that it shows. */
   made: ReadonlyMap<Float32Array, Spectrogram>;
+  /** The samples whose picture could not be made. */
+  failed: Float32Array | null;
 }
 
-export const NO_PICTURES: PictureState = { chosen: 'original', channel: 0, made: new Map() };
+export const NO_PICTURES: PictureState = { chosen: 'original', channel: 0, made: new Map(), failed: null };

@@ -19,6 +19,14 @@ export function shownPicture(app: App): Spectrogram | null {
   return (samples && app.pictures.get().made.get(samples)) ?? null;
 }
 
+export function hasPictureFailed(app: App): boolean {
+  return app.pictures.get().failed === shownSamples(app);
+}
+
+export function retryPicture(app: App): void {
+  app.pictures.update({ failed: null });
+}
+
 export function showSignal(app: App, chosen: Signal): void {
   app.pictures.update({ chosen });
 }
@@ -54,13 +62,17 @@ export async function pictureOf(app: App, signal: Signal, channel: number, pace:
 export function followPictures(app: App): void {
   let making: Float32Array | undefined;
   const follow = (): void => {
-    const wanted = app.work.get().editor && !shownPicture(app) ? shownSamples(app) : undefined;
+    const wanted =
+      app.work.get().editor && !shownPicture(app) && !hasPictureFailed(app) ? shownSamples(app) : undefined;
     if (wanted === making) return;
     making = wanted;
     if (!wanted) return app.jobs.cancel('picture');
     void app.jobs.run('picture', {
       run: (pace) => pictureOf(app, shownSignal(app), app.pictures.get().channel, pace),
-      fail: logFailure,
+      fail(error) {
+        logFailure(error);
+        app.pictures.update({ failed: wanted });
+      },
     });
   };
   app.work.subscribe(follow);

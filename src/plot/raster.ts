@@ -1,16 +1,26 @@
 import { interpolateMagma } from 'd3-scale-chromatic';
 
-import { columnOf, type Spectrogram } from '@/src/audio/dsp/spectrogram';
+import { columnOf, type DbRange, type Spectrogram } from '@/src/audio/dsp/spectrogram';
 import { BIN_COUNT, HOP } from '@/src/audio/dsp/stft';
 import { bytesOf } from '@/src/audio/formats/bytes';
 import { inRuns, type Pace } from '@/src/audio/pace';
 import { clamp } from '@/src/audio/pcm';
-import { along, hzAtShare, type Axes, type Size, type Viewport } from './axes';
+import {
+  along,
+  hzAtShare,
+  plotFractions,
+  type Axes,
+  type Point,
+  type Projection,
+  type Size,
+  type Viewport,
+} from './axes';
 
 /** A part of a spectrogram as opaque RGBA pixels, top row first. */
 export interface Raster extends Size {
   pixels: Uint8Array;
   viewport: Viewport;
+  range: DbRange;
 }
 
 /** The colour of each level, as `#rrggbb`. */
@@ -96,5 +106,18 @@ export async function rasterize(
   await inRuns(width, Math.ceil(CELLS_PER_STEP / cellsPerColumn), pace, (from, to) => {
     for (let x = from; x < to; x++) paintColumn(poolColumns(spectrogram, columns[x]), rows, pixels, x, width);
   });
-  return { width, height, pixels: bytesOf(pixels), viewport };
+  return { width, height, pixels: bytesOf(pixels), viewport, range: spectrogram.range };
+}
+
+/** The dB that the plot shows at a point. */
+export function decibelsAt(
+  spectrogram: Spectrogram,
+  point: Point,
+  { axes, viewport, plot }: Projection,
+): number {
+  const { x, y } = plotFractions(point, plot);
+  const column = Math.round(along(viewport.time, x) * (spectrogram.columns - 1));
+  const bin = Math.round((hzAtShare(along(viewport.frequency, y), axes) / axes.nyquistHz) * (BIN_COUNT - 1));
+  const { floorDb, topDb } = spectrogram.range;
+  return floorDb + (columnOf(spectrogram, column)[bin] / 255) * (topDb - floorDb);
 }

@@ -9,6 +9,13 @@ import { BIN_COUNT, HALF_WINDOW, HOP, writeLevelPair } from './stft';
 export interface Spectrogram {
   columns: number;
   levels: Uint8ClampedArray;
+  range: DbRange;
+}
+
+/** The dB of the first and the last level, where 0 dB is a full-scale sine. */
+export interface DbRange {
+  floorDb: number;
+  topDb: number;
 }
 
 export const FLOOR_DB = -110;
@@ -41,7 +48,8 @@ async function writeColumns(
 export async function computeSpectrogram(signal: Float32Array, pace: Pace): Promise<Spectrogram> {
   const columns = Math.round(signal.length / HOP) + 1;
   // One spare column takes the second half of the last pair.
-  const spectrogram = { columns, levels: new Uint8ClampedArray((columns + 1) * BIN_COUNT) };
+  const levels = new Uint8ClampedArray((columns + 1) * BIN_COUNT);
+  const spectrogram = { columns, levels, range: { floorDb: FLOOR_DB, topDb: 0 } };
   await writeColumns(signal, spectrogram, { from: 0, to: signal.length }, pace);
   return spectrogram;
 }
@@ -53,7 +61,7 @@ export async function reviseSpectrogram(
   changed: readonly FrameSpan[],
   pace: Pace,
 ): Promise<Spectrogram> {
-  const spectrogram = { columns: base.columns, levels: base.levels.slice() };
+  const spectrogram = { ...base, levels: base.levels.slice() };
   for (const span of changed) {
     await writeColumns(
       signal,
