@@ -1,7 +1,9 @@
 import { SymbolView, type AndroidSymbol, type SFSymbol } from 'expo-symbols';
 import type { ReactNode } from 'react';
-import { Platform, useWindowDimensions, View } from 'react-native';
+import { Image, Platform, useWindowDimensions, View } from 'react-native';
 
+import play from '@/assets/play.png';
+import stop from '@/assets/stop.png';
 import { METRICS, type Palette } from '@/src/theme/theme';
 import { usePalette } from '@/src/theme/useTheme';
 
@@ -16,19 +18,21 @@ const SYMBOLS = {
   edit: ['pencil', 'edit'],
   forward: ['chevron.right', 'chevron_right'],
   importProject: ['square.and.arrow.down', 'download'],
+  loop: ['repeat', 'repeat'],
   more: ['ellipsis', 'more_horiz'],
-  play: ['play.fill', 'play_arrow'],
   redo: ['arrow.uturn.forward', 'redo'],
   render: ['wand.and.stars', 'auto_fix_high'],
   save: ['checkmark', 'check'],
   share: ['square.and.arrow.up', 'ios_share'],
-  stop: ['stop.fill', 'stop'],
   study: ['graduationcap', 'school'],
   undo: ['arrow.uturn.backward', 'undo'],
   waveform: ['waveform', 'graphic_eq'],
 } satisfies Record<string, [SFSymbol, AndroidSymbol]>;
 
-export type IconName = keyof typeof SYMBOLS;
+/** The Material font has only outlines of these. */
+const SOLIDS = { play, stop };
+
+export type IconName = keyof typeof SYMBOLS | keyof typeof SOLIDS;
 
 interface Props {
   name: IconName;
@@ -37,8 +41,13 @@ interface Props {
 }
 
 export function Icon({ name, color = 'accent', size = METRICS.icon }: Props): ReactNode {
-  const [ios, material] = SYMBOLS[name];
   const { fontScale } = useWindowDimensions();
+  const tintColor = usePalette()[color];
+  const box = { width: size, height: size };
+  if (name === 'play' || name === 'stop')
+    return <Image aria-hidden source={SOLIDS[name]} tintColor={tintColor} fadeDuration={0} style={box} />;
+
+  const [ios, material] = SYMBOLS[name];
   // On Android a symbol is text, which the system's text size would enlarge until its box cuts it off.
   const glyphSize = Platform.OS === 'android' ? size / fontScale : size;
   return (
@@ -46,8 +55,8 @@ export function Icon({ name, color = 'accent', size = METRICS.icon }: Props): Re
       <SymbolView
         name={{ ios, android: material, web: material }}
         size={glyphSize}
-        style={{ width: size, height: size, alignItems: 'center', justifyContent: 'center' }}
-        tintColor={usePalette()[color]}
+        style={{ ...box, alignItems: 'center', justifyContent: 'center' }}
+        tintColor={tintColor}
       />
     </View>
   );

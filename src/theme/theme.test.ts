@@ -5,10 +5,11 @@ import { PALETTES } from './theme';
 
 /** Each text colour, and the grounds that the screens put it on. */
 const GROUNDS = {
-  text: ['page', 'groupedPage', 'card', 'raised', 'field', 'notice'],
+  text: ['page', 'groupedPage', 'card', 'raised', 'field', 'track', 'chosen', 'notice'],
   secondary: ['page', 'groupedPage', 'card', 'raised'],
   accent: ['page', 'card', 'raised'],
   danger: ['page', 'card', 'raised'],
+  onSelection: ['selection'],
   onFill: ['accentFill', 'dangerFill'],
 };
 

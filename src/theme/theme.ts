@@ -5,6 +5,9 @@ const light = {
   /** A panel or round button that stands on the plain page. */
   raised: '#F2F2F7',
   field: '#E5E5EA',
+  /** A segmented control, and its chosen segment. */
+  track: '#EEEEF0',
+  chosen: '#FFFFFF',
   hairline: '#C6C6C8',
   text: '#000000',
   secondary: '#6C6C70',
@@ -15,6 +18,7 @@ const light = {
   onFill: '#FFFFFF',
   notice: '#FFF3C4',
   selection: '#FFCC00',
+  onSelection: '#000000',
   scrim: 'rgba(0, 0, 0, 0.4)',
 };
 
@@ -27,6 +31,8 @@ const dark: Palette = {
   card: '#1C1C1E',
   raised: '#1C1C1E',
   field: '#2C2C2E',
+  track: '#1C1C1E',
+  chosen: '#48484A',
   hairline: '#38383A',
   text: '#FFFFFF',
   secondary: '#98989F',
@@ -40,11 +46,14 @@ export const PALETTES = { light, dark };
 
 export const TYPE = {
   title: { fontSize: 34, fontWeight: '700' },
+  clock: { fontSize: 34, lineHeight: 38, fontWeight: '300' },
+  smallClock: { fontSize: 24, lineHeight: 26, fontWeight: '300' },
   heading: { fontSize: 20, fontWeight: '600' },
   strong: { fontSize: 17, fontWeight: '600' },
   body: { fontSize: 17 },
   label: { fontSize: 15, fontWeight: '500' },
   detail: { fontSize: 15 },
+  control: { fontSize: 13, fontWeight: '500' },
   caption: { fontSize: 13 },
   tool: { fontSize: 11 },
 } as const;
@@ -52,6 +61,7 @@ export const TYPE = {
 export const METRICS = {
   target: 44,
   icon: 22,
+  playGlyph: 34,
   radius: 10,
   dialogRadius: 20,
   dialogWidth: 340,
