@@ -74,18 +74,25 @@ test('an error in drawing a screen leads back to the Library, with the work inta
   await app.openStudy();
   await app.typeRegion(1, 5, 1900, 2100);
   await app.page.evaluate(() => {
-    window.toFixed = Number.prototype.toFixed;
-    // eslint-disable-next-line no-extend-native
-    Number.prototype.toFixed = () => {
-      throw new Error('Cannot draw');
-    };
+    const { trim } = String.prototype;
+    Object.assign(String.prototype, {
+      trim() {
+        if (`${this}` === 'Poison') throw new Error('Cannot draw');
+        return trim.call(this);
+      },
+    });
   });
   await app.tap('Add region');
+  await app.fill({ Name: 'Poison' });
   await expect(app.page.getByText('Something went wrong')).toBeVisible();
-  await app.page.evaluate(() => void Object.assign(Number.prototype, { toFixed: window.toFixed }));
   await app.tap('Back to Library');
   await app.tap(/^Resume/);
   await app.ready();
   expect(await app.numbersOf(0)).toEqual([1, 5, 1900, 2100]);
   expect(faults.splice(0).filter((fault) => !fault.includes('Cannot draw'))).toEqual([]);
+});
+
+test('the Editor’s address with no open work leads to the Library', async ({ app }) => {
+  await app.page.goto('/editor');
+  await expect(app.page.getByText('No projects yet')).toBeVisible();
 });

@@ -101,3 +101,13 @@ test('a failed autosave says so until one succeeds, and a relaunch finds the las
   assert.equal(app.work.get().autosaveFailed, false);
   assert.equal(regions(await start(app.device)).length, 3);
 });
+
+test('a new edit empties the redo stack', async () => {
+  const app = await withSaved();
+  const [{ id }] = regions(app);
+  await setRegionDepth(app, id, -10);
+  await undo(app);
+  await toggleRegion(app, id);
+  await redo(app);
+  assert.deepEqual([session(app).redoStack, regions(app)[0].attenuationDb], [[], -40]);
+});

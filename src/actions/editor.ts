@@ -2,27 +2,37 @@
 import { importAudio } from '@/src/audio/importAudio';
 import { JobCancelled, type Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
-import type { Project, Session } from '@/src/project/model';
+import { withDecodedFacts } from '@/src/project/decodedFacts';
+import type { Session } from '@/src/project/model';
 import type { App } from './app';
-import { sweepSources, writeWork } from './persist';
+import { alignWithIndex, sweepSources, writeWork } from './persist';
 import { NO_PICTURES } from './pictureState';
 import { resetPlayback, stopPlayback } from './playback';
 import { readCachedRender, sweepRenders } from './renderCache';
 import { AUDIO_MISSING, MissingAudio, openSource } from './source';
-import type { LoadedSource, WorkState } from './state';
+import type { LoadedRender, LoadedSource } from './state';
 
-async function load(app: App, project: Project, pace: Pace): Promise<Pick<WorkState, 'source' | 'render'>> {
-  const { pcm, peakDb } = await importAudio(
-    await openSource(app, project),
-    app.device.m4a,
-    pace.part(0, 0.8),
-  );
+interface Loaded {
+  source: LoadedSource;
+  render: LoadedRender | null;
+}
+
+async function load(app: App, session: Session, pace: Pace): Promise<Loaded> {
+  const file = await openSource(app, session.project);
+  const { pcm, peakDb } = await importAudio(file, app.device.m4a, pace.part(0, 0.8));
+  const { project } = withDecodedFacts(session, pcm);
   const render = await readCachedRender(app, project, pcm, pace.part(0.8, 1)).catch((error) => {
     // A cache is never a reason to fail.
     if (!(error instanceof JobCancelled)) logFailure(error);
     return null;
   });
   return { source: { pcm, peakDb }, render };
+}
+
+function adopt({ work, library }: App, loaded: Loaded): void {
+  const { session } = work.get();
+  const fitted = session && alignWithIndex(withDecodedFacts(session, loaded.source.pcm), library.get().index);
+  work.update({ ...loaded, session: fitted });
 }
 
 /** Marks the Editor as on screen, and brings the open work's audio and last render into memory. */
@@ -33,8 +43,8 @@ export async function enterEditor(app: App): Promise<void> {
   app.work.update({ editor });
   if (source) return;
   await app.jobs.run('load', {
-    run: (pace) => load(app, session.project, pace),
-    finish: app.work.update,
+    run: (pace) => load(app, session, pace),
+    finish: (loaded) => adopt(app, loaded),
     fail(error) {
       logFailure(error);
       const loadFault =

@@ -1,11 +1,10 @@
-import { frameCount } from '@/src/audio/pcm';
+import { factsOf } from '@/src/project/decodedFacts';
 import type { Project } from '@/src/project/model';
 import type { ImportedProject } from '@/src/project/projectFile';
 import { sourcePathFor } from '@/src/storage/paths';
 
 export function newProject(id: string, { audio, ...named }: ImportedProject, isStudy: boolean): Project {
-  const { sampleRate, channels } = audio.pcm;
-  const [now, frames] = [new Date().toISOString(), frameCount(audio.pcm)];
+  const now = new Date().toISOString();
   return {
     ...named,
     id,
@@ -14,10 +13,7 @@ export function newProject(id: string, { audio, ...named }: ImportedProject, isS
     sourceFormat: audio.format,
     sourcePath: sourcePathFor(id, audio.format),
     sourceBytes: audio.bytes.length,
-    sampleRate,
-    channels: channels.length,
-    frames,
-    durationSec: frames / sampleRate,
+    ...factsOf(audio.pcm),
     isStudy,
     lastRender: null,
   };

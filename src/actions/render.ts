@@ -1,4 +1,4 @@
-import { measurePeak, safetyGainDb } from '@/src/audio/dsp/peaks';
+import { safetyGainDb } from '@/src/audio/dsp/peaks';
 import { renderCuts } from '@/src/audio/dsp/render';
 import type { Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
@@ -18,12 +18,8 @@ async function makeRender(
   regions: readonly Region[],
   pace: Pace,
 ): Promise<LoadedRender> {
-  const { processed, removed, changed } = await renderCuts(source.pcm, regions, pace.part(0, 0.9));
-  const peakDbfs = {
-    original: source.peakDb,
-    processed: await measurePeak(processed, pace.part(0.9, 0.95)),
-    removed: await measurePeak(removed, pace.part(0.95, 1)),
-  };
+  const { peakDbfs: peaks, ...sound } = await renderCuts(source.pcm, regions, pace);
+  const peakDbfs = { original: source.peakDb, ...peaks };
   const stem = `${RENDERS_FOLDER}/${app.device.newId()}`;
   // Parsed, so that an overflow to infinity fails here instead of spoiling the stored record.
   const info = renderInfoSchema.parse({
@@ -34,7 +30,7 @@ async function makeRender(
     peakDbfs,
     safetyGainDb: safetyGainDb(Object.values(peakDbfs)),
   });
-  return { info, regions, processed, removed, changed };
+  return { info, regions, ...sound };
 }
 
 /** A result that an edit has made stale is kept for Undo, but never in place of a current render. */

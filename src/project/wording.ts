@@ -90,7 +90,8 @@ export const LIMITS_TEXT: readonly { heading: string; paragraphs: string[] }[] =
     heading: 'What a render changes',
     paragraphs: [
       'Everything inside a region is turned down, wanted sound included. Listen to Removed to hear what you lose.',
-      'Changes reach past a time edge by about 21 ms at 48 kHz: 14 ms at 96 kHz, 22 ms at 44.1 kHz, 52 ms at 16 kHz and 99 ms at 8 kHz.',
+      'A region fades out over 10 ms and 1/12 octave beyond its edges. A very narrow one is widened, to 94 Hz at 48 kHz. Up to 1,000 Hz a long one keeps its width, so a 10 Hz region of 2 s or more takes a hum and little else.',
+      'Changes reach past a time edge by about 21 ms at 48 kHz: 14 ms at 96 kHz, 22 ms at 44.1 kHz, 52 ms at 16 kHz and 99 ms at 8 kHz. For a narrow low region it is 15 ms or less.',
       'The safety gain only lowers playback, to keep sample peaks at −1 dBFS. It is not a limiter or true-peak control. Exported WAVs are never scaled, and may exceed full scale.',
     ],
   },

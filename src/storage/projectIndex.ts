@@ -7,6 +7,8 @@ import { LIBRARY_LIMITS, projectSchema, type Project } from '@/src/project/model
 const KEY = 'project-index';
 const VERSION = 1;
 
+const ownerSchema = projectSchema.pick({ sourcePath: true });
+
 export interface ProjectIndex {
   /** Unless it is `ready`, the stored index is never written and no audio is cleaned up. */
   status: 'ready' | 'unreadable' | 'newer';
@@ -71,7 +73,9 @@ export function fitsLibrary(projects: readonly Project[]): boolean {
   return projects.length <= LIBRARY_LIMITS.projects && usedBytes(projects) <= LIBRARY_LIMITS.bytes;
 }
 
-/** Whether a saved project needs this audio, or might: damage can be in the very field that names it. */
+/** Whether a saved project needs this audio, or might. */
 export function mayNeedSource({ status, projects, damaged }: ProjectIndex, path: string): boolean {
-  return status !== 'ready' || damaged.length > 0 || projects.some(({ sourcePath }) => sourcePath === path);
+  // Damage can be in the very field that names the audio, and then any file may be the entry's.
+  const named = [...projects, ...damaged].map((entry) => ownerSchema.safeParse(entry).data?.sourcePath);
+  return status !== 'ready' || named.some((each) => each === undefined || each === path);
 }

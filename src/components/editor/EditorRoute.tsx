@@ -1,4 +1,4 @@
-import { Redirect, useFocusEffect } from 'expo-router';
+import { router, useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -41,7 +41,11 @@ export function EditorRoute(): ReactNode {
   }, [app]);
   useFocusEffect(useCallback(() => () => stopPlayback(app), [app]));
 
-  if (!session) return <Redirect href="/" />;
+  const hasWork = session !== null;
+  // A redirect would put a second Library over the first.
+  useFocusEffect(useCallback(() => void (hasWork || router.dismissTo('/')), [hasWork]));
+
+  if (!session) return null;
   if (fault) return <LoadFault session={session} fault={fault} />;
   return <EditorScreen key={session.project.id} project={session.project} />;
 }
