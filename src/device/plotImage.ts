@@ -3,8 +3,10 @@ import { ImageFormat, Skia } from '@shopify/react-native-skia';
 import { WHOLE_VIEW } from '@/src/plot/axes';
 import { drawPlot } from '@/src/plot/drawPlot';
 import { EXPORT_COLORS, EXPORT_SCALE, EXPORT_SIZE, exportAxes } from '@/src/plot/exportView';
-import { createLettering, labelRegions, toLayer } from '@/src/plot/scene';
+import { createLettering } from '@/src/plot/labels';
+import { sceneRegions, toLayer } from '@/src/plot/scene';
 import type { Device } from './types';
+import { createTypesetter } from './typesetter';
 
 const JPEG_QUALITY = 88;
 
@@ -12,7 +14,9 @@ const JPEG_QUALITY = 88;
 export const drawPlotImage: Device['drawPlotImage'] = ({ raster, bounds, regions, caption }, font) => {
   const surface = Skia.Surface.Make(EXPORT_SIZE.width * EXPORT_SCALE, EXPORT_SIZE.height * EXPORT_SCALE);
   if (!surface) throw new Error('No memory for an image');
-  const lettering = createLettering(font);
+  const typeface = Skia.Typeface.MakeFreeTypeFaceFromData(Skia.Data.fromBytes(font));
+  if (!typeface) throw new Error('The bundled font is unreadable');
+  const lettering = createLettering(typeface, createTypesetter(typeface));
   const layer = toLayer(raster);
   const canvas = surface.getCanvas();
   canvas.scale(EXPORT_SCALE, EXPORT_SCALE);
@@ -21,8 +25,8 @@ export const drawPlotImage: Device['drawPlotImage'] = ({ raster, bounds, regions
     axes: exportAxes(bounds),
     viewport: WHOLE_VIEW,
     layers: [layer],
-    regions: labelRegions(regions, null, lettering),
-    draft: null,
+    range: raster.range,
+    regions: sceneRegions(regions, lettering),
     caption,
     font: lettering.font,
     colors: EXPORT_COLORS,

@@ -1,20 +1,12 @@
 import { useEffect, useState } from 'react';
 
+import { loadFonts } from '@/src/device/fonts';
 import { logFailure } from '@/src/device/logFailure';
-import { createLettering, type Lettering } from '@/src/plot/scene';
-import { useApp } from './useApp';
-
-let loaded: Lettering | null = null;
+import type { Lettering } from '@/src/plot/labels';
 
 /** The canvas's font, loaded on first use. */
 export function useLettering(): Lettering | null {
-  const { loadFont } = useApp().device;
-  const [lettering, setLettering] = useState(loaded);
-  useEffect(() => {
-    if (!lettering)
-      loadFont()
-        .then((bytes) => setLettering((loaded = createLettering(bytes))))
-        .catch(logFailure);
-  }, [lettering, loadFont]);
+  const [lettering, setLettering] = useState<Lettering | null>(null);
+  useEffect(() => void loadFonts().then((fonts) => setLettering(fonts.lettering), logFailure), []);
   return lettering;
 }

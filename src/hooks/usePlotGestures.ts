@@ -1,114 +1,136 @@
-import { useCallback, useMemo, useRef, useState, type RefObject } from 'react';
-import type { View } from 'react-native';
-import { Gesture, type ComposedGesture, type TouchData } from 'react-native-gesture-handler';
+import { useMemo } from 'react';
+import { Gesture, type PanGesture, type TouchData } from 'react-native-gesture-handler';
 import { useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { addDrawnRegion, selectRegion } from '@/src/actions/edit';
+import { reshapeRegion } from '@/src/actions/edit';
+import { drawStroke } from '@/src/actions/stroke';
 import type { Box } from '@/src/audio/dsp/regionGain';
-import { boxBetween, WHOLE_VIEW, type Axes, type Point, type Rect, type Viewport } from '@/src/plot/axes';
-import { boxAt, pinchView, zoomView } from '@/src/plot/touch';
+import { DRAG_DISTANCE, grabAt, isSecondTap, type Grab, type Tap } from '@/src/plot/aim';
+import { boxBetween, distance, secondsAt, xOfSeconds, type Point, type Projection } from '@/src/plot/axes';
+import { dragged } from '@/src/plot/handles';
+import type { Draft } from '@/src/plot/scene';
+import { pinchView } from '@/src/plot/touch';
 import { useApp } from './useApp';
-import { useWheel } from './useWheel';
+import type { PlayheadControl } from './usePlayhead';
+import type { PlotTaps } from './usePlotTaps';
+import type { PlotView } from './useViewport';
 
-export interface PlotGestures {
-  gesture: ComposedGesture;
-  /** For the view that the wheel zooms. */
-  surface: RefObject<View | null>;
-  /** These two change on the UI thread with every frame of a gesture, and React never hears of it. */
-  viewport: SharedValue<Viewport>;
-  draft: SharedValue<Box | null>;
-  /** The viewport when the last gesture ended. */
-  restingViewport: Viewport;
+interface Targets {
+  /** Of the view at rest, which is the view whenever one finger is down. */
+  projection: Projection;
+  view: PlotView;
+  selected: { id: string; box: Box } | null;
+  playhead: PlayheadControl;
+  taps: PlotTaps;
 }
 
-const DRAG_DISTANCE = 8;
-/** The browser's default. On phones it is 200, which misses an unhurried double tap. */
-const DOUBLE_TAP_MS = 500;
-const WHEEL_UNITS_PER_DOUBLING = 300;
+/** One finger, from its landing. Without a `grab` it is still a tap. */
+interface Press {
+  from: Point;
+  grab: Grab | null;
+}
 
 function pointsOf(touches: TouchData[]): Point[] {
   'worklet';
   return [...touches].sort((a, b) => a.id - b.id).map(({ x, y }) => ({ x, y }));
 }
 
-/** One finger draws, two zoom and pan, a tap selects and a double tap shows everything. */
-export function usePlotGestures(axes: Axes, plot: Rect): PlotGestures {
+/** One finger taps, draws, reshapes or seeks, and two zoom and pan. Only the outcome reaches React. */
+export function usePlotGestures({ projection, view, selected, playhead, taps }: Targets): {
+  gesture: PanGesture;
+  draft: SharedValue<Draft | null>;
+} {
   const app = useApp();
-  const surface = useRef<View>(null);
-  const viewport = useSharedValue(WHOLE_VIEW);
-  const draft = useSharedValue<Box | null>(null);
-  /** Where the one finger landed. A second finger clears it, so a pinch never leaves a region behind. */
-  const anchor = useSharedValue<Point | null>(null);
+  const draft = useSharedValue<Draft | null>(null);
+  /** A second finger clears it, so a pinch is never a tap, and never leaves a region behind. */
+  const press = useSharedValue<Press | null>(null);
+  const lastTap = useSharedValue<Tap | null>(null);
   const fingers = useSharedValue<Point[]>([]);
-  const [restingViewport, setRestingViewport] = useState(WHOLE_VIEW);
+  const { live, rest } = view;
+  const { onTap, clearReadout } = taps;
 
   const gesture = useMemo(() => {
-    const addRegion = (box: Box): void => void addDrawnRegion(app, box);
-    const drag = Gesture.Pan()
-      .withTestId('plot-drag')
-      .minDistance(DRAG_DISTANCE)
-      // iOS reports fingers that land together before it begins, so `onTouchesDown` cannot catch those.
-      .onBegin(({ x, y, numberOfPointers }) => anchor.set(numberOfPointers > 1 ? null : { x, y }))
-      .onTouchesDown(({ numberOfTouches }) => {
-        fingers.set([]);
-        if (numberOfTouches < 2) return;
-        anchor.set(null);
-        draft.set(null);
-      })
-      .onTouchesUp(() => fingers.set([]))
-      .onTouchesMove(({ allTouches }) => {
-        if (allTouches.length !== 2) return;
-        const [before, after] = [fingers.get(), pointsOf(allTouches)];
-        if (before.length === 2) viewport.set(pinchView(viewport.get(), plot, before, after));
-        anchor.set(null);
-        fingers.set(after);
-      })
-      .onUpdate(({ x, y }) => {
-        const corner = anchor.get();
-        draft.set(corner && boxBetween(corner, { x, y }, { axes, plot, viewport: viewport.get() }));
-      })
-      .onEnd((_, isFinished) => {
-        const box = draft.get();
-        if (isFinished && box) scheduleOnRN(addRegion, box);
-      })
-      .onFinalize(() => {
-        draft.set(null);
-        if (!anchor.get()) scheduleOnRN(setRestingViewport, viewport.get());
-      });
+    const keep = async (grab: Grab, box: Box): Promise<void> => {
+      clearReadout();
+      await (grab.kind === 'reshape' ? reshapeRegion(app, grab.id, box) : drawStroke(app, box, projection));
+      // Only now, or the box would blink between the finger and the region.
+      if (!press.get()?.grab) draft.set(null);
+    };
+    const letGo = (): void => {
+      'worklet';
+      press.set(null);
+      lastTap.set(null);
+      draft.set(null);
+      playhead.release(false);
+    };
 
-    const select = Gesture.Tap()
-      .runOnJS(true)
-      .maxDistance(DRAG_DISTANCE)
-      .onStart((point) => {
-        const regions = app.work.get().session?.project.regions ?? [];
-        selectRegion(app, boxAt(point, regions, { axes, plot, viewport: viewport.get() })?.id ?? null);
-      });
-    const reset = Gesture.Tap()
-      .runOnJS(true)
-      .numberOfTaps(2)
-      .maxDelay(DOUBLE_TAP_MS)
-      .maxDistance(3 * DRAG_DISTANCE)
-      .onStart(() => {
-        viewport.set(WHOLE_VIEW);
-        setRestingViewport(WHOLE_VIEW);
-      });
-    return Gesture.Race(drag, Gesture.Simultaneous(select, reset));
-  }, [app, axes, plot, viewport, draft, anchor, fingers]);
+    return (
+      Gesture.Pan()
+        .withTestId('plot-drag')
+        .minDistance(DRAG_DISTANCE)
+        // iOS reports fingers that land together before it begins, so `onTouchesDown` cannot catch those.
+        .onBegin(({ x, y, numberOfPointers }) => {
+          'worklet';
+          if (numberOfPointers > 1) letGo();
+          else press.set({ from: { x, y }, grab: null });
+        })
+        .onTouchesDown(({ numberOfTouches }) => {
+          'worklet';
+          fingers.set([]);
+          if (numberOfTouches > 1) letGo();
+        })
+        .onTouchesMove(({ allTouches }) => {
+          'worklet';
+          if (allTouches.length !== 2) return;
+          const [before, after] = [fingers.get(), pointsOf(allTouches)];
+          if (before.length === 2) live.set(pinchView(live.get(), projection.plot, before, after));
+          fingers.set(after);
+        })
+        .onUpdate(({ x, y }) => {
+          'worklet';
+          const held = press.get();
+          if (!held) return;
+          const [from, to] = [held.from, { x, y }];
+          // The second touch of a hurried double tap often skids.
+          if (!held.grab && isSecondTap(lastTap.get(), { ...from, atMs: Date.now() }))
+            if (distance(from, to) < 2 * DRAG_DISTANCE) return;
+          const playheadX = xOfSeconds(playhead.atSec.get(), projection);
+          const grab = held.grab ?? grabAt(from, to, selected, playheadX, projection);
+          press.set({ from, grab });
+          if (grab.kind === 'seek') playhead.hold(secondsAt(to, projection));
+          else if (grab.kind === 'reshape') {
+            const by = { x: x - from.x, y: y - from.y };
+            draft.set({ box: dragged(grab.box, grab.part, by, grab.isUpright, projection), isNew: false });
+          } else if (grab.kind === 'draw') {
+            // Going back to the start takes the box away again.
+            const isBack = distance(from, to) < DRAG_DISTANCE / 2;
+            draft.set(isBack ? null : { box: boxBetween(from, to, projection), isNew: true });
+          }
+        })
+        .onTouchesUp(() => {
+          'worklet';
+          fingers.set([]);
+          const held = press.get();
+          if (!held || held.grab) return;
+          const tap = { ...held.from, atMs: Date.now() };
+          const isSecond = isSecondTap(lastTap.get(), tap);
+          lastTap.set(isSecond ? null : tap);
+          scheduleOnRN(onTap, held.from, isSecond);
+        })
+        .onFinalize((_, isFinished) => {
+          'worklet';
+          const [held, box] = [press.get(), draft.get()?.box];
+          press.set(null);
+          playhead.release(isFinished);
+          if (!held) return scheduleOnRN(rest, live.get());
+          if (held.grab) lastTap.set(null);
+          const isShaping = held.grab?.kind === 'draw' || held.grab?.kind === 'reshape';
+          if (held.grab && isShaping && isFinished && box) scheduleOnRN(keep, held.grab, box);
+          else draft.set(null);
+        })
+    );
+  }, [app, projection, selected, playhead, live, rest, onTap, clearReadout, draft, press, lastTap, fingers]);
 
-  const onWheel = useCallback(
-    (at: Point, delta: Point): void => {
-      const factor = 2 ** (-delta.y / WHEEL_UNITS_PER_DOUBLING);
-      const next = zoomView(viewport.get(), plot, { x: factor, y: factor }, at, {
-        x: at.x - delta.x,
-        y: at.y,
-      });
-      viewport.set(next);
-      setRestingViewport(next);
-    },
-    [plot, viewport],
-  );
-  useWheel(surface, onWheel);
-
-  return { gesture, surface, viewport, draft, restingViewport };
+  return { gesture, draft };
 }

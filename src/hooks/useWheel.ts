@@ -1,9 +1,10 @@
 import type { RefObject } from 'react';
 import type { View } from 'react-native';
 
-import type { Point } from '@/src/plot/axes';
+import type { Rect } from '@/src/plot/axes';
+import type { PlotView } from './useViewport';
 
-export type UseWheel = (view: RefObject<View | null>, onWheel: (at: Point, delta: Point) => void) => void;
+export type UseWheel = (surface: RefObject<View | null>, plot: Rect, view: PlotView) => void;
 
 /** Phones have no wheel; see the browser's twin. */
 export const useWheel: UseWheel = () => {};

@@ -1,16 +1,22 @@
 import { useEffect } from 'react';
 
+import { zoomView } from '@/src/plot/touch';
 import type { UseWheel } from './useWheel';
 
-export const useWheel: UseWheel = (view, onWheel) => {
+const UNITS_PER_DOUBLING = 300;
+
+/** The wheel zooms about the pointer, and pans sideways. */
+export const useWheel: UseWheel = (surface, plot, { live, jump }) => {
   useEffect(() => {
-    const element = view.current as unknown as HTMLElement;
+    const element = surface.current as unknown as HTMLElement;
     const listener = (event: WheelEvent): void => {
       event.preventDefault();
       const { left, top } = element.getBoundingClientRect();
-      onWheel({ x: event.clientX - left, y: event.clientY - top }, { x: event.deltaX, y: event.deltaY });
+      const at = { x: event.clientX - left, y: event.clientY - top };
+      const factor = 2 ** (-event.deltaY / UNITS_PER_DOUBLING);
+      jump(zoomView(live.get(), plot, { x: factor, y: factor }, at, { x: at.x - event.deltaX, y: at.y }));
     };
     element.addEventListener('wheel', listener, { passive: false });
     return () => element.removeEventListener('wheel', listener);
-  }, [view, onWheel]);
+  }, [surface, plot, live, jump]);
 };

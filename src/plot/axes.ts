@@ -66,6 +66,29 @@ export function laneRect(plot: Rect): Rect {
   return { x: plot.x, y: plot.y + plot.height + LANE.below, width: plot.width, height: LANE.height };
 }
 
+export function middleOf({ x, y, width, height }: Rect): Point {
+  'worklet';
+  return { x: x + width / 2, y: y + height / 2 };
+}
+
+export function holds({ x, y, width, height }: Rect, point: Point): boolean {
+  'worklet';
+  return point.x >= x && point.x <= x + width && point.y >= y && point.y <= y + height;
+}
+
+/** Grown about its middle, if it is smaller. */
+export function atLeast(rect: Rect, least: Size): Rect {
+  'worklet';
+  const { x, y } = middleOf(rect);
+  const [width, height] = [Math.max(rect.width, least.width), Math.max(rect.height, least.height)];
+  return { x: x - width / 2, y: y - height / 2, width, height };
+}
+
+export function distance(a: Point, b: Point): number {
+  'worklet';
+  return Math.hypot(a.x - b.x, a.y - b.y);
+}
+
 export function hzAtShare(share: number, { scale, nyquistHz }: Axes): number {
   'worklet';
   return scale === 'log' ? LOG_FLOOR_HZ * (nyquistHz / LOG_FLOOR_HZ) ** share : share * nyquistHz;
@@ -119,6 +142,16 @@ export function boxOfViewport({ time, frequency }: Viewport, axes: Axes): Box {
     lowHz: hzAtShare(frequency.from, axes),
     highHz: hzAtShare(frequency.to, axes),
   };
+}
+
+/** The same seconds and Hz on other axes. It is `WHOLE_VIEW` itself when nothing is out of view. */
+export function viewOnAxes({ time, frequency }: Viewport, before: Axes, after: Axes): Viewport {
+  const convert = (share: number): number =>
+    share < SLACK ? 0 : Math.min(1, shareOfHz(hzAtShare(share, before), after));
+  // A linear view can lie wholly under the log scale's floor.
+  const to = convert(frequency.to) || shareOfHz(1.1 * LOG_FLOOR_HZ, after);
+  const view = { time, frequency: { from: convert(frequency.from), to } };
+  return [time, view.frequency].every((span) => span.to - span.from > 1 - SLACK) ? WHOLE_VIEW : view;
 }
 
 /** The time under a point, kept within view, in whole ms. The plot's right edge is the very end. */

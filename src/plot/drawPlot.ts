@@ -1,152 +1,148 @@
-import {
-  ClipOp,
-  FilterMode,
-  MipmapMode,
-  PaintStyle,
-  Skia,
-  type SkCanvas,
-  type SkFont,
-  type SkPaint,
-} from '@shopify/react-native-skia';
+import { ClipOp, FilterMode, MipmapMode, Skia, TileMode, type SkCanvas } from '@shopify/react-native-skia';
 
-import { FLOOR_DB } from '@/src/audio/dsp/spectrogram';
 import { clamp } from '@/src/audio/pcm';
 import { hzRangeText, signedText, timeRangeText } from '@/src/project/wording';
-import { boxOfViewport, plotRect, rectOfBox, type Projection, type Rect } from './axes';
-import { BAND_HEIGHT, grown, placeBand, sharedArea } from './bands';
+import {
+  boxOfViewport,
+  holds,
+  laneRect,
+  middleOf,
+  plotRect,
+  rectOfBox,
+  xOfSeconds,
+  yOfHz,
+  type Projection,
+  type Rect,
+} from './axes';
+import { grown } from './bands';
+import { drawRegions, REGION_COLORS } from './drawRegions';
+import { fill, textWidth, trace, write, type Pen } from './pen';
 import { LEVEL_COLORS } from './raster';
-import { REGION_COLORS, TEXT_SIZE, type Scene } from './scene';
+import type { Editing, Scene } from './scene';
 import { frequencyTicks, timeTicks } from './ticks';
 
 // Worklets: the editor runs these on the UI thread for every frame of a gesture, and export calls them directly.
 
-interface Pen {
-  canvas: SkCanvas;
-  paint: SkPaint;
-  font: SkFont;
-}
-
 const PADDING = 4;
-const LEGEND_COLORS = LEVEL_COLORS.filter((_, level) => level % 5 === 0);
+const TICK = 3;
+const PLOT_RADIUS = 4;
+const LEGEND_COLORS = LEVEL_COLORS.filter((_, level) => level % 15 === 0);
+/** Its middle, from the plot's edge, which leaves room for a handle between them. */
+const LEGEND = { at: 17, width: 6, numberHeight: 14 };
+/** The caption and the numbers are this much larger than the rulers' text. */
+const HEADLINE_SCALE = 1.2;
+const NUMBERS = { height: 18, padding: 7 };
+const MARK_RADIUS = 6;
 
-function fill({ canvas, paint }: Pen, { x, y, width, height }: Rect, color: string, opacity?: number): void {
+function drawPicture(pen: Pen, { layers, axes, editing }: Scene, projection: Projection): void {
   'worklet';
-  paint.setColor(Skia.Color(color));
-  paint.setAlphaf(opacity ?? 1);
-  canvas.drawRect(Skia.XYWHRect(x, y, width, height), paint);
-}
-
-function textWidth(font: SkFont, text: string): number {
-  'worklet';
-  return font.getGlyphWidths(font.getGlyphIDs(text)).reduce((sum, width) => sum + width, 0);
-}
-
-/** `y` is the middle of the line. */
-function write({ canvas, paint, font }: Pen, text: string, x: number, y: number, color: string): void {
-  'worklet';
-  paint.setColor(Skia.Color(color));
-  canvas.drawText(text, x, y + TEXT_SIZE * 0.36, paint, font);
-}
-
-function drawOutline(pen: Pen, rect: Rect, color: string, isSolid: boolean): void {
-  'worklet';
-  if (isSolid) fill(pen, rect, color, 0.08);
-  const stroke = Skia.Paint();
-  stroke.setStyle(PaintStyle.Stroke);
-  stroke.setStrokeWidth(1.5);
-  stroke.setColor(Skia.Color(color));
-  if (!isSolid) stroke.setPathEffect(Skia.PathEffect.MakeDash([5, 4], 0));
-  // Outside the box, so that a thin one does not hide the very line that it marks.
-  pen.canvas.drawRect(Skia.XYWHRect(rect.x - 1, rect.y - 1.5, rect.width + 2, rect.height + 3), stroke);
-  stroke.dispose();
-}
-
-function drawRegions(pen: Pen, scene: Scene, projection: Projection): void {
-  'worklet';
-  const { plot } = projection;
-  const visible = scene.regions
-    .map((region) => ({ region, rect: rectOfBox(region.box, projection) }))
-    .filter(({ rect }) => sharedArea(grown(rect, 1), plot) > 0);
-  const boxes = visible.map(({ rect }) => rect);
-  for (const { region, rect } of visible) drawOutline(pen, rect, region.color, region.enabled);
-  const bands: Rect[] = [];
-  for (const { region, rect } of visible) {
-    const widths = region.labels.map(({ width }) => width + 2 * PADDING);
-    const band = placeBand(rect, widths, plot, boxes, bands);
-    bands.push(band);
-    fill(pen, band, region.color, region.enabled ? 1 : 0.7);
-    region.labels[band.form].paragraph.paint(pen.canvas, band.x + PADDING, band.y + 1);
+  const { canvas, paint } = pen;
+  canvas.save();
+  canvas.clipRRect({ rect: projection.plot, rx: PLOT_RADIUS, ry: PLOT_RADIUS }, ClipOp.Intersect, true);
+  fill(pen, projection.plot, { color: LEGEND_COLORS[0] });
+  for (const { image, viewport } of layers) {
+    const whole = { x: 0, y: 0, width: image.width(), height: image.height() };
+    const place = rectOfBox(boxOfViewport(viewport, axes), projection);
+    canvas.drawImageRectOptions(image, whole, place, FilterMode.Linear, MipmapMode.None, paint);
   }
-
-  if (!scene.draft) return;
-  const rect = rectOfBox(scene.draft, projection);
-  const text = `${timeRangeText(scene.draft)} · ${hzRangeText(scene.draft)}`;
-  const band = placeBand(rect, [textWidth(pen.font, text) + 2 * PADDING], plot, [rect], []);
-  drawOutline(pen, rect, REGION_COLORS.selected, true);
-  fill(pen, band, REGION_COLORS.selected);
-  write(pen, text, band.x + PADDING, band.y + BAND_HEIGHT / 2, REGION_COLORS.text);
+  if (editing?.isWaiting) fill(pen, projection.plot, { color: LEGEND_COLORS[0], opacity: 0.65 });
+  canvas.restore();
 }
 
-function drawRulers(pen: Pen, { colors, size }: Scene, projection: Projection): void {
+function drawRulers(pen: Pen, color: string, projection: Projection): void {
   'worklet';
   const { plot } = projection;
   const bottom = plot.y + plot.height;
+  const labelEnd = plot.x - TICK - 2;
+  write(pen, 'Hz', labelEnd - textWidth(pen, 'Hz'), plot.y / 2, color);
   for (const { at, label } of frequencyTicks(projection)) {
-    fill(pen, { x: plot.x - 3, y: at - 0.5, width: 3, height: 1 }, colors.ruler);
-    const y = clamp(at, plot.y + PADDING, bottom - PADDING);
-    write(pen, label, plot.x - 5 - textWidth(pen.font, label), y, colors.ruler);
+    fill(pen, { x: plot.x - TICK, y: at - 0.5, width: TICK, height: 1 }, { color });
+    write(pen, label, labelEnd - textWidth(pen, label), clamp(at, plot.y + PADDING, bottom - PADDING), color);
   }
   let freeFrom = 0;
   for (const { at, label } of timeTicks(projection)) {
-    const width = textWidth(pen.font, label);
-    const x = Math.min(at - width / 2, size.width - width - 2);
-    fill(pen, { x: at - 0.5, y: bottom, width: 1, height: 3 }, colors.ruler);
-    if (x < freeFrom) continue;
-    write(pen, label, x, bottom + 11, colors.ruler);
-    freeFrom = x + width + PADDING;
+    const width = textWidth(pen, label);
+    fill(pen, { x: at - 0.5, y: bottom, width: 1, height: TICK }, { color });
+    if (at - width / 2 < freeFrom) continue;
+    write(pen, label, at - width / 2, bottom + 12, color);
+    freeFrom = at + width / 2 + PADDING;
   }
 }
 
-function drawLegend(pen: Pen, { colors, size, caption }: Scene, plot: Rect): void {
+function drawLegend(pen: Pen, { colors, range }: Scene, plot: Rect): void {
   'worklet';
-  const y = plot.y / 2;
-  const [least, most] = [signedText(FLOOR_DB, 0), '0 dB'];
-  const barEnd = size.width - 2 * PADDING - textWidth(pen.font, most) - PADDING;
-  const barStart = Math.round(barEnd) - LEGEND_COLORS.length;
-  write(pen, 'Hz', plot.x - 5 - textWidth(pen.font, 'Hz'), y, colors.ruler);
-  write(pen, caption, plot.x + PADDING, y, colors.ruler);
-  write(pen, least, barStart - PADDING - textWidth(pen.font, least), y, colors.ruler);
-  LEGEND_COLORS.forEach((color, i) => fill(pen, { x: barStart + i, y: y - 3, width: 2, height: 6 }, color));
-  write(pen, most, barEnd + PADDING, y, colors.ruler);
+  const x = plot.x + plot.width + LEGEND.at;
+  const [top, bottom] = [plot.y + LEGEND.numberHeight, plot.y + plot.height - LEGEND.numberHeight];
+  const label = (text: string, y: number): void =>
+    write(pen, text, x - textWidth(pen, text) / 2, y, colors.ruler);
+  label('dB', plot.y / 2);
+  if (!range) return;
+  label(signedText(range.topDb, 0), plot.y + PADDING);
+  label(signedText(range.floorDb, 0), plot.y + plot.height - PADDING);
+
+  const bar = { x: x - LEGEND.width / 2, y: top, width: LEGEND.width, height: bottom - top };
+  const ink = { color: colors.ruler, radius: LEGEND.width / 2 };
+  const stops = LEGEND_COLORS.map((color) => Skia.Color(color));
+  const shader = Skia.Shader.MakeLinearGradient({ x, y: bottom }, { x, y: top }, stops, null, TileMode.Clamp);
+  // One end of the bar is the colour of the page, in either theme.
+  fill(pen, grown(bar, 0.5), { ...ink, opacity: 0.5 });
+  pen.paint.setShader(shader);
+  fill(pen, bar, ink);
+  pen.paint.setShader(null);
+  shader.dispose();
+}
+
+function writeHeadline(pen: Pen, text: string, x: number, plot: Rect, color: string): void {
+  'worklet';
+  pen.canvas.save();
+  pen.canvas.translate(x, plot.y / 2);
+  pen.canvas.scale(HEADLINE_SCALE, HEADLINE_SCALE);
+  write(pen, text, 0, 0, color);
+  pen.canvas.restore();
+}
+
+/** The numbers of the box under the finger, or else of the tapped point: above the plot, where no finger hides them. */
+function drawNumbers(pen: Pen, editing: Editing, captionEnd: number, projection: Projection): void {
+  'worklet';
+  const { plot } = projection;
+  const show = (text: string, middle: number, color: string, textColor: string): void => {
+    const width = HEADLINE_SCALE * textWidth(pen, text) + 2 * NUMBERS.padding;
+    const x = clamp(middle - width / 2, captionEnd, plot.x + plot.width - width);
+    const pill = { x, y: (plot.y - NUMBERS.height) / 2, width, height: NUMBERS.height };
+    fill(pen, pill, { color, radius: NUMBERS.height / 2 });
+    writeHeadline(pen, text, x + NUMBERS.padding, plot, textColor);
+  };
+  const { draft, readout } = editing;
+  if (draft) {
+    const text = `${timeRangeText(draft.box)} · ${hzRangeText(draft.box)}`;
+    show(text, middleOf(rectOfBox(draft.box, projection)).x, REGION_COLORS.selected, REGION_COLORS.ink);
+  } else if (readout) {
+    const point = { x: xOfSeconds(readout.seconds, projection), y: yOfHz(readout.hz, projection) };
+    if (!holds(grown(plot, 1), point)) return;
+    const mark = grown({ ...point, width: 0, height: 0 }, MARK_RADIUS);
+    trace(pen, mark, { color: REGION_COLORS.ink, opacity: 0.45, radius: MARK_RADIUS }, 3.5, false);
+    trace(pen, mark, { color: '#FFFFFF', radius: MARK_RADIUS }, 1.5, false);
+    show(readout.text, point.x, editing.fill, editing.text);
+  }
 }
 
 export function drawPlot(canvas: SkCanvas, scene: Scene): void {
   'worklet';
-  const { axes, viewport, size } = scene;
+  const { axes, viewport, size, colors, caption, editing } = scene;
   const plot = plotRect(size);
   const projection = { axes, viewport, plot };
   const pen = { canvas, paint: Skia.Paint(), font: scene.font };
-  fill(pen, { x: 0, y: 0, width: size.width, height: size.height }, scene.colors.page);
-  fill(pen, plot, LEGEND_COLORS[0]);
-
-  canvas.save();
-  canvas.clipRect(Skia.XYWHRect(plot.x, plot.y, plot.width, plot.height), ClipOp.Intersect, false);
-  for (const { image, viewport: shown } of scene.layers) {
-    const { x, y, width, height } = rectOfBox(boxOfViewport(shown, axes), projection);
-    const whole = Skia.XYWHRect(0, 0, image.width(), image.height());
-    canvas.drawImageRectOptions(
-      image,
-      whole,
-      Skia.XYWHRect(x, y, width, height),
-      FilterMode.Linear,
-      MipmapMode.None,
-      pen.paint,
-    );
-  }
-  drawRegions(pen, scene, projection);
-  canvas.restore();
-
-  drawRulers(pen, scene, projection);
+  fill(pen, { x: 0, y: 0, ...size }, { color: colors.page });
+  drawPicture(pen, scene, projection);
+  drawRulers(pen, colors.ruler, projection);
   drawLegend(pen, scene, plot);
+  if (caption) writeHeadline(pen, caption, plot.x + PADDING, plot, editing?.text ?? colors.ruler);
+  drawRegions(pen, scene, projection);
+  if (editing) {
+    const lane = laneRect(plot);
+    fill(pen, lane, { color: editing.fill, radius: lane.height / 2 });
+    const captionWidth = caption ? HEADLINE_SCALE * textWidth(pen, caption) + 3 * PADDING : 0;
+    drawNumbers(pen, editing, plot.x + captionWidth, projection);
+  }
   pen.paint.dispose();
 }

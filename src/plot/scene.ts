@@ -1,30 +1,47 @@
-import {
-  AlphaType,
-  ColorType,
-  Skia,
-  type SkFont,
-  type SkImage,
-  type SkParagraph,
-  type SkTypefaceFontProvider,
-} from '@shopify/react-native-skia';
+import { AlphaType, ColorType, Skia, type SkFont, type SkImage } from '@shopify/react-native-skia';
 
 import type { Box } from '@/src/audio/dsp/regionGain';
+import type { DbRange } from '@/src/audio/dsp/spectrogram';
 import type { Region } from '@/src/project/model';
 import type { Axes, Size, Viewport } from './axes';
+import type { Lettering, Name } from './labels';
 import type { Raster } from './raster';
+import type { NamedBox } from './regionLayout';
 
 /** An image of the part of the spectrogram in `viewport`. */
 export interface Layer {
   image: SkImage;
   viewport: Viewport;
+  range: DbRange;
 }
 
-export interface LabelledRegion {
-  box: Box;
+export interface SceneRegion extends NamedBox {
+  name: Name;
   enabled: boolean;
-  color: string;
-  /** Its name at each of `LABEL_WIDTHS`. */
-  labels: { paragraph: SkParagraph; width: number }[];
+}
+
+/** The box under the finger: a new one, or the selected region's next shape. */
+export interface Draft {
+  box: Box;
+  isNew: boolean;
+}
+
+export interface Readout {
+  seconds: number;
+  hz: number;
+  text: string;
+}
+
+/** What the Editor shows, and an exported image does not. */
+export interface Editing {
+  selectedId: string | null;
+  draft: Draft | null;
+  readout: Readout | null;
+  /** The layers are the last picture's, while the next is made. */
+  isWaiting: boolean;
+  /** Of the playhead's lane and the readout. */
+  fill: string;
+  text: string;
 }
 
 /** All that `drawPlot` needs. It holds only plain data and Skia objects, so it can cross to the UI thread. */
@@ -34,60 +51,26 @@ export interface Scene {
   viewport: Viewport;
   /** Back to front. */
   layers: Layer[];
-  regions: LabelledRegion[];
-  /** The box under the finger. */
-  draft: Box | null;
+  range: DbRange | null;
+  regions: SceneRegion[];
   caption: string;
   font: SkFont;
   colors: { page: string; ruler: string };
+  editing?: Editing;
 }
 
-export interface Lettering {
-  font: SkFont;
-  provider: SkTypefaceFontProvider;
-}
-
-export const TEXT_SIZE = 10;
-export const REGION_COLORS = { selected: '#FFCC00', other: '#64D2FF', text: '#000000' };
-
-const FAMILY = 'Plot';
-/** The shorter forms are for where a longer one would hide another region. */
-const LABEL_WIDTHS = [130, 64, 30];
-
-export function createLettering(fontBytes: Uint8Array): Lettering {
-  const typeface = Skia.Typeface.MakeFreeTypeFaceFromData(Skia.Data.fromBytes(fontBytes));
-  if (!typeface) throw new Error('The bundled font is unreadable');
-  const provider = Skia.TypefaceFontProvider.Make();
-  provider.registerFont(typeface, FAMILY);
-  return { font: Skia.Font(typeface, TEXT_SIZE), provider };
-}
-
-export function toLayer({ width, height, pixels, viewport }: Raster): Layer {
+export function toLayer({ width, height, pixels, viewport, range }: Raster): Layer {
   const info = { width, height, colorType: ColorType.RGBA_8888, alphaType: AlphaType.Opaque };
   const image = Skia.Image.MakeImage(info, Skia.Data.fromBytes(pixels), width * 4);
   if (!image) throw new Error('No memory for the spectrogram');
-  return { image, viewport };
+  return { image, viewport, range };
 }
 
-/** Names are paragraphs, which on phones fall back to system fonts for other scripts. The selected is last. */
-export function labelRegions(
-  regions: readonly Region[],
-  selectedId: string | null,
-  { provider }: Lettering,
-): LabelledRegion[] {
-  const style = { color: Skia.Color(REGION_COLORS.text), fontFamilies: [FAMILY], fontSize: TEXT_SIZE };
-  const isSelected = ({ id }: Region): boolean => id === selectedId;
-  return [...regions.filter((region) => !isSelected(region)), ...regions.filter(isSelected)].map((region) => {
-    const labels = LABEL_WIDTHS.map((most) => {
-      const paragraph = Skia.ParagraphBuilder.Make({ maxLines: 1, ellipsis: '…' }, provider)
-        .pushStyle(style)
-        .addText(region.name)
-        .build();
-      paragraph.layout(most);
-      return { paragraph, width: paragraph.getLongestLine() };
-    });
-    const { startSec, endSec, lowHz, highHz, enabled } = region;
-    const color = isSelected(region) ? REGION_COLORS.selected : REGION_COLORS.other;
-    return { box: { startSec, endSec, lowHz, highHz }, enabled, color, labels };
-  });
+export function sceneRegions(regions: readonly Region[], lettering: Lettering): SceneRegion[] {
+  return regions.map(({ id, name, enabled, startSec, endSec, lowHz, highHz }) => ({
+    id,
+    name: lettering.nameOf(name),
+    enabled,
+    box: { startSec, endSec, lowHz, highHz },
+  }));
 }

@@ -1,25 +1,16 @@
-import type { Box } from '@/src/audio/dsp/regionGain';
 import { clamp } from '@/src/audio/pcm';
-import {
-  along,
-  plotFractions,
-  rectOfBox,
-  type Point,
-  type Projection,
-  type Rect,
-  type Span,
-  type Viewport,
-} from './axes';
+import { along, plotFractions, type Point, type Rect, type Span, type Viewport } from './axes';
 
 const MAX_ZOOM = 64;
 /** Fingers closer than this along an axis say nothing reliable about zooming it. */
 const MIN_SPREAD = 60;
-const TOUCH_SIZE = 44;
 
 /** Zooms by `factor`, and moves what was at fraction `grabbed` of the span to fraction `dropped`. */
 function moveSpan(span: Span, factor: number, grabbed: number, dropped: number): Span {
   'worklet';
-  const size = clamp((span.to - span.from) / factor, 1 / MAX_ZOOM, 1);
+  const before = span.to - span.from;
+  // A change of scale can leave the view closer than a pinch goes.
+  const size = clamp(before / factor, Math.min(before, 1 / MAX_ZOOM), 1);
   const from = clamp(along(span, grabbed) - dropped * size, 0, 1 - size);
   return { from, to: from + size };
 }
@@ -50,18 +41,4 @@ export function pinchView(view: Viewport, plot: Rect, before: Point[], after: Po
     y: spread(after, 'y') / spread(before, 'y'),
   };
   return zoomView(view, plot, factors, middle(before), middle(after));
-}
-
-/** The smallest box under a finger. A thin one counts as a whole touch target. */
-export function boxAt<T extends Box>(
-  point: Point,
-  boxes: readonly T[],
-  projection: Projection,
-): T | undefined {
-  const covers = (start: number, size: number, at: number): boolean =>
-    Math.abs(at - start - size / 2) <= Math.max(size, TOUCH_SIZE) / 2;
-  return boxes
-    .map((box) => ({ box, ...rectOfBox(box, projection) }))
-    .filter(({ x, y, width, height }) => covers(x, width, point.x) && covers(y, height, point.y))
-    .sort((a, b) => a.width * a.height - b.width * b.height)[0]?.box;
 }

@@ -1,19 +1,26 @@
-import { Canvas, Picture, Skia } from '@shopify/react-native-skia';
-import { useMemo, type ReactNode } from 'react';
+import { Skia } from '@shopify/react-native-skia';
+import { useMemo, useRef, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useDerivedValue } from 'react-native-reanimated';
 
+import { shownSignal } from '@/src/actions/pictures';
 import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
-import { useWork } from '@/src/hooks/useApp';
+import { useDerived, useWork } from '@/src/hooks/useApp';
 import { useLayers } from '@/src/hooks/useLayers';
 import { useLettering } from '@/src/hooks/useLettering';
+import { usePlayhead } from '@/src/hooks/usePlayhead';
 import { usePlotGestures } from '@/src/hooks/usePlotGestures';
+import { usePlotTaps } from '@/src/hooks/usePlotTaps';
+import { useViewport } from '@/src/hooks/useViewport';
+import { useWheel } from '@/src/hooks/useWheel';
 import { plotRect, type Axes, type Size } from '@/src/plot/axes';
 import { drawPlot } from '@/src/plot/drawPlot';
-import { labelRegions } from '@/src/plot/scene';
+import { sceneRegions } from '@/src/plot/scene';
 import type { Region } from '@/src/project/model';
+import { SIGNAL_LABELS } from '@/src/project/wording';
 import { usePalette } from '@/src/theme/useTheme';
+import { PictureView } from './PictureView';
 import { Playhead } from './Playhead';
 
 interface Props {
@@ -24,30 +31,40 @@ interface Props {
 }
 
 export function PlotCanvas({ size, axes, spectrogram, regions }: Props): ReactNode {
-  const { page, secondary } = usePalette();
+  const { page, secondary, field, text } = usePalette();
+  const surface = useRef<View>(null);
+  const view = useViewport(axes);
+  const { live, resting } = view;
   const plot = useMemo(() => plotRect(size), [size]);
-  const { gesture, surface, viewport, draft, restingViewport } = usePlotGestures(axes, plot);
-  const layers = useLayers(spectrogram, axes, size, restingViewport);
+  const projection = useMemo(() => ({ axes, plot, viewport: resting }), [axes, plot, resting]);
+  const layers = useLayers(spectrogram, axes, size, resting);
   const lettering = useLettering();
+  const named = useMemo(() => (lettering ? sceneRegions(regions, lettering) : []), [regions, lettering]);
   const selectedId = useWork((work) => work.selectedId);
-  const labelled = useMemo(
-    () => (lettering ? labelRegions(regions, selectedId, lettering) : []),
-    [regions, selectedId, lettering],
-  );
-  const font = lettering?.font;
+  const selected = named.find(({ id }) => id === selectedId) ?? null;
 
+  const playhead = usePlayhead(axes.durationSec);
+  const taps = usePlotTaps(projection, view, named, spectrogram);
+  const { gesture, draft } = usePlotGestures({ projection, view, selected, playhead, taps });
+  useWheel(surface, plot, view);
+
+  // Original and Processed are named by the control under the plot.
+  const caption = useDerived(shownSignal) === 'removed' ? SIGNAL_LABELS.removed : '';
+  // The worklet copies all that it names to the UI thread, so it must not name the spectrogram.
+  const [range, isWaiting] = [(spectrogram ?? layers[0])?.range ?? null, !spectrogram];
+  const [font, readout] = [lettering?.font, taps.readout];
   const picture = useDerivedValue(() => {
     const recorder = Skia.PictureRecorder();
     const canvas = recorder.beginRecording(Skia.XYWHRect(0, 0, size.width, size.height));
-    const moving = { viewport: viewport.get(), draft: draft.get() };
-    const colors = { page, ruler: secondary };
-    if (font)
-      drawPlot(canvas, { ...moving, size, axes, layers, regions: labelled, caption: '', font, colors });
+    const editing = { selectedId, draft: draft.get(), readout, isWaiting, fill: field, text };
+    const shown = { size, axes, viewport: live.get(), layers, range, regions: named, caption, editing };
+    if (font) drawPlot(canvas, { ...shown, font, colors: { page, ruler: secondary } });
     const recorded = recorder.finishRecordingAsPicture();
     recorder.dispose();
     return recorded;
   });
 
+  const label = ['Spectrogram', caption, readout?.text, 'Drag to draw a region, or use Add region.'];
   return (
     <GestureDetector gesture={gesture}>
       <View
@@ -55,14 +72,12 @@ export function PlotCanvas({ size, axes, spectrogram, regions }: Props): ReactNo
         collapsable={false}
         accessible
         role="img"
-        aria-label="Spectrogram. Drag to draw a region, or use Add region."
-        aria-busy={layers.length === 0}
+        aria-label={label.filter(Boolean).join('. ')}
+        aria-busy={isWaiting || layers.length === 0 || !font}
         style={StyleSheet.absoluteFill}
       >
-        <Canvas style={size}>
-          <Picture picture={picture} />
-        </Canvas>
-        <Playhead axes={axes} plot={plot} viewport={viewport} />
+        <PictureView picture={picture} size={size} />
+        <Playhead axes={axes} plot={plot} viewport={live} playhead={playhead} />
       </View>
     </GestureDetector>
   );

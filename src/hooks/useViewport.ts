@@ -1,0 +1,38 @@
+import { useCallback, useEffect, useEffectEvent, useLayoutEffect, useMemo, useState } from 'react';
+import { useSharedValue, type SharedValue } from 'react-native-reanimated';
+
+import { setTimeInView } from '@/src/actions/playback';
+import { boxOfViewport, viewOnAxes, WHOLE_VIEW, type Axes, type Viewport } from '@/src/plot/axes';
+import { useApp } from './useApp';
+
+export interface PlotView {
+  /** Changes on the UI thread with every frame of a pinch, and React never hears of it. */
+  live: SharedValue<Viewport>;
+  /** Where the last gesture left it. */
+  resting: Viewport;
+  /** For the end of a pinch, which has moved `live` itself. */
+  rest(viewport: Viewport): void;
+  jump(viewport: Viewport): void;
+}
+
+/** The part of the recording that the plot shows. A change of scale keeps its seconds and Hz. */
+export function useViewport(axes: Axes): PlotView {
+  const app = useApp();
+  const live = useSharedValue(WHOLE_VIEW);
+  const [left, setLeft] = useState({ viewport: WHOLE_VIEW, axes });
+  const resting = useMemo(() => viewOnAxes(left.viewport, left.axes, axes), [left, axes]);
+  const rest = useCallback((viewport: Viewport) => setLeft({ viewport, axes }), [axes]);
+
+  // Not on each rest, when the next pinch may have begun.
+  const followAxes = useEffectEvent(() => live.set(resting));
+  useLayoutEffect(() => followAxes(), [axes]);
+  useEffect(() => setTimeInView(app, boxOfViewport(resting, axes)), [app, resting, axes]);
+
+  return useMemo(() => {
+    const jump = (viewport: Viewport): void => {
+      live.set(viewport);
+      rest(viewport);
+    };
+    return { live, resting, rest, jump };
+  }, [live, resting, rest]);
+}
