@@ -16,7 +16,7 @@ import { EXPORT_NAMES } from '@/src/export/fileNames';
 import { importProjectFile, type TextSource } from '@/src/project/projectFile';
 
 const noDecoder = (): Promise<never> => Promise.reject(new Error('Node has no M4A decoder'));
-const m4a: M4aDecoder = { probe: noDecoder, decode: noDecoder };
+const m4a: M4aDecoder = { decode: noDecoder };
 const pace = unbrokenPace();
 
 async function fileSource(path: string, handle: FileHandle): Promise<TextSource> {

@@ -2,34 +2,19 @@ import * as fc from 'fast-check';
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { memorySource } from './formats/bytes';
-import { importAudio } from './importAudio';
+import { adviceFor } from './advice';
 import { problemLine } from './messages';
-import { unbrokenPace } from './pace';
 import { Refusal } from './problems';
-import { aiff, box, bytes, chunk, floats, fmt, form, ints, m4a, riff, wav } from './testing/files';
+import { aiff, bytes, chunk, floats, fmt, form, ints, riff, wav } from './testing/files';
+import { box, gaplessTag, m4a } from './testing/mp4';
+import { failingDecoder, hugeFile, lines, open } from './testing/opening';
 
-const fail = () => Promise.reject(new Error('Cannot decode'));
-const decoderOf = (sampleRate, channels, frames) => ({
-  probe: async () => ({ sampleRate, channels, durationSec: frames / sampleRate }),
-  decode: async () => ({ sampleRate, channels, frames, samples: new Uint8Array(4 * channels * frames) }),
-});
-const open = (file, decoder = { probe: fail, decode: fail }) =>
-  importAudio(file.read ? file : memorySource(file), decoder, unbrokenPace());
-const lines = (...input) =>
-  open(...input).then(
-    () => [],
-    (error) => {
-      if (!(error instanceof Refusal)) throw error;
-      return error.problems.map(problemLine);
-    },
-  );
 const some = Buffer.alloc(64);
 
 test('each kind of bad file has its exact message', async () => {
   for (const [file, line] of [
     [bytes(), 'File is empty'],
-    [{ size: 9, read: fail }, 'File could not be read'],
+    [{ size: 9, read: () => Promise.reject(new Error('Gone')) }, 'File could not be read'],
     [bytes('fLaC', some), 'File is FLAC, not WAV, AIFF or M4A'],
     [bytes('hello'), 'File is not WAV, AIFF or M4A'],
     [wav({ tag: 0x161 }, some), 'WAV encoding 0x0161 is not supported'],
@@ -45,12 +30,15 @@ test('each kind of bad file has its exact message', async () => {
       WebM: '\x1aE\xdf\xa3',
       CAF: 'caff',
       AMR: '#!AMR',
+      Wave64: `riff${'.'.repeat(20)}wave`,
       ZIP: 'PK\x03\x04',
     }).map(([name, start]) => [bytes(start, some), `File is ${name}, not WAV, AIFF or M4A`]),
-    ...Object.entries({ MP3: 0x55, GSM: 0x31, 'MS ADPCM': 2 }).map(([name, tag]) => [
-      wav({ tag, bits: 0 }, some),
-      `WAV encoding ${name} is not supported`,
-    ]),
+    ...[
+      ['MP3', 0x55],
+      ['GSM', 0x31],
+      ['MS ADPCM', 2],
+      ...[0x674f, 0x6751, 0x676f, 0x6771].map((tag) => ['Ogg Vorbis', tag]),
+    ].map(([name, tag]) => [wav({ tag, bits: 0 }, some), `WAV encoding ${name} is not supported`]),
     [riff([]), 'WAV file is damaged: no format chunk'],
     [aiff({ rate: 0 }, some), 'AIFF file is damaged: bad format chunk'],
     [
@@ -64,7 +52,7 @@ test('each kind of bad file has its exact message', async () => {
     [riff([fmt()]), 'Recording has no audio'],
     [wav({ tag: 3, bits: 32 }, floats([0, NaN], 4)), 'Recording has invalid samples (NaN or infinity)'],
   ])
-    assert.deepEqual(await lines(file), [line]);
+    assert.deepEqual(await lines(file, failingDecoder), [line]);
 });
 
 test('each limit opens at its edge and is refused just past it, in every format', async () => {
@@ -82,8 +70,12 @@ test('each limit opens at its edge and is refused just past it, in every format'
     ],
   ]) {
     const data = Buffer.alloc(2 * channels * frames);
-    for (const file of [wav({ rate, channels }, data), aiff({ rate, channels }, data), m4a()]) {
-      assert.deepEqual(await lines(file, decoderOf(rate, channels, frames)), expected);
+    for (const file of [
+      wav({ rate, channels }, data),
+      aiff({ rate, channels }, data),
+      m4a({ rate, channels, frames }),
+    ]) {
+      assert.deepEqual(await lines(file), expected);
     }
   }
   assert.deepEqual(await lines(Buffer.concat([wav({}, some)], 25165824)), []);
@@ -94,16 +86,9 @@ test('each limit opens at its edge and is refused just past it, in every format'
 
 test('a 2 GiB WAV is refused with its true length after reading under 1 MiB', async () => {
   const head = riff([fmt({ rate: 48000, channels: 2 }), chunk('data', bytes(), { size: 2 ** 31 })]);
-  let count = 0;
-  const read = async (offset, length) => {
-    count += length;
-    return Buffer.concat([head.subarray(offset)], length);
-  };
-  assert.equal(
-    (await lines({ size: head.length + 2 ** 31, read }))[0],
-    'Recording is 11,184.8 s; limit is 12 s',
-  );
-  assert.ok(count < 2 ** 20);
+  const file = hugeFile(head, head.length + 2 ** 31);
+  assert.equal((await lines(file))[0], 'Recording is 11,184.8 s; limit is 12 s');
+  assert.ok(file.bytesRead < 2 ** 20);
 });
 
 test('audio behind a million tiny chunks opens', async () => {
@@ -141,23 +126,45 @@ test('a cut or changed file ends in a message or in finite samples', () => {
     wav({ tag: 17, bits: 4, align: 36 }, data),
     aiff({ channels: 2, bits: 24 }, data),
     aiff({ code: 'ima4' }, data),
-    m4a(),
+    wav({ bits: 24, align: 4 }, data),
+    riff([chunk('fmt ', bytes(fmt({ bits: 32 }).subarray(8), [2, 0, 1, 0])), chunk('data', data)]),
+    riff([fmt(), chunk('data', data, { size: 0x7fff_ffff })]),
+    bytes(wav({}, some), wav({}, some), wav({ rate: 16000 }, some)),
+    m4a({ frames: 7000 }, gaplessTag(2112, 168, 4720)),
+    m4a({
+      frames: 7000,
+      wide: true,
+      edits: [
+        [500, -1],
+        [100, 1024],
+        [200, 4000],
+      ],
+    }),
+    m4a({ frames: 12_000, fragmented: true }),
+    m4a([{ kind: 'vide' }, { channels: 2 }]),
   ];
-  const changes = fc.array(fc.tuple(fc.nat(70), fc.nat(255)), { maxLength: 4 });
+  // Most changes go to a WAV's or AIFF's headers, or to a value that sizes and counts often take.
+  const place = fc.oneof(fc.nat(70), fc.nat(900));
+  const changes = fc.array(fc.tuple(place, fc.oneof(fc.nat(255), fc.constantFrom(0, 1, 255))), {
+    maxLength: 4,
+  });
   return fc.assert(
-    fc.asyncProperty(fc.constantFrom(...valid), changes, fc.nat(900), async (original, edits, length) => {
+    fc.asyncProperty(fc.constantFrom(...valid), changes, fc.nat(1800), async (original, edits, length) => {
       const file = Uint8Array.from(original.subarray(0, length));
       for (const [at, value] of edits) file[at] = value;
       const result = await open(file).catch((error) => error);
       if (result instanceof Refusal)
         assert.doesNotMatch(
-          result.problems.map(problemLine).join() || 'undefined',
-          /undefined|Infinity|e\+\d+ (s|Hz)/,
+          `${result.problems.map(problemLine).join() || 'undefined'} ${adviceFor(result.problems)}`,
+          /undefined|NaN [^o]|Infinity|e\+\d+ (s|Hz)/,
         );
       else
         assert.ok(
           result.pcm.channels.every(
-            (channel) => channel.length <= 2 * file.length && channel.every(Number.isFinite),
+            (channel) =>
+              channel.length > 0 &&
+              channel.length <= (result.format === 'm4a' ? 1024 : 2) * file.length &&
+              channel.every(Number.isFinite),
           ),
         );
     }),
@@ -167,7 +174,7 @@ test('a cut or changed file ends in a message or in finite samples', () => {
 
 test('AIFF and M4A have the same size limit, to the byte', async () => {
   for (const file of [aiff({}, some), m4a()]) {
-    const padded = (size) => lines(Buffer.concat([file], size), decoderOf(8000, 1, 32));
+    const padded = (size) => lines(Buffer.concat([file], size));
     assert.deepEqual(await padded(25165824), []);
     assert.deepEqual(await padded(25165825), ['File is 24.000001 MiB; limit is 24 MiB']);
   }

@@ -3,13 +3,14 @@ import { readAiffLayout } from './formats/aiff';
 import { loadBytes, type ByteSource } from './formats/bytes';
 import { HeaderScanner } from './formats/headerScanner';
 import { identify } from './formats/identify';
-import { decodeSamples, layoutFacts } from './formats/layout';
-import { decodeM4a, probeM4a, type M4aDecoder } from './formats/m4a';
+import type { Inspection } from './formats/inspection';
+import { asFirstOpened, inspectLayout } from './formats/layout';
+import { inspectM4a, type M4aDecoder } from './formats/m4a';
 import { readWavLayout } from './formats/wav';
-import { sizeProblems, streamProblems, type StreamFacts } from './limits';
-import { endsEarlyNotice } from './messages';
+import { sizeProblems, streamProblems } from './limits';
+import { noticeLine } from './messages';
 import type { Pace } from './pace';
-import type { Pcm, SourceFormat } from './pcm';
+import { frameCount, type Pcm, type SourceFormat } from './pcm';
 import { refuse, Refusal } from './problems';
 
 export interface ImportedAudio {
@@ -18,51 +19,55 @@ export interface ImportedAudio {
   bytes: Uint8Array;
   pcm: Pcm;
   peakDb: PeakDb;
+  /** Whether any declared audio is missing, even too little for a notice. */
+  endsEarly: boolean;
   notices: string[];
-}
-
-/** What the headers say, and how to get the samples once the limits have passed. */
-interface Inspection {
-  format: SourceFormat;
-  facts: StreamFacts;
-  notices: string[];
-  decode: (bytes: Uint8Array, pace: Pace) => Promise<Pcm>;
 }
 
 const NOTICEABLE_LOSS_SEC = 0.01;
 
-async function inspect(source: ByteSource, m4a: M4aDecoder, pace: Pace): Promise<Inspection> {
-  if (source.size === 0) refuse({ kind: 'empty' });
-  const scanner = new HeaderScanner(source, pace);
+async function inspect(
+  scanner: HeaderScanner,
+  m4a: M4aDecoder,
+  knownFrames?: number,
+): Promise<[SourceFormat, Inspection]> {
+  const { size } = scanner.source;
+  if (size === 0) refuse({ kind: 'empty' });
   const { format, start } = await identify(scanner);
-  if (format === 'm4a') {
-    const facts = await probeM4a(scanner, start, m4a);
-    return { format, facts, notices: [], decode: (_, part) => decodeM4a(source, m4a, part) };
-  }
+  if (format === 'm4a') return [format, await inspectM4a(scanner, start, m4a)];
   const layout = await (format === 'wav' ? readWavLayout : readAiffLayout)(scanner, start);
-  const { missingFrames, ...facts } = layoutFacts(layout, source.size);
-  if (facts.frames === 0) refuse({ kind: 'noAudio' });
-  const endsEarly = missingFrames / facts.sampleRate >= NOTICEABLE_LOSS_SEC;
-  return {
-    format,
-    facts,
-    notices: endsEarly ? [endsEarlyNotice(facts.frames / facts.sampleRate)] : [],
-    decode: (bytes, part) => decodeSamples(bytes, layout, part),
-  };
+  return [format, inspectLayout(asFirstOpened(layout, size, knownFrames), size)];
 }
 
-/** Opens a recording by its content, or throws a `Refusal`. A file over any limit is never loaded. */
-export async function importAudio(source: ByteSource, m4a: M4aDecoder, pace: Pace): Promise<ImportedAudio> {
+function noticesFor({ missingFrames, sampleRate, leavesSomeOut }: Inspection, pcm: Pcm): string[] {
+  const openedSec = frameCount(pcm) / pcm.sampleRate;
+  if (leavesSomeOut) return [noticeLine('severalRecordings', openedSec)];
+  return missingFrames / sampleRate >= NOTICEABLE_LOSS_SEC ? [noticeLine('endsEarly', openedSec)] : [];
+}
+
+/**
+ * Opens a recording by its content, or throws a `Refusal`. A file over any limit is never loaded.
+ * `knownFrames` is the length that a project states for it.
+ */
+export async function importAudio(
+  source: ByteSource,
+  m4a: M4aDecoder,
+  pace: Pace,
+  { knownFrames }: { knownFrames?: number } = {},
+): Promise<ImportedAudio> {
   const oversize = sizeProblems(source.size);
-  const { format, facts, notices, decode } = await inspect(source, m4a, pace.part(0, 0)).catch((error) => {
+  const scanner = new HeaderScanner(source, pace.part(0, 0));
+  const [format, found] = await inspect(scanner, m4a, knownFrames).catch((error) => {
     throw error instanceof Refusal ? new Refusal([...error.problems, ...oversize], error.cause) : error;
   });
-  const broken = [...streamProblems(facts), ...oversize];
+  if (found.frames === 0) refuse({ kind: 'noAudio' }, ...oversize);
+  const { extraBytes } = found;
+  const broken = [...streamProblems(found), ...oversize.map((problem) => ({ ...problem, extraBytes }))];
   if (broken.length > 0) refuse(...broken);
 
   const bytes = await loadBytes(source, pace.part(0, 0.1));
-  const pcm = await decode(bytes, pace.part(0.1, 0.75));
+  const pcm = await found.decode(bytes, pace.part(0.1, 0.75));
   const peakDb = await measurePeak(pcm, pace.part(0.75, 1));
   if (peakDb !== null && !Number.isFinite(peakDb)) refuse({ kind: 'invalidSamples' });
-  return { format, bytes, pcm, peakDb, notices };
+  return { format, bytes, pcm, peakDb, endsEarly: found.missingFrames > 0, notices: noticesFor(found, pcm) };
 }

@@ -1,5 +1,5 @@
-import { maxFramesAt, MIB, SOURCE_LIMITS } from './limits';
-import { grouped, rounded } from './numberText';
+import { MIB, SOURCE_LIMITS } from './limits';
+import { grouped } from './numberText';
 import type { Problem } from './problems';
 
 const MOST_DECIMALS = 20;
@@ -61,44 +61,8 @@ export function problemLine(problem: Problem): string {
   }
 }
 
-export function endsEarlyNotice(openedSec: number): string {
-  return `File ends early; opened the first ${openedSec.toFixed(1)} s`;
-}
+const NOTICES = { endsEarly: 'File ends early', severalRecordings: 'File holds several recordings' };
 
-const ADVISED_RATE = 48_000;
-
-function remedy(problem: Problem, rateChanges: boolean): string {
-  switch (problem.kind) {
-    case 'empty':
-    case 'unreadable':
-      return 'check that it has finished copying to this device';
-    case 'noAudio':
-      return 'check that it plays in another app';
-    case 'channels':
-      return 'mix it down to mono or stereo';
-    case 'sampleRate':
-      return `convert it to ${grouped(ADVISED_RATE)} Hz`;
-    case 'duration':
-    case 'frames': {
-      const rate = rateChanges ? ADVISED_RATE : problem.sampleRate;
-      return `trim it to ${rounded(Math.floor((10 * maxFramesAt(rate)) / rate) / 10, 1)} s or less`;
-    }
-    case 'size':
-      return 'save it without artwork or other extra data';
-    case 'projectField':
-      return 'export the project again from the app that made it';
-    default:
-      return 'export it as a PCM WAV from an audio editor';
-  }
-}
-
-/** One sentence that says how to get the file in. */
-export function adviceFor(problems: readonly Problem[]): string {
-  const has = (kind: Problem['kind']): boolean => problems.some((problem) => problem.kind === kind);
-  // Any other remedy shrinks the file too.
-  const causes = has('projectField')
-    ? problems.slice(0, 1)
-    : problems.filter(({ kind }) => kind !== 'size' || problems.length === 1);
-  const steps = Array.from(new Set(causes.map((problem) => remedy(problem, has('sampleRate'))))).join(', ');
-  return `${steps[0].toUpperCase()}${steps.slice(1)}, then open it again.`;
+export function noticeLine(kind: keyof typeof NOTICES, openedSec: number): string {
+  return `${NOTICES[kind]}; opened the first ${openedSec.toFixed(1)} s`;
 }

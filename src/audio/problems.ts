@@ -18,7 +18,7 @@ export type Problem =
   | { kind: 'sampleRate'; sampleRate: number }
   | { kind: 'duration'; frames: number; sampleRate: number }
   | { kind: 'frames'; frames: number; sampleRate: number }
-  | { kind: 'size'; bytes: number; limitBytes: number }
+  | { kind: 'size'; bytes: number; limitBytes: number; extraBytes?: number }
   | { kind: 'projectField'; field: string };
 
 /** The only error that import throws on account of a file. */

@@ -17,7 +17,6 @@ export function withReadHandle<T>(file: File, run: (handle: FileHandle) => T): T
 export function fileSource(file: File, size: number): TextSource {
   return {
     size,
-    uri: file.uri,
     read: async (offset, length) =>
       withReadHandle(file, (handle) => {
         handle.offset = offset;

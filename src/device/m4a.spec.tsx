@@ -1,6 +1,5 @@
 import { beforeEach, describe, expect, test } from '@jest/globals';
 
-import { memorySource } from '@/src/audio/formats/bytes';
 import { m4a } from '@/src/audio/testing/files';
 import { RIGS } from './testing/phone/rigs';
 
@@ -10,17 +9,14 @@ describe.each(RIGS)('%s', (_, createRig) => {
 
   test('counts the frames past the cap without keeping them, and leaves no file', async () => {
     world.decoded = { sampleRate: 8000, channels: 2, samples: Float32Array.of(1, 2, 3, 4, 5, 6, 7, 8) };
-    const source = memorySource(m4a());
-    expect(await device.m4a.probe(source)).toEqual({ sampleRate: 8000, channels: 2, durationSec: 4 / 8000 });
-    const { samples, ...facts } = await device.m4a.decode(source, 3);
+    const { samples, ...facts } = await device.m4a.decode(m4a(), 3);
     expect(facts).toEqual({ sampleRate: 8000, channels: 2, frames: 4 });
     expect([...new Float32Array(samples.slice().buffer)]).toEqual([1, 2, 3, 4, 5, 6]);
     expect(await device.cache.list('scratch')).toEqual([]);
   });
 
   test('rejects what it cannot decode, and leaves no file', async () => {
-    await expect(device.m4a.probe(memorySource(m4a()))).rejects.toThrow();
-    await expect(device.m4a.decode(memorySource(m4a()), 3)).rejects.toThrow();
+    await expect(device.m4a.decode(m4a(), 3)).rejects.toThrow();
     expect(await device.cache.list('scratch')).toEqual([]);
   });
 });

@@ -1,49 +1,35 @@
-import { AudioSampleSink, Input, MP4, QTFF, StreamSource } from 'mediabunny';
+import { AudioSampleSink, BufferSource, Input, MP4, QTFF } from 'mediabunny';
 
-import { bytesOf, type ByteSource } from '@/src/audio/formats/bytes';
-import type { M4aDecoder, M4aOutput, M4aProbe } from '@/src/audio/formats/m4a';
+import { bytesOf, joinBytes } from '@/src/audio/formats/bytes';
+import type { M4aDecoder, M4aOutput } from '@/src/audio/formats/m4a';
 
-async function probe(source: ByteSource): Promise<M4aProbe | null> {
-  const read = (start: number, end: number): Promise<Uint8Array> => source.read(start, end - start);
-  const input = new Input({
-    formats: [MP4, QTFF],
-    source: new StreamSource({ getSize: () => source.size, read }),
-  });
+/** Packet by packet, because `decodeAudioData` resamples, trims as it sees fit and has no cap. */
+async function decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput> {
+  const input = new Input({ formats: [MP4, QTFF], source: new BufferSource(clip) });
   try {
-    const track = await input.getPrimaryAudioTrack();
-    if (!track) return null;
-    const durationSec = await track.computeDuration();
-    // Only a decoded packet tells HE-AAC's real rate and channels.
-    if (await track.canDecode()) {
-      for await (const sample of new AudioSampleSink(track).samples()) {
+    const [track] = await input.getAudioTracks();
+    const kept: Uint8Array[] = [];
+    let [sampleRate, channels, frames] = [0, 0, 0];
+    for await (const sample of new AudioSampleSink(track).samples()) {
+      try {
+        if (frames > 0 && (sample.sampleRate !== sampleRate || sample.numberOfChannels !== channels))
+          throw new Error('The format changes mid-stream');
+        [sampleRate, channels] = [sample.sampleRate, sample.numberOfChannels];
+        const frameCount = Math.min(sample.numberOfFrames, maxFrames - frames);
+        if (frameCount > 0) {
+          const floats = new Float32Array(frameCount * channels);
+          sample.copyTo(floats, { format: 'f32', planeIndex: 0, frameCount });
+          kept.push(bytesOf(floats));
+        }
+        frames += sample.numberOfFrames;
+      } finally {
         sample.close();
-        return { sampleRate: sample.sampleRate, channels: sample.numberOfChannels, durationSec };
       }
     }
-    return {
-      sampleRate: await track.getSampleRate(),
-      channels: await track.getNumberOfChannels(),
-      durationSec,
-    };
+    return { sampleRate, channels, frames, samples: joinBytes(kept) };
   } finally {
     input.dispose();
   }
 }
 
-async function decode(source: ByteSource, maxFrames: number): Promise<M4aOutput> {
-  const facts = await probe(source);
-  if (!facts) throw new Error('No audio track');
-  // At any rate but the file's own, the browser would resample. It also takes the buffer, hence the copy.
-  const context = new OfflineAudioContext(1, 1, facts.sampleRate);
-  const audio = await context.decodeAudioData((await source.read(0, source.size)).slice().buffer);
-  const channels = audio.numberOfChannels;
-  const kept = Math.min(audio.length, maxFrames);
-  const samples = new Float32Array(kept * channels);
-  for (let channel = 0; channel < channels; channel++) {
-    const data = audio.getChannelData(channel);
-    for (let i = 0; i < kept; i++) samples[i * channels + channel] = data[i];
-  }
-  return { sampleRate: audio.sampleRate, channels, frames: audio.length, samples: bytesOf(samples) };
-}
-
-export const m4a: M4aDecoder = { probe, decode };
+export const m4a: M4aDecoder = { decode };

@@ -52,7 +52,7 @@ export async function readAiffLayout(scanner: HeaderScanner, start: number): Pro
   const [format, audio] = [chunks.get('COMM'), chunks.get('SSND')];
   if (!format) refuse({ kind: 'noFormatChunk', container: 'AIFF' });
 
-  const common = await scanner.read(format.start, Math.min(format.size, AIFC_COMMON_BYTES), 'big');
+  const common = format.head;
   if (!common.has(isAifc ? AIFC_COMMON_BYTES : AIFF_COMMON_BYTES)) damaged();
   const [channels, bits, sampleRate] = [common.u16(0), common.u16(6), common.f80(8)];
   const codec = codecFor(isAifc ? common.tag(18) : 'NONE', bits, channels);
@@ -61,7 +61,7 @@ export async function readAiffLayout(scanner: HeaderScanner, start: number): Pro
   if (channels === 0 || !isPlausible || (bits === 0 && codec.blockFrames === 1)) damaged();
   if (!audio) refuse({ kind: 'noAudio' });
 
-  const skipped = SOUND_PREFIX_BYTES + (await scanner.read(audio.start, 4, 'big')).u32(0);
+  const skipped = SOUND_PREFIX_BYTES + audio.head.u32(0);
   const pieces = [{ start: audio.start + skipped, byteLength: audio.size - skipped }];
   return { sampleRate, channels, codec, pieces };
 }

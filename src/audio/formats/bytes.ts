@@ -5,8 +5,6 @@ import { Refusal } from '../problems';
 /** A file that can be read in ranges, without loading it. */
 export interface ByteSource {
   size: number;
-  /** Where the system can find the same bytes, if they are in a file. */
-  uri?: string;
   /** Gives fewer bytes than asked only at the end of the file. */
   read(offset: number, length: number): Promise<Uint8Array>;
 }
@@ -58,11 +56,15 @@ export async function loadBytes(source: ByteSource, pace: Pace): Promise<Uint8Ar
   return bytes;
 }
 
+export function joinBytes(runs: readonly Uint8Array[]): Uint8Array {
+  const bytes = new Uint8Array(runs.reduce((sum, run) => sum + run.length, 0));
+  runs.forEach(emitInto(bytes));
+  return bytes;
+}
+
 /** Everything that `produce` emits, as one array. */
 export async function collectBytes(produce: Produce): Promise<Uint8Array> {
   const runs: Uint8Array[] = [];
   await produce((run) => runs.push(run));
-  const bytes = new Uint8Array(runs.reduce((sum, run) => sum + run.length, 0));
-  runs.forEach(emitInto(bytes));
-  return bytes;
+  return joinBytes(runs);
 }

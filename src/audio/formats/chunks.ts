@@ -1,12 +1,14 @@
-import type { ByteReader, Endianness } from './byteReader';
+import { ByteReader, type Endianness } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
 import { id3Length, ownFormat } from './identify';
 
-export interface Chunk {
+interface Chunk {
   /** Where the body starts in the file. */
   start: number;
   /** As declared, so it may reach past the end of the file. */
   size: number;
+  /** The first bytes of the body, which are enough for a format's fields. */
+  head: ByteReader;
 }
 
 /** How RIFF and IFF, which share their chunk structure, differ. */
@@ -30,6 +32,7 @@ export interface FoundChunks {
 }
 
 const CHUNK_HEADER_BYTES = 8;
+const HEAD_BYTES = 40;
 const UNKNOWN_SIZE = 0xffff_ffff;
 /** Programs that write to a pipe state some size near 2^31 or 2^32, each its own. */
 const LEAST_PLACEHOLDER = 2_000_000_000;
@@ -47,7 +50,7 @@ export async function findChunks(
 
   const isEssential = (id: string): boolean => id === formatId || id === audioId;
   const isLandmark = (window: ByteReader, at: number): boolean =>
-    isEssential(window.tag(at)) || ownFormat(window, at) === 'wav';
+    isEssential(window.tag(at)) || ownFormat(window, at) === 'wav' || id3Length(window, at) > 0;
   const isWellFormed = (window: ByteReader, at: number, offset: number): boolean =>
     CHUNK_ID.test(window.tag(at)) && offset + CHUNK_HEADER_BYTES + window.u32(at + 4) <= fileSize;
 
@@ -88,7 +91,8 @@ export async function findChunks(
     const id = window.tag(at);
     const size = id === audioId ? audioSize(window, at, body) : window.u32(at + 4);
     if ((isEssential(id) || extraIds.includes(id)) && !found.chunks.has(id)) {
-      found.chunks.set(id, { start: body, size });
+      const head = window.bytes.subarray(at + CHUNK_HEADER_BYTES).subarray(0, Math.min(size, HEAD_BYTES));
+      found.chunks.set(id, { start: body, size, head: new ByteReader(head, endianness) });
       hasEssentials = found.chunks.has(formatId) && found.chunks.has(audioId);
     }
     padMayFollow = size % 2 === 1;

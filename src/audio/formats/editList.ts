@@ -1,36 +1,73 @@
-import { ByteReader } from './byteReader';
-import { readRange } from './bytes';
 import type { HeaderScanner } from './headerScanner';
-import { M4A_FRAME_SLACK, type M4aOutput } from './m4a';
-import { childrenOf, descend, findMovie } from './mp4Boxes';
+import { boxesIn, contentOf, descend, entryCount, undecodable } from './mp4Boxes';
+import type { AudioTrack } from './mp4Track';
 
-const FLOAT_BYTES = 4;
-
-/** The first audio track's length by its edit list, or 0 if that is not a single edit. */
-function editSeconds(movie: ByteReader): number {
-  const header = descend(movie, 'mvhd');
-  // Version 1 of either box has 64-bit times.
-  const ticksPerSecond = header?.u32(header.u8(0) === 1 ? 20 : 12);
-  for (const track of childrenOf(movie, 'trak')) {
-    if (descend(track, 'mdia', 'hdlr')?.tag(8) !== 'soun') continue;
-    const edits = descend(track, 'edts', 'elst');
-    if (!ticksPerSecond || edits?.u32(4) !== 1) return 0;
-    return (edits.u8(0) === 1 ? edits.u64(8) : edits.u32(8)) / ticksPerSecond;
-  }
-  return 0;
+/** A stretch of a track that plays, in the track's ticks. It may reach past the track's end. */
+export interface Span {
+  from: number;
+  to: number;
 }
 
-/**
- * Cuts the padding that only the edit list tells of. Android's decoders put out whole packets, and its
- * extractor has no call for the edit list, so a 12.000 s clip could otherwise come out too long to open.
- */
-export async function trimToEditList(scanner: HeaderScanner, output: M4aOutput): Promise<M4aOutput> {
-  const place = await findMovie(scanner, 0);
-  if (!place) return output;
-  const movie = new ByteReader(await readRange(scanner.source, place.offset, place.length), 'big');
-  const frames = Math.round(editSeconds(movie) * output.sampleRate);
-  const excess = output.frames - frames;
-  // More than the slack is audio, as when the edit covers only a fragmented file's first part.
-  if (frames === 0 || excess <= 0 || excess > M4A_FRAME_SLACK) return output;
-  return { ...output, frames, samples: output.samples.subarray(0, frames * output.channels * FLOAT_BYTES) };
+export const WHOLE_TRACK: Span = { from: 0, to: Infinity };
+
+/** Each span costs a run of the decoder. */
+const MOST_SPANS = 100;
+const MOST_LIST_BYTES = 64 * 1024;
+/** A blank word, then the priming, the padding and the length between them, in hexadecimal. */
+const GAPLESS_TAG = /iTunSMPB[^]*? [\dA-F]{8} ([\dA-F]{8}) ([\dA-F]{8}) ([\dA-F]{16})/i;
+/** A writer may count the last packet whole, or without its padding. */
+const LONGEST_PACKET_TICKS = 4096;
+
+async function readEdits(scanner: HeaderScanner, track: AudioTrack): Promise<Span[]> {
+  const list = await contentOf(scanner, track.editList, MOST_LIST_BYTES);
+  const isWide = list.u8(0) === 1;
+  const [timeBytes, entryBytes] = isWide ? [8, 20] : [4, 12];
+  const timeAt = (at: number): number => (isWide ? list.u64(at) : list.u32(at));
+  // An edit's length is on the movie's clock, and its start on the track's.
+  const ticksPerMovieTick = track.ticksPerSecond / track.movieTicksPerSecond;
+  const count = track.movieTicksPerSecond > 0 ? entryCount(list, 8, entryBytes) : 0;
+  const spans: Span[] = [];
+  for (let edit = 0, at = 8; edit < count; edit++, at += entryBytes) {
+    // A negative start marks a wait on the time line, in which nothing plays.
+    if (list.u8(at + timeBytes) & 0x80) continue;
+    const [length, from] = [timeAt(at), timeAt(at + timeBytes)];
+    // A streaming writer cannot know its last edit's length, and states 0.
+    const to = length === 0 && edit === count - 1 ? Infinity : from + Math.round(length * ticksPerMovieTick);
+    const last = spans[spans.length - 1];
+    if (last?.to === from) last.to = to;
+    else if (to > from) spans.push({ from, to });
+  }
+  return spans.length > MOST_SPANS ? undecodable() : spans;
+}
+
+/** Apple's encoders declare priming and padding in a tag, not in an edit list. */
+async function readGaplessTag(
+  scanner: HeaderScanner,
+  track: AudioTrack,
+  ticks: number,
+): Promise<Span | null> {
+  const meta = await descend(scanner, track.movie, 'udta', 'meta');
+  // The tags' parent starts with a version, unlike other boxes that hold boxes.
+  const tags = await descend(scanner, meta && { ...meta, start: meta.start + 4 }, 'ilst');
+  for (const tag of await boxesIn(scanner, tags, ['----'])) {
+    const text = Reflect.apply(String.fromCharCode, null, (await contentOf(scanner, tag, 256)).bytes);
+    const [priming, padding, length] = (GAPLESS_TAG.exec(text)?.slice(1) ?? []).map((hex) =>
+      parseInt(hex, 16),
+    );
+    // Converters copy the tag over to sound that it does not describe.
+    if (length > 0 && Math.abs(priming + length + padding - ticks) <= LONGEST_PACKET_TICKS)
+      return { from: priming, to: priming + length };
+  }
+  return null;
+}
+
+/** What plays of a track that lasts `ticks`, in order: no priming, no padding, nothing that was trimmed away. */
+export async function readSpans(scanner: HeaderScanner, track: AudioTrack, ticks: number): Promise<Span[]> {
+  const [first = WHOLE_TRACK, ...rest] = await readEdits(scanner, track);
+  if (rest.length > 0) return [first, ...rest];
+  // A list that was written before the fragments covers only the part that came before them.
+  const isOutgrown = track.fragments.length > 0 && track.statedTicks < ticks && track.statedTicks > 0;
+  const span = isOutgrown ? { ...first, to: Infinity } : first;
+  const gapless = span.from === 0 && (await readGaplessTag(scanner, track, ticks));
+  return [gapless ? { from: gapless.from, to: Math.min(gapless.to, gapless.from + span.to) } : span];
 }

@@ -4,7 +4,7 @@ import { refuse } from '../problems';
 import { ByteReader, type Endianness } from './byteReader';
 import { readRange, type ByteSource } from './bytes';
 
-const WINDOW_BYTES = { least: 512, most: 32 * 1024 };
+const WINDOW_BYTES = { least: 2 * 1024, most: 32 * 1024 };
 /** No header that is visited needs more than this at once. */
 const HEADER_BYTES = 64;
 /** What may be read of a file that is already known to be too large. */

@@ -1,6 +1,6 @@
-import type { StreamFacts } from '../limits';
 import { inRuns, type Pace } from '../pace';
 import { clamp, type Pcm } from '../pcm';
+import type { Inspection } from './inspection';
 
 /** Samples come in blocks: one frame for PCM, many for ADPCM. */
 export interface Codec {
@@ -34,12 +34,6 @@ export interface SampleLayout {
   leavesSomeOut?: boolean;
 }
 
-export interface LayoutFacts extends StreamFacts {
-  /** Declared, but past the end of the file. */
-  missingFrames: number;
-  audioBytes: number;
-}
-
 const FRAMES_PER_STEP = 8192;
 
 function framesIn({ blockBytes, blockFrames, partialFrames }: Codec, piece: Piece, bytes: number): number {
@@ -53,16 +47,8 @@ function bytesPresent({ start, byteLength }: Piece, fileSize: number): number {
   return clamp(fileSize - start, 0, Math.max(0, byteLength));
 }
 
-export function layoutFacts(layout: SampleLayout, fileSize: number): LayoutFacts {
-  const { sampleRate, channels, codec } = layout;
-  let [frames, declaredFrames, audioBytes] = [0, 0, 0];
-  for (const piece of layout.pieces) {
-    const bytes = bytesPresent(piece, fileSize);
-    audioBytes += bytes;
-    frames += framesIn(codec, piece, bytes);
-    declaredFrames += framesIn(codec, piece, Math.max(0, piece.byteLength));
-  }
-  return { sampleRate, channels, frames, missingFrames: declaredFrames - frames, audioBytes };
+function framesPresent({ codec, pieces }: SampleLayout, fileSize: number): number {
+  return pieces.reduce((sum, piece) => sum + framesIn(codec, piece, bytesPresent(piece, fileSize)), 0);
 }
 
 /** Calls `work` on every run of blocks, with the frames of the recording that the run holds. */
@@ -90,7 +76,7 @@ async function eachRun(
 }
 
 export async function decodeSamples(file: Uint8Array, layout: SampleLayout, pace: Pace): Promise<Pcm> {
-  const { frames } = layoutFacts(layout, file.length);
+  const frames = framesPresent(layout, file.length);
   let { codec } = layout;
   const { lookalike } = codec;
   if (lookalike) {
@@ -106,4 +92,24 @@ export async function decodeSamples(file: Uint8Array, layout: SampleLayout, pace
     ),
   );
   return { sampleRate: layout.sampleRate, channels };
+}
+
+/** Version 1.0 opened only the first of several joined WAVs. Its projects, known by their length, still do. */
+export function asFirstOpened(layout: SampleLayout, fileSize: number, knownFrames?: number): SampleLayout {
+  const first = { ...layout, pieces: layout.pieces.slice(0, 1), leavesSomeOut: false };
+  return layout.pieces.length > 1 && framesPresent(first, fileSize) === knownFrames ? first : layout;
+}
+
+export function inspectLayout(layout: SampleLayout, fileSize: number): Inspection {
+  const { sampleRate, channels, pieces, leavesSomeOut } = layout;
+  const frames = framesPresent(layout, fileSize);
+  return {
+    sampleRate,
+    channels,
+    frames,
+    missingFrames: framesPresent(layout, Infinity) - frames,
+    leavesSomeOut,
+    extraBytes: pieces.reduce((rest, piece) => rest - bytesPresent(piece, fileSize), fileSize),
+    decode: (file, pace) => decodeSamples(file, layout, pace),
+  };
 }

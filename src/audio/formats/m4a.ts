@@ -1,66 +1,177 @@
-import { maxFramesAt, SOURCE_LIMITS, streamProblems, type StreamFacts } from '../limits';
+import { SOURCE_LIMITS, streamProblems, type StreamFacts } from '../limits';
 import type { Pace } from '../pace';
-import type { Pcm } from '../pcm';
-import { refuse, Refusal } from '../problems';
-import type { ByteSource } from './bytes';
+import { clamp, type Pcm } from '../pcm';
+import { refuse } from '../problems';
+import { joinBytes } from './bytes';
+import { readSpans, WHOLE_TRACK, type Span } from './editList';
 import type { HeaderScanner } from './headerScanner';
+import type { Inspection } from './inspection';
 import { decodeSamples } from './layout';
-import { findMovie } from './mp4Boxes';
+import { undecodable } from './mp4Boxes';
+import { buildClip } from './mp4Clip';
+import { packetsBetween, readPackets, sumOver, type Run } from './mp4Packets';
+import { findAudioTrack, statedFormat, type AudioTrack } from './mp4Track';
 import { float, interleaved } from './pcmCodecs';
 
-export interface M4aProbe {
-  sampleRate: number;
-  channels: number;
-  /** 0 when the file does not say, as fragmented ones do not. */
-  durationSec: number;
-}
-
-/** What the decoder really put out, with declared priming and padding trimmed. */
+/** All that the decoder put out, priming and padding included. */
 export interface M4aOutput extends StreamFacts {
   /** Interleaved little-endian Float32. Frames past the cap are counted in `frames`, but not kept. */
   samples: Uint8Array;
 }
 
-/** The device's own decoder. Both calls throw when it cannot cope. */
+/** The device's own decoder. It is given a clip from `buildClip`, never the user's file, and throws when it cannot cope. */
 export interface M4aDecoder {
-  /** Null when there is no audio track. */
-  probe(source: ByteSource): Promise<M4aProbe | null>;
-  decode(source: ByteSource, maxFrames: number): Promise<M4aOutput>;
+  decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput>;
 }
+
+export type M4aProbe = unknown;
 
 /** How far decoders and headers can disagree on one file's length: two AAC primings of 2,112 frames. */
 export const M4A_FRAME_SLACK = 4224;
 
-function undecodable(cause?: unknown): never {
-  throw new Refusal([{ kind: 'undecodableM4a' }], cause);
+const FLOAT_BYTES = 4;
+const PROBED_PACKETS = 16;
+/** Enough for hours at the lowest bit rates, and few enough to hold in memory. */
+const MOST_RUNS = 400_000;
+/** A packet builds on those before it, and HE-AAC repeats its settings only every half second or so. */
+const RUN_UP_SEC = 1;
+const FRAME_CAP = SOURCE_LIMITS.frames + RUN_UP_SEC * SOURCE_LIMITS.maxSampleRate + 4 * M4A_FRAME_SLACK;
+/** Packets that hold this many times the sound that the tables give them prove the tables wrong. */
+const DISBELIEF = 1.5;
+
+/** Packets of a track, and the stretches of them that play. */
+interface Timeline {
+  track: AudioTrack;
+  runs: Run[];
+  spans: Span[];
 }
 
-/** The facts to judge before decoding. */
-export async function probeM4a(
+type DecodeRuns = (
+  track: AudioTrack,
+  runs: readonly Run[],
+  maxFrames: number,
+) => Promise<M4aOutput | Failure>;
+
+/** Why the decoder gave nothing. That is told only once the limits have passed. */
+interface Failure {
+  cause: unknown;
+}
+
+function decoding(scanner: HeaderScanner, decoder: M4aDecoder): DecodeRuns {
+  return async (track, runs, maxFrames) => {
+    const clip = await buildClip(scanner, track, runs);
+    const output = await decoder.decode(clip, maxFrames).catch((cause: unknown) => ({ cause }));
+    const isEmpty =
+      'frames' in output && !(output.frames > 0 && output.channels > 0 && output.sampleRate > 0);
+    return isEmpty ? { cause: new Error('The decoder put out nothing') } : output;
+  };
+}
+
+function firstPackets(runs: readonly Run[]): Run[] {
+  let left = PROBED_PACKETS;
+  return runs.slice(0, PROBED_PACKETS).flatMap((run) => {
+    const count = Math.min(left, run.count);
+    left -= count;
+    return count > 0 ? [{ ...run, count }] : [];
+  });
+}
+
+/** The frames that play of a track that ends at `endTicks`. */
+function framesPlayed({ track, spans }: Timeline, endTicks: number, sampleRate: number): number {
+  const ticks = spans.reduce((sum, { from, to }) => sum + clamp(endTicks - from, 0, to - from), 0);
+  return Math.round((ticks * sampleRate) / track.ticksPerSecond);
+}
+
+/** Opus decoders drop the priming that the codec's own settings declare. Others put theirs out. */
+function framesDropped({ sampleEntry }: AudioTrack): number {
+  return sampleEntry.tag(40) === 'dOps' ? sampleEntry.u16(46) : 0;
+}
+
+async function decodeSpan(decode: DecodeRuns, { track, runs }: Timeline, span: Span): Promise<M4aOutput> {
+  const clip = packetsBetween(runs, span.from - RUN_UP_SEC * track.ticksPerSecond, span.to);
+  if (clip.runs.length === 0) undecodable();
+  const output = await decode(track, clip.runs, FRAME_CAP);
+  if ('cause' in output) undecodable(output.cause);
+
+  const frameAt = (ticks: number): number =>
+    Math.round(((ticks - clip.start) * output.sampleRate) / track.ticksPerSecond);
+  const [first, clipEnd] = [frameAt(span.from), frameAt(clip.start + sumOver(clip.runs, 'ticks'))];
+  // Sound that the tables did not tell of is kept, and judged: nothing is ever trimmed to fit.
+  const end = output.frames > clipEnd + M4A_FRAME_SLACK ? output.frames : Math.min(clipEnd, frameAt(span.to));
+  // A decoder that comes out a little short has dropped priming by itself.
+  const dropped = Math.max(framesDropped(track), clamp(end - output.frames, 0, M4A_FRAME_SLACK));
+  const from = clamp(first - dropped, 0, output.frames);
+  const frames = Math.min(end - first, output.frames - from);
+  const frameBytes = FLOAT_BYTES * output.channels;
+  return {
+    ...output,
+    frames,
+    samples: output.samples.subarray(from * frameBytes, (from + frames) * frameBytes),
+  };
+}
+
+async function decodeSpans(decode: DecodeRuns, timeline: Timeline, pace: Pace): Promise<Pcm> {
+  const endTicks = sumOver(timeline.runs, 'ticks');
+  const parts: Uint8Array[] = [];
+  let facts: StreamFacts | undefined;
+  for (const span of timeline.spans.filter(({ from }) => from < endTicks)) {
+    const { sampleRate, channels, frames, samples } = await decodeSpan(decode, timeline, span);
+    if (facts && (facts.sampleRate !== sampleRate || facts.channels !== channels)) undecodable();
+    facts = { sampleRate, channels, frames: (facts?.frames ?? 0) + frames };
+    const broken = streamProblems(facts);
+    if (broken.length > 0) refuse(...broken);
+    parts.push(samples);
+  }
+  const samples = parts.length === 1 ? parts[0] : joinBytes(parts);
+  if (!facts?.frames || samples.length !== facts.frames * facts.channels * FLOAT_BYTES) undecodable();
+  const codec = interleaved(float(32, 'little'), facts.channels);
+  return decodeSamples(
+    samples,
+    { ...facts, codec, pieces: [{ start: 0, byteLength: samples.length }] },
+    pace,
+  );
+}
+
+/**
+ * The track, its length and any missing tail come from the boxes, so that every device agrees on them. The rate
+ * and the channels come from decoding the first few packets, because HE-AAC headers understate both.
+ */
+export async function inspectM4a(
   scanner: HeaderScanner,
   start: number,
   decoder: M4aDecoder,
-): Promise<StreamFacts> {
-  // A recorder writes the `moov` index last, so a file without a whole one was cut short.
-  if (!(await findMovie(scanner, start))) refuse({ kind: 'unfinishedM4a' });
-  const probe = (await decoder.probe(scanner.source).catch(undecodable)) ?? refuse({ kind: 'noAudio' });
-  const { sampleRate, channels, durationSec } = probe;
-  if (!(sampleRate > 0 && channels > 0)) undecodable();
-  const frames = Math.round(durationSec * sampleRate);
-  // A declared length may include priming, so a near miss is left for the decoded length to settle.
-  const most = Math.floor(maxFramesAt(sampleRate));
-  return { sampleRate, channels, frames: frames > most + M4A_FRAME_SLACK ? frames : Math.min(frames, most) };
-}
+): Promise<Inspection> {
+  const track = await findAudioTrack(scanner, start);
+  const packets = await readPackets(scanner, track, scanner.isOversize ? PROBED_PACKETS : MOST_RUNS);
+  const { runs } = packets;
+  if (runs.length === 0) refuse({ kind: 'noAudio' });
 
-export async function decodeM4a(source: ByteSource, decoder: M4aDecoder, pace: Pace): Promise<Pcm> {
-  const output = await decoder.decode(source, SOURCE_LIMITS.frames).catch(undecodable);
-  const { sampleRate, channels, frames, samples } = output;
-  if (!(frames > 0 && channels > 0 && sampleRate > 0)) undecodable();
-  // HE-AAC headers state half the rate, and often one channel of two, so the limits are judged again.
-  const broken = streamProblems(output);
-  if (broken.length > 0) refuse(...broken);
-  const codec = interleaved(float(32, 'little'), channels);
-  if (samples.length !== frames * codec.blockBytes) undecodable();
-  const pieces = [{ start: 0, byteLength: samples.length }];
-  return decodeSamples(samples, { sampleRate, channels, codec, pieces }, pace);
+  const decode = decoding(scanner, decoder);
+  const probed = firstPackets(runs);
+  const probe = await decode(track, probed, 0);
+  const { sampleRate, channels } = 'cause' in probe ? statedFormat(track) : probe;
+  const packetFrames = 'cause' in probe ? 0 : Math.round(probe.frames / sumOver(probed));
+
+  const isPartial = !packets.isWhole || (scanner.isOversize && track.fragments.length > 0);
+  let endTicks = Math.max(sumOver(runs, 'ticks'), isPartial ? track.statedTicks : 0);
+  let missingTicks = isPartial ? 0 : packets.missingTicks;
+  let timeline = { track, runs, spans: await readSpans(scanner, track, endTicks + missingTicks) };
+  const heldFrames = packetFrames * sumOver(runs);
+  if (heldFrames > (DISBELIEF * endTicks * sampleRate) / track.ticksPerSecond + M4A_FRAME_SLACK) {
+    // The edit list counts on the same wrong clock, so all the packets play.
+    for (const run of runs) run.ticks = packetFrames;
+    timeline = { track: { ...track, ticksPerSecond: sampleRate }, runs, spans: [WHOLE_TRACK] };
+    [endTicks, missingTicks] = [heldFrames, 0];
+  }
+
+  const frames = framesPlayed(timeline, endTicks, sampleRate);
+  return {
+    sampleRate,
+    channels,
+    frames,
+    missingFrames: framesPlayed(timeline, endTicks + missingTicks, sampleRate) - frames,
+    extraBytes: isPartial && track.statedTicks === 0 ? undefined : track.extraBytes,
+    decode: async (_, pace) =>
+      'cause' in probe ? undecodable(probe.cause) : decodeSpans(decode, timeline, pace),
+  };
 }

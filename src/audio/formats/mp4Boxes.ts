@@ -1,39 +1,77 @@
+import { Refusal } from '../problems';
 import { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
 
-/** Where the content of the box at `at` starts, and the whole box's size. */
-function boxHeader(reader: ByteReader, at: number): { skip: number; size: number } {
-  const size = reader.u32(at);
-  return size === 1 ? { skip: 16, size: reader.u64(at + 8) } : { skip: 8, size };
+export interface Box {
+  type: string;
+  /** Where the box's header starts in the file. */
+  offset: number;
+  /** Where its content starts and ends. The end is as declared, so it may lie past the end of the file. */
+  start: number;
+  end: number;
 }
 
-/** Where the content of the `moov` box lies, or null if the file has no whole one. */
-export async function findMovie(
+type Extent = Pick<Box, 'start' | 'end'>;
+
+/** Far more boxes with nothing for a reader in them than any writer puts side by side. */
+const MOST_IDLE_BOXES = 65_536;
+/** More tracks, or tags, than any recording has. */
+const MOST_SIBLINGS = 256;
+const NOTHING = new ByteReader(new Uint8Array(0), 'big');
+
+export function undecodable(cause?: unknown): never {
+  throw new Refusal([{ kind: 'undecodableM4a' }], cause);
+}
+
+/** The boxes of these types directly in `parent`, up to `most` of them. Empty ones are passed over. */
+export async function boxesIn(
   scanner: HeaderScanner,
-  start: number,
-): Promise<{ offset: number; length: number } | null> {
-  let movie: { offset: number; length: number } | null = null;
-  await scanner.walk(start, 'big', (window, at, offset) => {
-    const { skip, size } = boxHeader(window, at);
-    if (window.tag(at + 4) === 'moov' && offset + size <= scanner.source.size)
-      movie = { offset: offset + skip, length: size - skip };
-    return movie || size < skip ? null : offset + size;
+  parent: Extent | undefined,
+  types: readonly string[],
+  most: number = MOST_SIBLINGS,
+): Promise<Box[]> {
+  const boxes: Box[] = [];
+  if (!parent) return boxes;
+  let idle = 0;
+  await scanner.walk(parent.start, 'big', (window, at, offset) => {
+    const field = window.u32(at);
+    const start = offset + (field === 1 ? 16 : 8);
+    // A size of 0 means "to the end".
+    const end = field === 0 ? parent.end : offset + (field === 1 ? window.u64(at + 8) : field);
+    if (start > parent.end || end < start) return null;
+    const type = window.tag(at + 4);
+    if (end > start && types.includes(type)) boxes.push({ type, offset, start, end });
+    else if (end === start || type !== 'mdat') idle++;
+    return end < parent.end && boxes.length < most ? end : null;
   });
-  return movie;
+  return idle > MOST_IDLE_BOXES && boxes.length > 0 ? undecodable() : boxes;
 }
 
-/** The contents of the boxes of one type directly in `parent`. */
-export function* childrenOf(parent: ByteReader, type: string): Generator<ByteReader> {
-  for (let at = 0; parent.has(at + 8);) {
-    const { skip, size } = boxHeader(parent, at);
-    if (size < skip) return;
-    if (parent.tag(at + 4) === type) yield new ByteReader(parent.bytes.subarray(at + skip, at + size), 'big');
-    at += size;
-  }
+export function ofType(boxes: readonly Box[], ...types: string[]): Box | undefined {
+  return boxes.find(({ type }) => types.includes(type));
 }
 
-export function descend(parent: ByteReader, ...path: string[]): ByteReader | undefined {
-  if (path.length === 0) return parent;
-  const [child] = childrenOf(parent, path[0]);
-  return child && descend(child, ...path.slice(1));
+/** The first box at the end of this path of types. */
+export async function descend(
+  scanner: HeaderScanner,
+  parent: Box | undefined,
+  ...path: string[]
+): Promise<Box | undefined> {
+  let box = parent;
+  for (const type of path) [box] = await boxesIn(scanner, box, [type], 1);
+  return box;
+}
+
+/** The first `most` bytes of a box's content. An absent box reads as empty. */
+export async function contentOf(
+  scanner: HeaderScanner,
+  box: Extent | undefined,
+  most: number,
+): Promise<ByteReader> {
+  return box ? scanner.read(box.start, Math.min(most, box.end - box.start), 'big') : NOTHING;
+}
+
+/** How many entries of a table are really there. Its count is the word before the first, at `from`. */
+export function entryCount(table: ByteReader, from: number, entryBytes: number): number {
+  return Math.min(table.u32(from - 4), Math.max(0, Math.floor((table.bytes.length - from) / entryBytes)));
 }

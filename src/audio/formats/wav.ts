@@ -73,10 +73,9 @@ function oddityOf(chunk: ByteReader, extensible: boolean): WavFormat['oddity'] {
 }
 
 /** Null if the format chunk is absent or cut short. */
-async function readFormat(scanner: HeaderScanner, { chunks, order }: Wav): Promise<WavFormat | null> {
-  const place = chunks.get('fmt ');
-  if (!place) return null;
-  const chunk = await scanner.read(place.start, Math.min(place.size, EXTENSIBLE_FORMAT_BYTES), order);
+function formatOf({ chunks, order }: Wav): WavFormat | null {
+  const chunk = chunks.get('fmt ')?.head;
+  if (!chunk) return null;
   const extensible = chunk.u16(0) === WAV_TAG.extensible;
   if (!chunk.has(extensible ? EXTENSIBLE_FORMAT_BYTES : PLAIN_FORMAT_BYTES)) return null;
   // The real tag leads the sub-format GUID. RIFX writers disagree on which half of its first field.
@@ -137,10 +136,10 @@ function unsupported(tag: number): never {
   return refuse({ kind: 'unsupportedEncoding', container: 'WAV', encoding });
 }
 
-async function readPiece(scanner: HeaderScanner, { chunks, order }: Wav): Promise<Piece[]> {
-  const [audio, fact] = [chunks.get('data'), chunks.get('fact')];
+function piecesOf({ chunks }: Wav): Piece[] {
+  const audio = chunks.get('data');
   // ADPCM pads its last block. The `fact` chunk has the true length.
-  const exactFrames = fact && (await scanner.read(fact.start, 4, order)).u32(0);
+  const exactFrames = chunks.get('fact')?.head.u32(0);
   return audio ? [{ start: audio.start, byteLength: audio.size, exactFrames }] : [];
 }
 
@@ -148,7 +147,7 @@ async function readPiece(scanner: HeaderScanner, { chunks, order }: Wav): Promis
 export async function readWavLayout(scanner: HeaderScanner, start: number): Promise<SampleLayout> {
   let wav = await readWav(scanner, start);
   if (!wav.chunks.has('fmt ')) refuse({ kind: 'noFormatChunk', container: 'WAV' });
-  const format = (await readFormat(scanner, wav)) ?? damaged();
+  const format = formatOf(wav) ?? damaged();
   const { sampleRate, channels, bits } = format;
   const codec = codecFor(format);
   // Compressed encodings state 0 bits, so an unknown tag is named before the fields are judged.
@@ -156,12 +155,12 @@ export async function readWavLayout(scanner: HeaderScanner, start: number): Prom
   if (channels === 0 || sampleRate === 0 || bits === 0 || codec?.blockFrames === 0) damaged();
   if (codec === null) unsupported(format.tag);
 
-  const layout = { sampleRate, channels, codec, pieces: await readPiece(scanner, wav) };
+  const layout = { sampleRate, channels, codec, pieces: piecesOf(wav) };
   while (wav.nextWav) {
     wav = await readWav(scanner, wav.nextWav);
-    const next = await readFormat(scanner, wav);
+    const next = formatOf(wav);
     if (!next || !isSameFormat(format, next)) return { ...layout, leavesSomeOut: wav.chunks.has('data') };
-    layout.pieces.push(...(await readPiece(scanner, wav)));
+    layout.pieces.push(...piecesOf(wav));
   }
   return layout;
 }

@@ -1,14 +1,8 @@
 // Builds audio files byte by byte, apart from the app's own readers and writers.
+import { bytes, uint } from './bytes';
 
-export const bytes = (...parts) =>
-  Buffer.concat(
-    parts.map((part) => (typeof part === 'string' ? Buffer.from(part, 'latin1') : Buffer.from(part))),
-  );
-
-export function uint(value, width, big = false) {
-  const little = Array.from({ length: width }, (_, i) => Math.floor(value / 256 ** i) % 256);
-  return big ? little.reverse() : little;
-}
+export { bytes, uint };
+export { m4a } from './mp4';
 
 export function chunk(id, body, { big = false, size = body.length, pad = body.length % 2 ? [0] : [] } = {}) {
   return bytes(id, uint(size, 4, big), body, pad);
@@ -58,10 +52,6 @@ export function ssnd(data, { offset = 0, size = undefined } = {}) {
 
 export const form = (type, chunks) => chunk('FORM', bytes(type, ...chunks), { big: true });
 export const aiff = (format, data) => form(format.code ? 'AIFC' : 'AIFF', [comm(format), ssnd(data)]);
-
-export const box = (type, body = '') => bytes(uint(8 + body.length, 4, true), type, body);
-/** Enough for the app's own checks. The stand-in decoder never looks inside. */
-export const m4a = () => bytes(box('ftyp', 'M4A \0\0\0\0'), box('mdat', 'audio'), box('moov'));
 
 export function ints(values, width, big = false) {
   const out = Buffer.alloc(values.length * width);

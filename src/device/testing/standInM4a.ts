@@ -1,6 +1,6 @@
 import { bytesOf } from '@/src/audio/formats/bytes';
 
-/** What a decoder puts out for a file that holds `decoded`. With null, it fails. */
+/** What a decoder puts out for a clip that holds `decoded`. With null, it fails. */
 export function decodeAs(decoded, maxFrames) {
   if (!decoded) throw new Error('Cannot decode');
   const { sampleRate, channels, samples } = decoded;
@@ -8,13 +8,9 @@ export function decodeAs(decoded, maxFrames) {
   return { sampleRate, channels, frames: samples.length / channels, samples: bytesOf(kept) };
 }
 
-export function probeAs(decoded) {
-  const { sampleRate, channels, frames } = decodeAs(decoded, 0);
-  return { sampleRate, channels, durationSec: frames / sampleRate };
-}
+export const probeAs = decodeAs;
 
 /** Decodes every M4A to `device.decoded`. */
 export const standInM4a = (device) => ({
-  probe: async () => probeAs(device.decoded),
   decode: async (_, maxFrames) => decodeAs(device.decoded, maxFrames),
 });

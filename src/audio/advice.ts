@@ -1,0 +1,86 @@
+import { maxFramesAt, SOURCE_LIMITS } from './limits';
+import { grouped, rounded } from './numberText';
+import type { Problem } from './problems';
+
+const ADVISED_RATE = 48_000;
+/** The sound of the largest recording that opens, as 64-bit floats. */
+const MOST_SOUND_BYTES = SOURCE_LIMITS.frames * SOURCE_LIMITS.channels * 8;
+const KEEP_SOUND = 'save the sound alone, without video, artwork or other extra data';
+
+/** Rounded down, so that a clip of the advised length opens. */
+function trimAt(sampleRate: number): string {
+  return `trim it to ${rounded(Math.floor((10 * maxFramesAt(sampleRate)) / sampleRate) / 10, 1)} s or less`;
+}
+
+/** The steps that bring a recording within every limit, and no step that the others make needless. */
+function limitSteps(problems: readonly Problem[]): string[] {
+  const isConverted = problems.some(({ kind }) => kind === 'sampleRate');
+  const steps = problems.flatMap((problem) => {
+    switch (problem.kind) {
+      case 'channels':
+        return 'mix it down to mono or stereo';
+      case 'sampleRate':
+        return `convert it to ${grouped(ADVISED_RATE)} Hz`;
+      case 'duration':
+      case 'frames': {
+        const sampleRate = isConverted ? ADVISED_RATE : problem.sampleRate;
+        const frames = (problem.frames * sampleRate) / problem.sampleRate;
+        return frames > maxFramesAt(sampleRate) ? trimAt(sampleRate) : [];
+      }
+      case 'size': {
+        if (problem.extraBytes === undefined) return [trimAt(SOURCE_LIMITS.maxSampleRate), KEEP_SOUND];
+        const shrinksEnough =
+          problems.length > 1 && problem.extraBytes + MOST_SOUND_BYTES <= problem.limitBytes;
+        return shrinksEnough ? [] : KEEP_SOUND;
+      }
+      default:
+        return [];
+    }
+  });
+  return Array.from(new Set(steps));
+}
+
+function projectAdvice(field: string, detail?: Problem): string {
+  if (detail?.kind === 'undecodableM4a')
+    return 'Open it on the device that exported it, or convert its recording to WAV and open that.';
+  if (field === 'JSON' || field === 'size')
+    return 'Pick an unchanged Project.json, or export the project again.';
+  if (field === 'formatVersion')
+    return 'Pick a Project.json from this app, and update the app if a newer one made it.';
+  if (field === 'sourceBase64') return 'Get a complete copy of the file, or export the project again.';
+  return 'Correct that field in a text editor, or export the project again.';
+}
+
+/** One sentence that says how to get the file in. */
+export function adviceFor(problems: readonly Problem[]): string {
+  const [first, second] = problems;
+  // Nothing is known of such a file's length, so the limit is named now to save a second trip.
+  const asWav = `Export up to ${SOURCE_LIMITS.seconds} s of it as a 24-bit WAV from an audio editor, then open that.`;
+  switch (first.kind) {
+    case 'projectField':
+      return projectAdvice(first.field, second);
+    case 'empty':
+    case 'unreadable':
+      return 'Check that it has finished copying to this device, then open it again.';
+    case 'foreignFormat':
+      return first.format === 'ZIP'
+        ? 'Unzip it, then pick Project.json or a recording from inside it.'
+        : asWav;
+    case 'unknownFormat':
+      return 'Pick a recording or a Project.json, or convert this file to WAV if it holds sound.';
+    case 'noAudio':
+      return 'Pick a file that has sound in it.';
+    case 'noFormatChunk':
+    case 'badFormatChunk':
+    case 'unfinishedM4a':
+      return 'Save or copy it again from the app or recorder that made it, then open the new file.';
+    case 'unsupportedEncoding':
+    case 'undecodableM4a':
+    case 'invalidSamples':
+      return asWav;
+    default: {
+      const steps = limitSteps(problems).join(', ');
+      return `${steps[0].toUpperCase()}${steps.slice(1)}, then open it again.`;
+    }
+  }
+}

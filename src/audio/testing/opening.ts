@@ -1,0 +1,38 @@
+import { adviceFor } from '../advice';
+import { memorySource } from '../formats/bytes';
+import { importAudio } from '../importAudio';
+import { problemLine } from '../messages';
+import { unbrokenPace } from '../pace';
+import { Refusal } from '../problems';
+import { packetDecoder } from './mp4';
+
+export const failingDecoder = { decode: () => Promise.reject(new Error('Cannot decode')) };
+
+/** Imports bytes, or a source. */
+export const open = (file, decoder = packetDecoder(), options = undefined) =>
+  importAudio(file.read ? file : memorySource(file), decoder, unbrokenPace(), options);
+
+/** What the user is told of a refusal. No lines mean that the file opened. */
+export const outcomeOf = (opening) =>
+  opening.then(
+    () => ({ lines: [] }),
+    (error) => {
+      if (!(error instanceof Refusal)) throw error;
+      return { lines: error.problems.map(problemLine), advice: adviceFor(error.problems) };
+    },
+  );
+
+export const lines = async (...input) => (await outcomeOf(open(...input))).lines;
+
+/** A file of `size` bytes that starts with `head` and goes on with zeros. It counts what is read of it. */
+export function hugeFile(head, size) {
+  const file = {
+    size,
+    bytesRead: 0,
+    async read(offset, length) {
+      file.bytesRead += length;
+      return Buffer.concat([head.subarray(offset), Buffer.alloc(0)], length);
+    },
+  };
+  return file;
+}
