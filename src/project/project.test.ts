@@ -1,12 +1,16 @@
+import * as fc from 'fast-check';
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { memorySource } from '@/src/audio/formats/bytes';
-import { problemLine } from '@/src/audio/messages';
 import { unbrokenPace } from '@/src/audio/pace';
 import { toneWav, wav } from '@/src/audio/testing/files';
+import { m4a, packetDecoder } from '@/src/audio/testing/mp4';
+import { outcomeOf } from '@/src/audio/testing/opening';
 import { nameFromFile, nameOfCopy } from './names';
 import { importProjectFile } from './projectFile';
+import { hasSmallSettings } from './projectText';
+import { readForm } from './regionForm';
 import { readTypedNumber } from './typedNumber';
 
 const region = {
@@ -31,15 +35,10 @@ const version1 = {
   regions: [region],
   sourceBase64: toneWav({ seconds: 2 }).toString('base64'),
 };
-const lines = (text, size = text.length) =>
-  importProjectFile(
-    { ...memorySource(Buffer.from(text)), size, text: async () => text },
-    null,
-    unbrokenPace(),
-  ).then(
-    () => [],
-    ({ problems }) => problems.map(problemLine),
-  );
+async function lines(text, size = text.length) {
+  const file = { ...memorySource(Buffer.from(text)), size, text: async () => text };
+  return (await outcomeOf(importProjectFile(file, packetDecoder(), unbrokenPace()))).lines;
+}
 
 test('a version 1 Project.json opens, however it was re-saved, up to 34 MiB', async () => {
   const text = `\uFEFF${JSON.stringify({ ...version1, extra: 1 }, null, '\r\n')}`;
@@ -58,6 +57,19 @@ test('a bad Project.json names its first bad field', async () => {
     [{ regions: [{ ...region, attenuationDb: -61 }] }, 'regions[0].attenuationDb'],
     [{ regions: [{ ...region, endSec: 2.1 }] }, 'regions[0].endSec'],
     [{ regions: [{ ...region, highHz: 8001 }] }, 'regions[0].highHz'],
+    [{ regions: [{ ...region, startSec: 99 }] }, 'regions[0].startSec'],
+    [{ regions: [{ ...region, startSec: 2, endSec: 3 }] }, 'regions[0].startSec'],
+    [{ regions: [{ ...region, startSec: 1.5 }] }, 'regions[0].endSec'],
+    [{ regions: [{ ...region, lowHz: 30000 }] }, 'regions[0].lowHz'],
+    [{ regions: [{ ...region, lowHz: 8000, highHz: 9000 }] }, 'regions[0].lowHz'],
+    [{ regions: [{ ...region, lowHz: 500 }] }, 'regions[0].highHz'],
+    ...[4, 5, 6, 7, 40000].map((lost) => [
+      { sourceBase64: version1.sourceBase64.slice(0, -lost) },
+      'sourceBase64',
+    ]),
+    [{ frames: 100 }, 'frames'],
+    [{ sampleRate: 4 }, 'sampleRate'],
+    [{ channels: 2 }, 'channels'],
     [{ regions: [region, region] }, 'regions[1].id'],
     [{ sourceBase64: '!!!!' }, 'sourceBase64'],
     [
@@ -71,6 +83,73 @@ test('a bad Project.json names its first bad field', async () => {
       `Project file is invalid: ${field}`,
       ...more,
     ]);
+});
+
+test('a project of a recording that always ended early opens', async () => {
+  const sourceBase64 = toneWav({ seconds: 3 })
+    .subarray(0, 44 + 64000)
+    .toString('base64');
+  assert.deepEqual(await lines(JSON.stringify({ ...version1, sourceBase64 })), []);
+});
+
+test('an M4A’s project opens on a device that decodes it a little otherwise', async () => {
+  const sourceBase64 = m4a({ rate: 16000, frames: 32000 }).toString('base64');
+  for (const [change, ...expected] of [
+    [{ channels: 2 }],
+    [{ frames: 32000 + 4224 }],
+    [{ frames: 32000 + 4225 }, 'Project file is invalid: frames'],
+    [{ channels: 3 }, 'Project file is invalid: channels'],
+  ])
+    assert.deepEqual(
+      await lines(JSON.stringify({ ...version1, sourceFormat: 'm4a', sourceBase64, ...change })),
+      expected,
+    );
+});
+
+test('a file of too much JSON is refused without being parsed', async (context) => {
+  const parse = context.mock.method(JSON, 'parse');
+  const size = 3 * 2 ** 20;
+  for (const text of [
+    '['.repeat(size),
+    `{"regions":[${'{},'.repeat(size / 3)}{}]}`,
+    `{"sourceBase64":[${'"",'.repeat(size / 3)}""]}`,
+    `{"extra":{"sourceBase64":"${'A'.repeat(size)}"}}`,
+    `{"sourceBase64":"${'A'.repeat(size)}","sourceBase64":""}`,
+    `{"sourceBase64":"${'\\"'.repeat(size)}"}`,
+    `{"frames":${'1'.repeat(size)}}`,
+  ])
+    assert.deepEqual(await lines(text), ['Project file is invalid: JSON']);
+  assert.equal(parse.mock.callCount(), 0);
+});
+
+test('the settings may take 1 MiB, to the byte, besides white space and the audio', () =>
+  fc.assert(
+    fc.asyncProperty(fc.jsonValue({ stringUnit: 'grapheme' }), fc.string(), async (extra, sourceBase64) => {
+      const used = Buffer.byteLength(JSON.stringify({ extra, filler: '' })) + ',"sourceBase64":'.length;
+      for (const over of [0, 1]) {
+        const text = JSON.stringify(
+          { extra, sourceBase64, filler: 'x'.repeat(2 ** 20 - used + over) },
+          null,
+          2,
+        );
+        assert.equal(await hasSmallSettings(text, unbrokenPace()), !over);
+      }
+    }),
+    { seed: 1, numRuns: 30 },
+  ));
+
+test('the region form blames the field that is out of range', () => {
+  const good = { name: 'Tone', startSec: '1', endSec: '2', lowHz: '100', highHz: '200' };
+  const faults = (change) =>
+    readForm({ ...good, ...change }, { name: '' }, { durationSec: 6, nyquistHz: 24000 }).faults;
+  assert.deepEqual(faults({ startSec: '99', lowHz: '30000' }), {
+    startSec: 'The recording ends at 6 s',
+    lowHz: 'Low must be under 24000 Hz, half the sample rate',
+  });
+  assert.deepEqual(faults({ startSec: '3', highHz: '30000' }), {
+    endSec: 'End must be after start',
+    highHz: 'High cannot pass 24000 Hz, half the sample rate',
+  });
 });
 
 test('numbers are read as people type them, or refused with the cause', () => {
@@ -87,7 +166,7 @@ test('numbers are read as people type them, or refused with the cause', () => {
 
 test('names are cut to 60 characters without splitting one', () => {
   assert.equal(nameFromFile(`${'👩‍🔬'.repeat(70)}.wav`), '👩‍🔬'.repeat(60));
-  assert.equal(nameOfCopy('x'.repeat(60)), `${'x'.repeat(55)} copy`);
+  assert.equal(nameOfCopy('x'.repeat(60), []), `${'x'.repeat(55)} copy`);
 });
 
 test('the embedded source has the same limits, to the frame and to the byte', async () => {

@@ -3,12 +3,13 @@ import { z } from 'zod';
 import { memorySource, readRange, type ByteSource, type Emit } from '@/src/audio/formats/bytes';
 import { M4A_FRAME_SLACK, type M4aDecoder } from '@/src/audio/formats/m4a';
 import { importAudio, type ImportedAudio } from '@/src/audio/importAudio';
-import { MIB, sizeProblems } from '@/src/audio/limits';
+import { MIB, sizeProblems, SOURCE_LIMITS } from '@/src/audio/limits';
 import type { Pace } from '@/src/audio/pace';
 import { frameCount } from '@/src/audio/pcm';
 import { Refusal, type Problem } from '@/src/audio/problems';
 import { readBase64, writeBase64 } from './base64';
 import { portableSchema, type Portable, type Region } from './model';
+import { hasSmallSettings } from './projectText';
 import { boundsOf, boxFaults, fitBox, inOrder, type Bounds } from './regions';
 
 const FORMAT_VERSION = 1;
@@ -37,31 +38,37 @@ function invalid(field: string, details: readonly Problem[] = [], cause?: unknow
   throw new Refusal([{ kind: 'projectField', field }, ...details], cause);
 }
 
-async function readJson(file: TextSource): Promise<unknown> {
+async function readJson(file: TextSource, pace: Pace): Promise<unknown> {
   const oversize = sizeProblems(file.size, MAX_PROJECT_BYTES);
   if (oversize.length > 0) invalid('size', oversize);
   // Once a byte can be read, a failure to get text means that the file is not text.
   await readRange(file, 0, 1);
+  const text = await file.text().catch((error) => invalid('JSON', [], error));
+  if (!(await hasSmallSettings(text, pace))) invalid('JSON');
   try {
-    const text = await file.text();
     return JSON.parse(text.startsWith('\uFEFF') ? text.slice(1) : text);
   } catch (error) {
     return invalid('JSON', [], error);
   }
 }
 
-function checkRegions(regions: Region[], bounds: Bounds): void {
+/** A region that breaks a rule within `bounds` is refused. `stated` decides which of its fields is named. */
+function checkRegions(regions: Region[], bounds: Bounds, stated: Bounds = bounds): void {
   regions.forEach((region, index) => {
-    const [fault] = boxFaults(region, bounds);
+    const [fault] = boxFaults(region, bounds).length > 0 ? boxFaults(region, stated) : [];
     if (fault) invalid(`regions[${index}].${fault.field}`);
     if (regions.findIndex(({ id }) => id === region.id) < index) invalid(`regions[${index}].id`);
   });
 }
 
-async function importEmbedded(base64: string, m4a: M4aDecoder, pace: Pace): Promise<ImportedAudio> {
+async function importEmbedded(
+  { sourceBase64, frames }: z.infer<typeof fileSchema>,
+  m4a: M4aDecoder,
+  pace: Pace,
+): Promise<ImportedAudio> {
   try {
-    const bytes = await readBase64(base64, pace.part(0, 0.7));
-    return await importAudio(memorySource(bytes), m4a, pace.part(0.7, 1));
+    const bytes = await readBase64(sourceBase64, pace.part(0, 0.7));
+    return await importAudio(memorySource(bytes), m4a, pace.part(0.7, 1), { knownFrames: frames });
   } catch (error) {
     if (error instanceof Refusal) invalid('sourceBase64', error.problems, error);
     if (error instanceof SyntaxError) invalid('sourceBase64', [], error);
@@ -69,11 +76,16 @@ async function importEmbedded(base64: string, m4a: M4aDecoder, pace: Pace): Prom
   }
 }
 
-function checkFacts(stated: Portable, { format, pcm }: ImportedAudio): void {
+function checkFacts(stated: Portable, { format, pcm, endsEarly }: ImportedAudio): void {
+  // Devices decode one M4A to slightly different lengths, and mono HE-AAC to one channel or two.
+  const isExact = format !== 'm4a';
+  const [shortfall, slack] = [stated.frames - frameCount(pcm), isExact ? 0 : M4A_FRAME_SLACK];
+  if (endsEarly && shortfall > slack) invalid('sourceBase64');
   if (stated.sourceFormat !== format) invalid('sourceFormat');
   if (stated.sampleRate !== pcm.sampleRate) invalid('sampleRate');
-  if (stated.channels !== pcm.channels.length) invalid('channels');
-  if (Math.abs(stated.frames - frameCount(pcm)) > (format === 'm4a' ? M4A_FRAME_SLACK : 0)) invalid('frames');
+  if (isExact ? stated.channels !== pcm.channels.length : stated.channels > SOURCE_LIMITS.channels)
+    invalid('channels');
+  if (Math.abs(shortfall) > slack) invalid('frames');
 }
 
 /** Reads a Project.json, or throws a `Refusal` that names the first bad field. */
@@ -82,12 +94,12 @@ export async function importProjectFile(
   m4a: M4aDecoder,
   pace: Pace,
 ): Promise<ImportedProject> {
-  const parsed = fileSchema.safeParse(await readJson(file));
+  const parsed = fileSchema.safeParse(await readJson(file, pace));
   if (!parsed.success) invalid(z.core.toDotPath(parsed.error.issues[0].path) || 'JSON');
   const stated = parsed.data;
-  checkRegions(stated.regions, UNBOUNDED);
+  checkRegions(stated.regions, UNBOUNDED, boundsOf(stated));
 
-  const audio = await importEmbedded(stated.sourceBase64, m4a, pace);
+  const audio = await importEmbedded(stated, m4a, pace);
   checkFacts(stated, audio);
   // Only now can the stated length and rate be trusted, so a wrong one is never blamed on a region.
   checkRegions(stated.regions, boundsOf(stated));

@@ -29,11 +29,14 @@ export function formText(seed: FormSeed): FormText {
 }
 
 function ruleText({ field, rule }: BoxFault, { durationSec, nyquistHz }: Bounds): string {
+  const end = `The recording ends at ${rounded(durationSec, 3)} s`;
+  if (field === 'startSec') return end;
+  if (field === 'lowHz') return `Low must be under ${nyquistHz} Hz, half the sample rate`;
   const rules = {
     endSec: {
       order: 'End must be after start',
       minimum: `A region must last at least ${MIN_REGION_SEC * 1000} ms`,
-      bound: `The recording ends at ${rounded(durationSec, 3)} s`,
+      bound: end,
     },
     highHz: {
       order: 'High must be above low',

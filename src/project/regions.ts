@@ -14,7 +14,7 @@ export interface Bounds {
 }
 
 export interface BoxFault {
-  field: 'endSec' | 'highHz';
+  field: keyof Box;
   rule: 'order' | 'minimum' | 'bound';
 }
 
@@ -22,20 +22,21 @@ export function boundsOf({ frames, sampleRate }: { frames: number; sampleRate: n
   return { durationSec: frames / sampleRate, nyquistHz: sampleRate / 2 };
 }
 
-function spanFault(from: number, to: number, minimum: number, bound: number): BoxFault['rule'] | null {
-  if (to > bound + TOLERANCE) return 'bound';
-  if (to <= from) return 'order';
-  return to - from < minimum - TOLERANCE ? 'minimum' : null;
+function spanFaults(box: Box, first: keyof Box, last: keyof Box, minimum: number, bound: number): BoxFault[] {
+  const [from, to] = [box[first], box[last]];
+  // No end could mend such a start, so the start takes the blame.
+  if (from >= bound) return [{ field: first, rule: 'bound' }];
+  if (to > bound + TOLERANCE) return [{ field: last, rule: 'bound' }];
+  if (to <= from) return [{ field: last, rule: 'order' }];
+  return to - from < minimum - TOLERANCE ? [{ field: last, rule: 'minimum' }] : [];
 }
 
 /** The rule that each axis breaks, time first. An axis with a NaN in it breaks none that it cannot show. */
 export function boxFaults(box: Box, bounds: Bounds): BoxFault[] {
-  const time = spanFault(box.startSec, box.endSec, MIN_REGION_SEC, bounds.durationSec);
-  const frequency = spanFault(box.lowHz, box.highHz, MIN_REGION_HZ, bounds.nyquistHz);
-  const faults: BoxFault[] = [];
-  if (time) faults.push({ field: 'endSec', rule: time });
-  if (frequency) faults.push({ field: 'highHz', rule: frequency });
-  return faults;
+  return [
+    ...spanFaults(box, 'startSec', 'endSec', MIN_REGION_SEC, bounds.durationSec),
+    ...spanFaults(box, 'lowHz', 'highHz', MIN_REGION_HZ, bounds.nyquistHz),
+  ];
 }
 
 function fitSpan(from: number, to: number, minimum: number, bound: number): [number, number] {
