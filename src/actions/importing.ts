@@ -1,14 +1,15 @@
+import { adviceFor } from '@/src/audio/advice';
 import { collectBytes, memorySource } from '@/src/audio/formats/bytes';
 import { writeInt16Wav } from '@/src/audio/formats/wavWriter';
 import { importAudio, type ImportedAudio } from '@/src/audio/importAudio';
-import { adviceFor, problemLine } from '@/src/audio/messages';
+import { problemLine } from '@/src/audio/messages';
 import type { Pace } from '@/src/audio/pace';
 import { Refusal } from '@/src/audio/problems';
 import { synthesizeStudy } from '@/src/audio/study';
 import { logFailure } from '@/src/device/logFailure';
-import type { PickedFile } from '@/src/device/pickedFile';
 import { nameFromFile } from '@/src/project/names';
 import { importProjectFile, type ImportedProject } from '@/src/project/projectFile';
+import { looksLikeJson } from '@/src/project/projectText';
 import type { App } from './app';
 import { tell } from './dialogs';
 import { newProject } from './newProject';
@@ -42,34 +43,33 @@ function openNew(
   return runOpening(app, run, (error) => reportRefusal(app, title, error));
 }
 
-async function openPicked(
-  app: App,
-  read: (file: PickedFile, pace: Pace) => Promise<ImportedProject>,
-): Promise<boolean> {
-  const untitled = 'Cannot open this file';
-  const file = await app.device.pickFile().catch((error) => reportRefusal(app, untitled, error));
-  if (!file) return false;
-  try {
-    return await openNew(app, file.name || 'Recording', (pace) => read(file, pace));
-  } finally {
-    await file.release().catch(logFailure);
-  }
-}
-
 function withoutRegions(fileName: string | null, audio: ImportedAudio): ImportedProject {
   const sourceFileName = fileName || `Recording.${audio.format}`;
   return { name: nameFromFile(sourceFileName), sourceFileName, regions: [], audio };
 }
 
-export function openAudioFile(app: App): Promise<boolean> {
-  return openPicked(app, async ({ name, source }, pace) =>
-    withoutRegions(name, await importAudio(source, app.device.m4a, pace)),
-  );
+/** Opens a recording or a Project.json. The content decides which, so both of the Library's buttons lead here. */
+export async function openFile(app: App): Promise<boolean> {
+  const { m4a } = app.device;
+  const file = await app.device
+    .pickFile()
+    .catch((error) => reportRefusal(app, 'Cannot open this file', error));
+  if (!file) return false;
+  const read = async (pace: Pace): Promise<ImportedProject> => {
+    const source = await file.open();
+    return (await looksLikeJson(source))
+      ? importProjectFile(source, m4a, pace)
+      : withoutRegions(file.name, await importAudio(source, m4a, pace));
+  };
+  try {
+    return await openNew(app, file.name || 'Recording', read);
+  } finally {
+    await file.release().catch(logFailure);
+  }
 }
 
-export function openProjectFile(app: App): Promise<boolean> {
-  return openPicked(app, ({ source }, pace) => importProjectFile(source, app.device.m4a, pace));
-}
+export const openAudioFile = (app: App): Promise<boolean> => openFile(app);
+export const openProjectFile = (app: App): Promise<boolean> => openFile(app);
 
 /** The study becomes a WAV file first, so that from here on it is a recording like any other. */
 export function openStudy(app: App): Promise<boolean> {

@@ -2,7 +2,8 @@ import type { TextSource } from '@/src/project/projectFile';
 
 export interface PickedFile {
   name: string | null;
-  source: TextSource;
-  /** Deletes any copy that picking made. */
+  /** May take long: a cloud provider downloads the file when it is first opened. */
+  open(): Promise<TextSource>;
+  /** Deletes any copy that picking or opening made. */
   release(): Promise<void>;
 }

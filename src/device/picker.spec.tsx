@@ -15,7 +15,8 @@ describe.each(RIGS)('%s', (_, createRig) => {
 
   test('gives the name, the real size and any range', async () => {
     world.picked = { name: NAME, bytes: WAV, statedSize: null };
-    const { name, source } = await device.pickFile();
+    const { name, open } = await device.pickFile();
+    const source = await open();
     expect([name, source.size]).toEqual([NAME, WAV.length]);
     expect(Buffer.from(await source.read(8, 4)).toString()).toBe('WAVE');
     expect(await source.read(WAV.length - 2, 100)).toHaveLength(2);
@@ -23,9 +24,9 @@ describe.each(RIGS)('%s', (_, createRig) => {
 
   test('gives an empty file a size of 0, and reads text as UTF-8', async () => {
     world.picked = { name: NAME, bytes: Buffer.alloc(0) };
-    expect((await device.pickFile()).source.size).toBe(0);
+    expect((await (await device.pickFile()).open()).size).toBe(0);
     world.picked = { name: NAME, bytes: Buffer.from(NAME) };
-    expect(await (await device.pickFile()).source.text()).toBe(NAME);
+    expect(await (await (await device.pickFile()).open()).text()).toBe(NAME);
   });
 });
 
@@ -41,6 +42,7 @@ describe('only the phone', () => {
   test('a release leaves no copy, and never touches the original', async () => {
     phone.picked = { name: NAME, bytes: WAV };
     const picked = await pickFile();
+    await picked.open();
     expect([phone.files.size, phone.bytesRead]).toEqual([isIos ? 1 : 0, 0]);
     await picked.release();
     expect([phone.files.size, phone.provided.size]).toEqual([0, isIos ? 0 : 1]);
@@ -49,7 +51,8 @@ describe('only the phone', () => {
   if (isIos) {
     test('a package cannot be read, and its copy is deleted', async () => {
       phone.picked = { name: 'Song.band', bytes: WAV, isPackage: true };
-      const { source, release } = await pickFile();
+      const { open, release } = await pickFile();
+      const source = await open();
       await expect(source.read(0, source.size)).rejects.toThrow();
       await release();
       expect(filesIn(FOLDERS.inbox)).toEqual([]);
@@ -58,7 +61,8 @@ describe('only the phone', () => {
   } else {
     test('a stream is read from a copy, in the folder that launch empties', async () => {
       phone.picked = { name: NAME, bytes: WAV, isStream: true, statedSize: null };
-      const { source, release } = await pickFile();
+      const { open, release } = await pickFile();
+      const source = await open();
       expect(WAV.equals(await source.read(0, source.size))).toBe(true);
       expect(filesIn(`${FOLDERS.cache}/scratch`)).toHaveLength(1);
       await release();
@@ -67,7 +71,19 @@ describe('only the phone', () => {
 
     test('a stream that fills the disk leaves no copy', async () => {
       Object.assign(phone, { freeBytes: 100, picked: { name: NAME, bytes: WAV, isStream: true } });
-      await expect(pickFile()).rejects.toThrow('No space');
+      const { open, release } = await pickFile();
+      await expect(open()).rejects.toThrow('No space');
+      await release();
+      expect(phone.files.size).toBe(0);
+    });
+
+    test('many reads of an original leave few descriptors open, and no copy', async () => {
+      phone.picked = { name: NAME, bytes: WAV };
+      const { open, release } = await pickFile();
+      const source = await open();
+      for (let at = 0; at < 200; at++) expect([...(await source.read(at, 1))]).toEqual([WAV[at]]);
+      expect(phone.picked.leakedDescriptors).toBeLessThan(20);
+      await release();
       expect(phone.files.size).toBe(0);
     });
   }

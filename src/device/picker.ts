@@ -1,9 +1,10 @@
 import { randomUUID } from 'expo-crypto';
 import { getDocumentAsync } from 'expo-document-picker';
 import { File } from 'expo-file-system';
-import { copyAsync } from 'expo-file-system/legacy';
+import { copyAsync, getInfoAsync } from 'expo-file-system/legacy';
 
 import { SOURCE_LIMITS } from '@/src/audio/limits';
+import type { TextSource } from '@/src/project/projectFile';
 import { cache, deleteEntry, fileSource, withReadHandle } from './files';
 import { logFailure } from './logFailure';
 import type { PickedFile } from './pickedFile';
@@ -11,6 +12,8 @@ import { SCRATCH_FOLDER } from './types';
 
 /** More than any file that opens: a Project.json is its source and a third again. */
 const MAX_COPY_BYTES = 2 * SOURCE_LIMITS.bytes;
+/** Enough to refuse an ordinary file by its headers. */
+const DIRECT_READS = 12;
 
 /** The size by the file's own account, since the picker's can be null or 0. Null for a stream that cannot seek. */
 function seekableSize(file: File): number | null {
@@ -22,21 +25,36 @@ function seekableSize(file: File): number | null {
   }
 }
 
-/** Headers cannot be read from a stream in ranges, so it is copied to the folder that launch empties. */
-async function copyOfStream(uri: string): Promise<Omit<PickedFile, 'name'>> {
-  const path = `${SCRATCH_FOLDER}/${randomUUID()}`;
-  const release = (): Promise<void> => cache.remove(path);
+async function copyTo(path: string, uri: string): Promise<TextSource> {
   // An empty file first, because the copy makes no folders.
   await cache.write(path, async () => {});
   const copy = new File(await cache.uri(path));
-  try {
-    // `File.copy` takes a pipe's size of 0 at its word, and copies nothing.
-    await copyAsync({ from: uri, to: copy.uri });
-  } catch (error) {
-    await release();
-    throw error;
-  }
-  return { source: fileSource(copy, copy.size), release };
+  // `File.copy` takes a pipe's size of 0 at its word, and copies nothing.
+  await copyAsync({ from: uri, to: copy.uri });
+  return fileSource(copy, copy.size);
+}
+
+/** Android hands over the user's original, which is copied to `copyPath` only if it must be. */
+async function openOriginal(uri: string, statedSize: number, copyPath: string): Promise<TextSource> {
+  // `File.open` would wait for a download on the JavaScript thread. This call opens the file on another.
+  await getInfoAsync(uri);
+  const file = new File(uri);
+  const size = seekableSize(file);
+  // Headers cannot be read from a stream in ranges. One said to be far too large is refused on that alone.
+  if (!size) return statedSize > MAX_COPY_BYTES ? fileSource(file, statedSize) : copyTo(copyPath, uri);
+
+  const original = fileSource(file, size);
+  if (size > MAX_COPY_BYTES) return original;
+  // Each read of an original leaves a descriptor open until the collector runs (expo/expo#47176).
+  let reads = 0;
+  let copy: Promise<TextSource> | undefined;
+  return {
+    ...original,
+    async read(offset, length) {
+      const source = ++reads > DIRECT_READS ? await (copy ??= copyTo(copyPath, uri)) : original;
+      return source.read(offset, length);
+    },
+  };
 }
 
 export async function pickFile(): Promise<PickedFile | null> {
@@ -46,14 +64,16 @@ export async function pickFile(): Promise<PickedFile | null> {
   if (!asset) return null;
 
   const { name, uri } = asset;
-  const file = new File(uri);
-  const size = seekableSize(file);
-  // iOS hands over a copy, or a whole folder for a package. That is given some size, to fail as unreadable.
-  if (process.env.EXPO_OS === 'ios')
-    return { name, source: fileSource(file, size ?? 1), release: async () => deleteEntry(uri) };
-
-  // Android hands over the user's original. A stream said to be far too large is refused on that alone.
-  const statedSize = asset.size ?? 0;
-  if (!size && statedSize <= MAX_COPY_BYTES) return { name, ...(await copyOfStream(uri)) };
-  return { name, source: fileSource(file, size || statedSize), release: async () => {} };
+  if (process.env.EXPO_OS === 'ios') {
+    const file = new File(uri);
+    // iOS hands over a copy, or a whole folder for a package. That is given some size, to fail as unreadable.
+    const open = async (): Promise<TextSource> => fileSource(file, seekableSize(file) ?? 1);
+    return { name, open, release: async () => deleteEntry(uri) };
+  }
+  const copyPath = `${SCRATCH_FOLDER}/${randomUUID()}`;
+  return {
+    name,
+    open: () => openOriginal(uri, asset.size ?? 0, copyPath),
+    release: () => cache.remove(copyPath),
+  };
 }

@@ -6,9 +6,10 @@ import type { PickedFile } from './pickedFile';
 export async function pickFile(): Promise<PickedFile | null> {
   const asset = (await getDocumentAsync({ type: '*/*', base64: false })).assets?.[0];
   if (!asset?.file) return null;
+  const source = blobSource(asset.file);
   return {
     name: asset.name,
-    source: blobSource(asset.file),
+    open: async () => source,
     release: async () => URL.revokeObjectURL(asset.uri),
   };
 }

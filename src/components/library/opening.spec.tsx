@@ -1,11 +1,15 @@
 import { beforeEach, describe, expect, test } from '@jest/globals';
 import { screen } from '@testing-library/react-native';
+import { zipSync } from 'fflate';
 import { Buffer } from 'node:buffer';
+import { readFileSync } from 'node:fs';
 
 import { m4a, sampled, sine, toneWav } from '@/src/audio/testing/files';
 import { CLIP, STEM } from '@/src/device/testing/phone/clip';
-import { heading, launchApp, pick, tap } from '@/src/device/testing/phone/driveApp';
+import { heading, launchApp, pick, settle, tap } from '@/src/device/testing/phone/driveApp';
 import { FOLDERS, isIos, phone, takeLogged } from '@/src/device/testing/phone/state';
+
+const PROJECT = readFileSync('src/actions/testing/version1/Project.json');
 
 beforeEach(launchApp);
 
@@ -35,6 +39,16 @@ describe('opening', () => {
   });
 
   if (!isIos) {
+    test('the app shows that it is busy while a cloud file downloads', async () => {
+      let arrive;
+      const download = new Promise((resolve) => (arrive = resolve));
+      await pick('Open audio', { ...CLIP, isInCloud: true, download });
+      expect(screen.getByText(/^Opening/)).toBeOnTheScreen();
+      arrive();
+      await settle();
+      expect(heading(STEM)).toBeOnTheScreen();
+    });
+
     test('a huge stream is refused by its stated size, without a copy', async () => {
       await pick('Open audio', { ...CLIP, isStream: true, statedSize: 2 ** 31 });
       expect(screen.getByText('File could not be read')).toBeOnTheScreen();
@@ -42,6 +56,19 @@ describe('opening', () => {
       expect(phone.bytesRead).toBe(0);
     });
   }
+
+  test.each(['Open audio', 'Import project'])('the content decides what %s opens', async (button) => {
+    await pick(button, { name: 'Project.json', bytes: Buffer.from(zipSync({ 'Project.json': PROJECT })) });
+    expect(screen.getByText('File is ZIP, not WAV, AIFF or M4A')).toBeOnTheScreen();
+    expect(screen.getByText(/^Unzip it, then pick Project\.json/)).toBeOnTheScreen();
+    await tap('OK');
+    await pick(button, { name: 'take.json', bytes: CLIP.bytes });
+    expect(heading('take')).toBeOnTheScreen();
+    await tap('Back');
+    await pick(button, { name: 'take.wav', bytes: Buffer.concat([Buffer.from('\uFEFF\r\n'), PROJECT]) });
+    await tap('Discard');
+    expect(heading(JSON.parse(PROJECT).name)).toBeOnTheScreen();
+  });
 
   test('a project file that is not UTF-8 is refused', async () => {
     await pick('Import project', { name: 'Project.json', bytes: Buffer.of(0x7b, 0xff, 0xfe, 0x80) });
@@ -57,7 +84,7 @@ describe('opening', () => {
   });
 
   test('an M4A opens through the decoder, or says that it cannot', async () => {
-    const memo = { name: 'memo.m4a', bytes: m4a() };
+    const memo = { name: 'memo.m4a', bytes: m4a({ frames: 4000 }) };
     await pick('Open audio', memo);
     expect(screen.getByText('This device cannot decode this M4A file')).toBeOnTheScreen();
     await tap('OK');

@@ -9,6 +9,6 @@ export const sourceOf = (bytes) => ({
 export const standInPicker = (device) => async () =>
   device.picked && {
     name: device.picked.name,
-    source: sourceOf(device.picked.bytes),
+    open: async () => sourceOf(device.picked.bytes),
     release: async () => {},
   };

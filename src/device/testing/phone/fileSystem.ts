@@ -21,7 +21,11 @@ function startFile(path) {
 
 /** A provider's stream is a pipe: it has no position, and its size reads as 0. */
 function openHandle(uri, mode) {
-  const { isStream } = phone.provided.get(uri) ?? {};
+  const provided = phone.provided.get(uri) ?? {};
+  const { isStream } = provided;
+  if (provided.isInCloud) fail('The JavaScript thread waited for a download');
+  // Closing the handle does not close the provider's descriptor.
+  provided.leakedDescriptors = (provided.leakedDescriptors ?? 0) + 1;
   let [position, isOpen] = [0, !!bytesAt(uri)];
   const need = (wanted) => (isOpen && mode === wanted) || fail(`Handle is closed, or not for "${wanted}"`);
   phone.openHandles++;
@@ -131,6 +135,15 @@ export const FileSystem = {
 };
 
 export const ExponentFileSystem = {
+  /** A cloud provider downloads a file in the first call that opens it. A test may hold the `download` back. */
+  async getInfoAsync(uri) {
+    const provided = phone.provided.get(uri);
+    await provided?.download;
+    return later(() => {
+      if (provided) provided.isInCloud = false;
+      return { exists: !!provided };
+    });
+  },
   copyAsync: ({ from, to }) =>
     later(() => {
       startFile(pathOf(to));
