@@ -1,4 +1,4 @@
-import { legs, planPass, radix8, type FoldedWindow, type Pass, type Samples } from './radix8';
+import { planPass, radix8, type FoldedWindow, type Pass, type Samples } from './radix8';
 
 /**
  * A 2048-point complex FFT (8 × 8 × 8 × 4) that carries two real signals, as its real and imaginary parts.
@@ -20,10 +20,6 @@ const QUAD_SLOT = Uint16Array.from({ length: QUADS + 1 }, (_, k) =>
 
 /** Shared by every job: each exported call fills and uses them without yielding. */
 const [workRe, workIm, sparseRe, sparseIm] = [0, 1, 2, 3].map(() => new Float64Array(FFT_SIZE + 4));
-
-export function foldWindow(weightAt: (index: number) => number): FoldedWindow {
-  return Array.from(OUTER.starts, (start) => legs((leg) => weightAt(start + leg * OUTER.stride)));
-}
 
 function forwardPasses([first, second]: Samples[], window: FoldedWindow, inner: Pass): void {
   radix8(OUTER, false, window, first, second, workRe, workIm);
@@ -50,7 +46,7 @@ export function planFilter(gains: Float64Array, scale: number): Filter {
     quads.push({ slot: QUAD_SLOT[k], g0: g0 * scale, g1: g1 * scale, g2: g2 * scale, g3: g3 * scale });
     isBlockUsed[QUAD_SLOT[k] >> 5] = 1;
   }
-  return { quads, inner: { ...INNER, starts: INNER.starts.filter((start) => isBlockUsed[start >> 5]) } };
+  return { quads, inner: { ...INNER, groups: INNER.groups.filter((start) => isBlockUsed[start >> 5]) } };
 }
 
 /** The last forward pass, the gains and the first inverse pass, in one. */

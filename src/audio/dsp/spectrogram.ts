@@ -37,7 +37,7 @@ async function writeColumns(
   const end = Math.min(spectrogram.columns, Math.ceil((span.to + HALF_WINDOW) / HOP));
   await inRuns(end - first, COLUMNS_PER_STEP, pace, (from, to) => {
     for (let column = first + from; column < first + to; column += 2) {
-      writeLevelPair(signal, column, FLOOR_DB, [
+      writeLevelPair(signal, column, spectrogram.range, [
         columnOf(spectrogram, column),
         columnOf(spectrogram, column + 1),
       ]);

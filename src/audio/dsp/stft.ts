@@ -1,6 +1,7 @@
 import { inRuns, type Pace } from '../pace';
-import { FFT_SIZE, filterAndAdd, foldWindow, logPowers, planFilter, type Filter } from './fft';
+import { FFT_SIZE, filterAndAdd, logPowers, planFilter, type Filter } from './fft';
 import { paddedView, type PaddedView } from './paddedView';
+import { foldWindow } from './radix8';
 
 /** Frame `m` is centred on sample `m * HOP`. */
 export const HOP = 512;
@@ -8,7 +9,7 @@ export const HALF_WINDOW = FFT_SIZE / 2;
 export const BIN_COUNT = HALF_WINDOW + 1;
 
 /** Periodic Hann. Used at analysis and at synthesis, its overlapped squares sum to 1.5. */
-const HANN = foldWindow((index) => 0.5 - 0.5 * Math.cos((2 * Math.PI * index) / FFT_SIZE));
+const HANN = foldWindow(FFT_SIZE, (index) => 0.5 - 0.5 * Math.cos((2 * Math.PI * index) / FFT_SIZE));
 const ROUND_TRIP_SCALE = 1 / (1.5 * FFT_SIZE);
 const FRAMES_PER_STEP = 4;
 
@@ -32,18 +33,18 @@ function isInside(frame: number, length: number): boolean {
   return frame * HOP >= HALF_WINDOW && frame * HOP + HALF_WINDOW <= length;
 }
 
-/** Writes the bins of `frame` and of the next one as levels: 255 for a full-scale sine, 0 at `floorDb`. */
+/** Writes the bins of `frame` and of the next one as levels: 0 for a sine at `floorDb`, and 255 at `topDb`. */
 export function writeLevelPair(
   signal: Float32Array,
   frame: number,
-  floorDb: number,
+  { floorDb, topDb }: { floorDb: number; topDb: number },
   outputs: Uint8ClampedArray[],
 ): void {
-  const scale = (255 / -floorDb) * (10 / Math.LN10);
+  const levelsPerDb = 255 / (topDb - floorDb);
   // A full-scale sine's bin is FFT_SIZE / 4 under Hann, and `logPowers` doubles it.
-  const offset = 255 - scale * Math.log((FFT_SIZE / 2) ** 2);
+  const offset = -levelsPerDb * (floorDb + 20 * Math.log10(FFT_SIZE / 2));
   const inputs = [viewFrame(signal, frame).samples, viewFrame(signal, frame + 1).samples];
-  logPowers(inputs, HANN, scale, offset, outputs);
+  logPowers(inputs, HANN, (levelsPerDb * 10) / Math.LN10, offset, outputs);
 }
 
 export function toFilter(binGains: Float64Array): Filter {
