@@ -19,7 +19,9 @@ interface Loaded {
 
 async function load(app: App, session: Session, pace: Pace): Promise<Loaded> {
   const file = await openSource(app, session.project);
-  const { pcm, peakDb } = await importAudio(file, app.device.m4a, pace.part(0, 0.8));
+  const { pcm, peakDb } = await importAudio(file, app.device.m4a, pace.part(0, 0.8), {
+    knownFrames: session.project.frames,
+  });
   const { project } = withDecodedFacts(session, pcm);
   const render = await readCachedRender(app, project, pcm, pace.part(0.8, 1)).catch((error) => {
     // A cache is never a reason to fail.

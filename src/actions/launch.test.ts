@@ -6,7 +6,6 @@ import { toneWav } from '@/src/audio/testing/files';
 import { standInDevice } from '@/src/device/testing/standIns';
 import { redo, undo } from './edit';
 import { buildExport } from './exporting';
-import { openProjectFile } from './importing';
 import { duplicateProject, indexFault, saveWork } from './library';
 import { openSaved } from './open';
 import { renderWork } from './render';
@@ -38,7 +37,7 @@ test('version 1 of the index and of open work open whole', async () => {
 test('version 1 of Project.json opens whole', async () => {
   const { formatVersion, sourceBase64, ...facts } = JSON.parse(sample('Project'));
   const app = await start();
-  await pick(app, Buffer.from(sample('Project')), 'Project.json', openProjectFile);
+  await pick(app, Buffer.from(sample('Project')), 'Project.json');
   assert.deepEqual([formatVersion, project(app)], [1, { ...project(app), ...facts }]);
   assert.equal(
     Buffer.from(app.device.disk.documents.get(project(app).sourcePath)).toString('base64'),

@@ -3,7 +3,7 @@ import { test } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
 import { addDrawnRegion } from './edit';
-import { openProjectFile, openStudy } from './importing';
+import { openStudy } from './importing';
 import { duplicateProject, saveWork } from './library';
 import { openSaved } from './open';
 import {
@@ -37,7 +37,7 @@ const projectJson = Buffer.from(
 /** By the name of the project that each opens. */
 const OPENERS = {
   other: (app) => pick(app, toneWav(), 'other.wav'),
-  Imported: (app) => pick(app, projectJson, 'Project.json', openProjectFile),
+  Imported: (app) => pick(app, projectJson, 'Project.json'),
   'Whistle study': openStudy,
   'take copy': (app) => openSaved(app, projects(app)[0].id),
 };
@@ -78,7 +78,7 @@ test('a refused file or a cancelled picker asks nothing and changes nothing', as
   const [before, open] = [stored(app), session(app)];
   assert.equal(await pick(app, null), false);
   assert.equal(await pick(app, toneWav({ seconds: 13 })), false);
-  assert.equal(await pick(app, Buffer.from('[]'), 'Project.json', openProjectFile), false);
+  assert.equal(await pick(app, Buffer.from('[]'), 'Project.json'), false);
   assert.deepEqual(app.said, [
     'take.wav',
     'Recording is 13.0 s; limit is 12 s',

@@ -6,7 +6,7 @@ import { standInDevice } from '@/src/device/testing/standIns';
 import { createApp } from '../app';
 import { addDrawnRegion } from '../edit';
 import { enterEditor } from '../editor';
-import { openAudioFile } from '../importing';
+import { openFile } from '../importing';
 import { launch } from '../launch';
 import { saveWork } from '../library';
 
@@ -36,9 +36,9 @@ export async function start(device = standInDevice()) {
   return app;
 }
 
-export function pick(app, bytes, name = 'take.wav', open = openAudioFile) {
+export function pick(app, bytes, name = 'take.wav') {
   app.device.picked = bytes && { name, bytes };
-  return open(app);
+  return openFile(app);
 }
 
 /** An app whose open work is its one saved project, with one region. */

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { openAudioFile, openProjectFile, openStudy } from '@/src/actions/importing';
+import { openFile, openStudy } from '@/src/actions/importing';
 import { indexFault } from '@/src/actions/library';
 import { rebuildIndex, removeDamaged } from '@/src/actions/repair';
 import { MIB } from '@/src/audio/limits';
@@ -21,8 +21,8 @@ import { Words } from '../Words';
 import { ProjectRow, showEditorIf } from './ProjectRow';
 
 const OPENERS = [
-  { label: 'Open audio', icon: 'add', open: openAudioFile, tone: 'primary' },
-  { label: 'Import project', icon: 'importProject', open: openProjectFile, tone: undefined },
+  { label: 'Open audio', icon: 'add', open: openFile, tone: 'primary' },
+  { label: 'Import project', icon: 'importProject', open: openFile, tone: undefined },
   { label: 'Try whistle study', icon: 'study', open: openStudy, tone: undefined },
 ] as const;
 
