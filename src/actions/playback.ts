@@ -1,15 +1,17 @@
+// The listener's choices, and the sound that follows from them. Only `followPlayback` starts or stops a sound.
 import { safetyGainDb } from '@/src/audio/dsp/peaks';
-import { writeInt16Wav } from '@/src/audio/formats/wavWriter';
 import type { Pace } from '@/src/audio/pace';
-import type { Pcm } from '@/src/audio/pcm';
+import { clamp } from '@/src/audio/pcm';
+import { areSameTakes, isAtEnd, placeIn, type Take, type TimeSpan } from '@/src/audio/take';
 import { logFailure } from '@/src/device/logFailure';
-import { SCRATCH_FOLDER } from '@/src/device/types';
+import type { Sound, Speaker } from '@/src/device/playing';
 import type { Signal } from '@/src/project/model';
 import type { App } from './app';
 import { tell } from './dialogs';
-import { removeFiles } from './persist';
 import { showSignal } from './pictures';
-import { NO_PLAYBACK, type Sounding, type TimeSpan } from './playbackState';
+import { createPlaybackFiles, NoRoomToPlay } from './playbackFiles';
+import { NO_PLAYBACK } from './playbackState';
+import { clipSec, cuedSec, playedSpan, playerSec, withinLoop } from './position';
 import { availableSignal, currentRender, signalPcm, type WorkState } from './state';
 
 /** One gain for all three signals, so that their levels compare. Without a render, only the source counts. */
@@ -21,20 +23,32 @@ export function heardSignal({ work, playback }: App): Signal {
   return availableSignal(work.get(), playback.get().chosen);
 }
 
-export function positionSec(sounding: Sounding | null): number {
-  return sounding ? sounding.fromSec + (Date.now() - sounding.startedAtMs) / 1000 : 0;
+export function readPosition(app: App): void {
+  app.playback.update({ reachedSec: playerSec(app) });
 }
 
 export function startPlayback(app: App): void {
-  app.playback.update({ isOn: true });
+  const { isOn, cueSec } = app.playback.get();
+  const fromSec = placeIn(playedSpan(app), cueSec);
+  if (!isOn) app.playback.update({ isOn: true, cueSec: fromSec, reachedSec: fromSec });
 }
 
 export function stopPlayback(app: App): void {
   app.playback.update({ isOn: false });
 }
 
-export function seek(app: App, cueSec: number): void {
-  app.playback.update({ cueSec });
+/** Shows a place under the finger, while the sound goes on. Null lets go without a seek. */
+export function holdPlayhead(app: App, heldSec: number | null): void {
+  app.playback.update({ heldSec });
+}
+
+export function seek(app: App, seconds: number): void {
+  const cueSec = withinLoop(app, clamp(seconds, 0, clipSec(app)));
+  app.playback.update({ cueSec, reachedSec: cueSec, heldSec: null, seeks: app.playback.get().seeks + 1 });
+}
+
+export function toggleLoop(app: App): void {
+  app.playback.update({ isLooping: !app.playback.get().isLooping, cueSec: cuedSec(app) });
 }
 
 /** Loop repeats this while no region is selected. */
@@ -53,55 +67,100 @@ export function chooseSignal(app: App, chosen: Signal): void {
   showSignal(app, chosen);
 }
 
-function silence(app: App, sounding: Sounding | null): void {
-  sounding?.playing.stop();
-  if (sounding) void removeFiles(app.device.cache, [sounding.path]);
+function wantedTake(app: App): Take | null {
+  const work = app.work.get();
+  const { isOn, isLooping } = app.playback.get();
+  const pcm = isOn ? signalPcm(work, heardSignal(app)) : null;
+  return pcm && { pcm, gainDb: playbackGainDb(work), isLoop: isLooping, ...playedSpan(app) };
 }
 
-function replaceSound(app: App, sounding: Sounding | null): void {
-  silence(app, app.playback.get().sounding);
-  app.playback.update({ sounding });
+function isStale({ pcm }: Take, work: WorkState): boolean {
+  const render = currentRender(work);
+  return ![work.source?.pcm, render?.processed, render?.removed].includes(pcm);
 }
 
-async function sound(app: App, pcm: Pcm, pace: Pace): Promise<Sounding> {
-  const { cache, newId, play } = app.device;
-  const gainDb = playbackGainDb(app.work.get());
-  const path = `${SCRATCH_FOLDER}/${newId()}.wav`;
-  try {
-    await cache.write(path, (emit) => writeInt16Wav(pcm, gainDb, emit, pace));
-    const uri = await cache.uri(path);
-    await pace.step(1);
-    const fromSec = app.playback.get().sounding?.playing.positionSec() ?? app.playback.get().cueSec;
-    const playing = await play(uri, fromSec, () => stopPlayback(app));
-    return { pcm, playing, path, fromSec, startedAtMs: Date.now(), gainDb };
-  } catch (error) {
-    await removeFiles(cache, [path]);
-    throw error;
-  }
+function silence(app: App, place: { reachedSec?: number } = {}): void {
+  const { sounding } = app.playback.get();
+  sounding?.sound.stop();
+  if (sounding) app.playback.update({ sounding: null, ...place });
+}
+
+/** Stops the sound at the very place that the next one will go on from, however long that one takes. */
+function handOver(app: App): void {
+  silence(app, { reachedSec: playerSec(app) });
+}
+
+function fail(app: App, error: unknown): void {
+  logFailure(error);
+  stopPlayback(app);
+  tell(app, 'Playback failed', [
+    error instanceof NoRoomToPlay
+      ? 'The device is out of free space. Free some and try again.'
+      : 'The device would not play the sound. End any call and try again.',
+  ]);
 }
 
 /** From now on, the sound in the air follows the work and the listener's choices. */
 export function followPlayback(app: App): void {
-  let started: Pcm | null = null;
-  const follow = (): void => {
-    const work = app.work.get();
-    const { isOn, sounding } = app.playback.get();
-    const wanted = isOn ? signalPcm(work, heardSignal(app)) : null;
-    if (wanted === started) return;
-    started = wanted;
-    if (!wanted || (sounding?.pcm !== work.source?.pcm && !currentRender(work))) replaceSound(app, null);
-    if (!wanted) return app.jobs.cancel('playback');
+  const files = createPlaybackFiles(app);
+  let speaker: Speaker | null = null;
+  let followed = { take: null as Take | null, seeks: 0 };
+
+  /** The old sound goes on until the new one has loaded. */
+  async function prepare(take: Take, pace: Pace): Promise<Sound> {
+    const uri = await files.uriOf(take, pace);
+    await pace.step(1);
+    speaker ??= app.device.play(() => stopPlayback(app));
+    const sound = await speaker.load(uri, take.isLoop);
+    try {
+      await pace.step(1);
+      handOver(app);
+      const { reachedSec } = app.playback.get();
+      if (!take.isLoop && isAtEnd(take, reachedSec)) stopPlayback(app);
+      else await sound.seek(placeIn(take, reachedSec) - take.startSec);
+      return sound;
+    } catch (error) {
+      sound.stop();
+      throw error;
+    }
+  }
+
+  function start(take: Take, sound: Sound): void {
+    try {
+      sound.start();
+      app.playback.update({ sounding: { take, sound } });
+    } catch (error) {
+      sound.stop();
+      fail(app, error);
+    }
+  }
+
+  function change(take: Take | null, isSeek: boolean): void {
+    if (!take || isSeek) silence(app);
+    if (!take) {
+      app.jobs.cancel('playback');
+      speaker?.close();
+      speaker = null;
+      return;
+    }
     void app.jobs.run('playback', {
-      run: (pace) => sound(app, wanted, pace),
-      finish: (next) => replaceSound(app, next),
-      discard: (next) => silence(app, next),
-      fail(error) {
-        logFailure(error);
-        stopPlayback(app);
-        tell(app, 'Playback failed', ['End any call, check that the device has free space, and try again.']);
-      },
+      run: (pace) => prepare(take, pace),
+      finish: (sound) => start(take, sound),
+      discard: (sound) => sound.stop(),
+      fail: (error) => fail(app, error),
     });
-  };
-  app.work.subscribe(follow);
+  }
+
+  function follow(): void {
+    const [before, take, { seeks }] = [followed, wantedTake(app), app.playback.get()];
+    followed = { take, seeks };
+    const isSeek = seeks !== before.seeks;
+    if (isSeek || !areSameTakes(take, before.take)) change(take, isSeek);
+    const { sounding } = app.playback.get();
+    if (sounding && isStale(sounding.take, app.work.get())) handOver(app);
+  }
+
   app.playback.subscribe(follow);
+  app.work.subscribe(follow);
+  app.work.subscribe(files.tidy);
 }

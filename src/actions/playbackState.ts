@@ -1,20 +1,10 @@
-import type { Pcm } from '@/src/audio/pcm';
-import type { Playing } from '@/src/device/playing';
+import type { Take, TimeSpan } from '@/src/audio/take';
+import type { Sound } from '@/src/device/playing';
 import type { Signal } from '@/src/project/model';
 
-export interface TimeSpan {
-  startSec: number;
-  endSec: number;
-}
-
 export interface Sounding {
-  pcm: Pcm;
-  playing: Playing;
-  /** Its temporary file. */
-  path: string;
-  fromSec: number;
-  startedAtMs: number;
-  gainDb: number;
+  take: Take;
+  sound: Sound;
 }
 
 export interface PlaybackState {
@@ -22,17 +12,28 @@ export interface PlaybackState {
   chosen: Signal;
   /** True from the tap on Play, while the file is still being made. */
   isOn: boolean;
-  /** Where Play starts and Stop returns. */
-  cueSec: number;
+  isLooping: boolean;
   /** The time that the plot shows. Null is all of it. */
   inView: TimeSpan | null;
+  /** Where Play starts and Stop returns. */
+  cueSec: number;
+  /** While it is on: the player's last answer, which is also where the next sound goes on from. */
+  reachedSec: number;
+  /** Counts them, so that a seek to the cue itself also starts the sound again. */
+  seeks: number;
+  /** Where a finger holds the playhead. */
+  heldSec: number | null;
   sounding: Sounding | null;
 }
 
 export const NO_PLAYBACK: PlaybackState = {
   chosen: 'original',
   isOn: false,
-  cueSec: 0,
+  isLooping: false,
   inView: null,
+  cueSec: 0,
+  reachedSec: 0,
+  seeks: 0,
+  heldSec: null,
   sounding: null,
 };

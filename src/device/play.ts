@@ -1,50 +1,64 @@
-import { createAudioPlayer, setAudioModeAsync, type AudioPlayer } from 'expo-audio';
+import { createAudioPlayer, type AudioPlayer } from 'expo-audio';
 
-import type { Play } from './playing';
+import { holdOutput } from './playOutput';
+import type { Play, Sound } from './playing';
 
-function untilLoaded(player: AudioPlayer): Promise<void> {
+/** iOS tells of an interruption only through these reports, and one must first have said "playing". */
+const REPORT_MS = 100;
+
+function nextReady(player: AudioPlayer): Promise<void> {
   return new Promise((resolve, reject) => {
-    const subscription = player.addListener('playbackStatusUpdate', ({ isLoaded, error }) => {
-      if (!isLoaded && !error) return;
+    const subscription = player.addListener('playbackStatusUpdate', ({ error, didJustFinish }) => {
+      // A report may have been queued before a seek, so the player itself is asked.
+      if (!error && !didJustFinish && !player.isLoaded) return;
       subscription.remove();
       if (error) reject(new Error(error));
       else resolve();
     });
-    if (player.isLoaded) resolve();
   });
 }
 
-/** expo-audio serves the phones and the browser alike. */
-export const play: Play = async (uri, fromSec, onEnd) => {
-  await setAudioModeAsync({ playsInSilentMode: true, interruptionMode: 'doNotMix' });
-  // Otherwise iOS ends the audio session just after the old player pauses, and cuts off the new one.
-  const player = createAudioPlayer({ uri }, { keepAudioSessionActive: true });
-  let subscription: { remove(): void } | undefined;
-  const stop = (): void => {
-    subscription?.remove();
-    player.pause();
-    player.remove();
-    player.release();
+function soundOf(player: AudioPlayer, onEnd: () => void): Sound {
+  let [isStarted, hasSounded] = [false, false];
+  const subscription = player.addListener('playbackStatusUpdate', (status) => {
+    const isInterrupted = hasSounded && !status.playing && !status.isBuffering && player.paused;
+    hasSounded ||= status.playing;
+    if (status.didJustFinish || (isStarted && status.error) || isInterrupted) onEnd();
+  });
+  return {
+    // Without a tolerance of 0, iOS may seek to anywhere nearby. Android and the browser answer before they arrive.
+    seek: async (seconds) => void (await Promise.all([nextReady(player), player.seekTo(seconds, 0, 0)])),
+    start() {
+      isStarted = true;
+      player.play();
+    },
+    positionSec: () => player.currentTime,
+    // Releasing silences it. A pause would also give up Android's audio focus.
+    stop() {
+      subscription.remove();
+      player.remove();
+      player.release();
+    },
   };
-  try {
-    await untilLoaded(player);
-    if (fromSec > 0) {
-      // Without a tolerance of 0, iOS may seek to anywhere nearby.
-      await player.seekTo(fromSec, 0, 0);
-      // Android buffers after a seek, and gives up audio focus if the old player stops meanwhile.
-      await untilLoaded(player);
-    }
-    let hasSounded = false;
-    subscription = player.addListener('playbackStatusUpdate', (status) => {
-      const isInterrupted = hasSounded && player.paused && !status.isBuffering;
-      hasSounded ||= status.playing;
-      if (status.didJustFinish || status.error || isInterrupted) onEnd();
-    });
-    // Throws on iOS during a call, when the audio session cannot be had.
-    player.play();
-  } catch (error) {
-    stop();
-    throw error;
-  }
-  return { positionSec: () => player.currentTime, stop };
+}
+
+/** expo-audio serves the phones and the browser alike. */
+export const play: Play = (onEnd) => {
+  const { ready, release } = holdOutput(onEnd);
+  return {
+    async load(uri, isLoop) {
+      await ready;
+      const player = createAudioPlayer({ uri }, { keepAudioSessionActive: true, updateInterval: REPORT_MS });
+      const sound = soundOf(player, onEnd);
+      try {
+        player.loop = isLoop;
+        if (!player.isLoaded) await nextReady(player);
+        return sound;
+      } catch (error) {
+        sound.stop();
+        throw error;
+      }
+    },
+    close: release,
+  };
 };

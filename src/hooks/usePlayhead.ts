@@ -9,8 +9,11 @@ import {
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { positionSec, seek } from '@/src/actions/playback';
-import { useApp, useSelected } from './useApp';
+import { holdPlayhead, seek } from '@/src/actions/playback';
+import type { Sounding } from '@/src/actions/playbackState';
+import { positionSec } from '@/src/actions/position';
+import { clamp } from '@/src/audio/pcm';
+import { useApp } from './useApp';
 
 /** The playhead on the UI thread. Both functions are worklets. */
 export interface PlayheadControl {
@@ -22,39 +25,53 @@ export interface PlayheadControl {
   release(isKept: boolean): void;
 }
 
+/** From each reading of the player, the playhead glides to where the sound should be this much later. */
+const GLIDE_SEC = 0.2;
+
 export function usePlayhead(durationSec: number): PlayheadControl {
   const app = useApp();
-  const { sounding, cueSec } = useSelected(app.playback, (playback) => playback);
-  const running = useSharedValue(0);
+  const running = useSharedValue(positionSec(app));
   const held = useSharedValue<number | null>(null);
   const atSec = useDerivedValue(() => held.get() ?? running.get());
 
   useEffect(() => {
-    const now = sounding ? positionSec(sounding) : cueSec;
-    running.set(now);
-    if (!sounding) return;
-    const duration = 1000 * Math.max(0, durationSec - now);
-    running.set(
-      withTiming(durationSec, { duration, easing: Easing.linear, reduceMotion: ReduceMotion.Never }),
-    );
-  }, [sounding, cueSec, durationSec, running]);
+    let last = { seconds: NaN, moving: null as Sounding | null };
+    const follow = (): void => {
+      const { sounding, heldSec } = app.playback.get();
+      const [seconds, moving] = [positionSec(app), heldSec === null ? sounding : null];
+      if (seconds === last.seconds && moving === last.moving) return;
+      if (!moving || moving !== last.moving || seconds < last.seconds) running.set(seconds);
+      last = { seconds, moving };
+      if (!moving) return;
+      const aheadSec = clamp(moving.take.endSec - seconds, 0, GLIDE_SEC);
+      const glide = { duration: 1000 * aheadSec, easing: Easing.linear, reduceMotion: ReduceMotion.Never };
+      running.set(withTiming(seconds + aheadSec, glide));
+    };
+    follow();
+    const ends = [app.work, app.playback].map((store) => store.subscribe(follow));
+    return () => ends.forEach((end) => end());
+  }, [app, running]);
 
   return useMemo(() => {
+    const show = (seconds: number | null): void => holdPlayhead(app, seconds);
     const seekTo = (seconds: number): void => seek(app, seconds);
     return {
       atSec,
       hold(seconds) {
         'worklet';
-        held.set(seconds);
+        const inClip = clamp(seconds, 0, durationSec);
+        held.set(inClip);
+        scheduleOnRN(show, inClip);
       },
       release(isKept) {
         'worklet';
         const seconds = held.get();
-        held.set(null);
-        if (seconds === null || !isKept) return;
+        if (seconds === null) return;
         running.set(seconds);
-        scheduleOnRN(seekTo, seconds);
+        held.set(null);
+        if (isKept) scheduleOnRN(seekTo, seconds);
+        else scheduleOnRN(show, null);
       },
     };
-  }, [app, atSec, held, running]);
+  }, [app, durationSec, atSec, held, running]);
 }

@@ -1,45 +1,77 @@
-import { type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reanimated';
 
+import { playedSpan } from '@/src/actions/position';
+import { clamp } from '@/src/audio/pcm';
+import { useApp, useDerived, useSelected } from '@/src/hooks/useApp';
 import { usePlayhead, type PlayheadControl } from '@/src/hooks/usePlayhead';
-import { xOfSeconds, type Axes, type Rect, type Viewport } from '@/src/plot/axes';
+import { laneRect, xOfSeconds, type Axes, type Rect, type Viewport } from '@/src/plot/axes';
 import { themedStyles } from '@/src/theme/useTheme';
 
-const CAP = 8;
+const KNOB = 18;
 
 interface Props {
   axes: Axes;
   plot: Rect;
   viewport: SharedValue<Viewport>;
-  playhead?: PlayheadControl;
 }
 
-/** Runs on the UI thread from the moment that the sound starts, since the player reports only twice a second. */
-export function Playhead({ axes, plot, viewport, playhead }: Props): ReactNode {
+function LoopBar({ axes, plot, viewport }: Props): ReactNode {
   const styles = useStyles();
+  const startSec = useDerived((app) => playedSpan(app).startSec);
+  const endSec = useDerived((app) => playedSpan(app).endSec);
+  const lane = laneRect(plot);
+  const placed = useAnimatedStyle(() => {
+    const projection = { axes, plot, viewport: viewport.get() };
+    const left = clamp(xOfSeconds(startSec, projection), plot.x, plot.x + plot.width);
+    const right = clamp(xOfSeconds(endSec, projection), plot.x, plot.x + plot.width);
+    return { left, width: right - left };
+  });
+  return (
+    <Animated.View testID="loop-bar" style={[styles.bar, { top: lane.y, height: lane.height }, placed]} />
+  );
+}
+
+/** The playhead and the loop bar, which both follow a zoom on the UI thread. */
+export function Playhead({ playhead, ...frame }: Props & { playhead?: PlayheadControl }): ReactNode {
+  const styles = useStyles();
+  const { axes, plot, viewport } = frame;
   const own = usePlayhead(axes.durationSec);
-  const seconds = (playhead ?? own).atSec;
+  const { atSec } = playhead ?? own;
+  const isLooping = useSelected(useApp().playback, (playback) => playback.isLooping);
+  const lane = laneRect(plot);
+  const height = lane.y + (lane.height + KNOB) / 2 - plot.y;
 
   const moving = useAnimatedStyle(() => {
-    const x = xOfSeconds(seconds.get(), { axes, plot, viewport: viewport.get() });
-    return { opacity: x < plot.x ? 0 : 1, transform: [{ translateX: x - CAP / 2 }] };
+    const x = xOfSeconds(atSec.get(), { axes, plot, viewport: viewport.get() });
+    const shownX = clamp(x, plot.x, plot.x + plot.width);
+    return { opacity: Math.abs(x - shownX) < 1 ? 1 : 0, transform: [{ translateX: shownX - KNOB / 2 }] };
   });
 
   return (
-    <Animated.View
-      testID="playhead"
-      style={[styles.playhead, { top: plot.y - CAP / 2, height: plot.height + CAP }, moving]}
-    >
-      <View style={styles.cap} />
-      <View style={styles.line} />
-      <View style={styles.cap} />
-    </Animated.View>
+    <>
+      {isLooping && <LoopBar {...frame} />}
+      <Animated.View testID="playhead" style={[styles.playhead, { top: plot.y, height }, moving]}>
+        <View style={[styles.overPlot, { height: plot.height }]} />
+        <View style={styles.stem} />
+        <View style={styles.knob} />
+      </Animated.View>
+    </>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
-  playhead: { position: 'absolute', left: 0, width: CAP, alignItems: 'center', pointerEvents: 'none' },
-  cap: { width: CAP, height: CAP, borderRadius: CAP / 2, backgroundColor: colors.accent },
-  line: { flex: 1, width: 2, backgroundColor: colors.onFill },
+  bar: { position: 'absolute', borderRadius: 6, backgroundColor: colors.selection, pointerEvents: 'none' },
+  playhead: { position: 'absolute', left: 0, width: KNOB, alignItems: 'center', pointerEvents: 'none' },
+  overPlot: { width: 1.5, backgroundColor: colors.onFill },
+  stem: { flex: 1, width: 1.5, backgroundColor: colors.text },
+  knob: {
+    width: KNOB,
+    height: KNOB,
+    borderRadius: KNOB / 2,
+    borderWidth: 2,
+    borderColor: colors.page,
+    backgroundColor: colors.text,
+  },
 }));

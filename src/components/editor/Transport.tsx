@@ -1,89 +1,75 @@
-import { useEffect, useReducer, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactNode } from 'react';
+import { View } from 'react-native';
 
-import {
-  chooseSignal,
-  heardSignal,
-  playbackGainDb,
-  positionSec,
-  startPlayback,
-  stopPlayback,
-} from '@/src/actions/playback';
-import type { PlaybackState } from '@/src/actions/playbackState';
+import { chooseSignal, heardSignal, startPlayback, stopPlayback, toggleLoop } from '@/src/actions/playback';
 import { currentRender } from '@/src/actions/state';
 import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
-import { safetyGainText, SIGNAL_LABELS } from '@/src/project/wording';
+import { SIGNAL_LABELS } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
+import { themedStyles } from '@/src/theme/useTheme';
 import { Icon } from '../Icon';
-import { Pills } from '../Pills';
+import { Segments } from '../Segments';
 import { Tappable } from '../Tappable';
-import { Words } from '../Words';
+import { Clock } from './Clock';
 
-const CLOCK_TICK_MS = 100;
-
-function Clock({
-  sounding,
-  durationSec,
-}: Pick<PlaybackState, 'sounding'> & { durationSec: number }): ReactNode {
-  const [, tick] = useReducer((count: number) => count + 1, 0);
-  useEffect(() => {
-    if (!sounding) return;
-    const timer = setInterval(tick, CLOCK_TICK_MS);
-    return () => clearInterval(timer);
-  }, [sounding]);
-  return (
-    <Words testID="clock" variant="caption" compact>
-      {Math.min(durationSec, positionSec(sounding)).toFixed(1)} / {durationSec.toFixed(1)} s
-    </Words>
-  );
+interface Props {
+  durationSec: number;
+  /** For short screens. */
+  compact?: boolean;
 }
 
-export function Transport({ durationSec }: { durationSec: number }): ReactNode {
+export function Transport({ durationSec, compact }: Props): ReactNode {
   const app = useApp();
+  const styles = useStyles();
   const signal = useDerived(heardSignal);
-  const { isOn, sounding } = useSelected(app.playback, (playback) => playback);
+  const isOn = useSelected(app.playback, (playback) => playback.isOn);
+  const isLooping = useSelected(app.playback, (playback) => playback.isLooping);
   const isLoaded = useWork((work) => !!work.source);
   const isRendered = useWork((work) => !!currentRender(work));
-  const gainDb = useWork(playbackGainDb);
 
   return (
-    <View style={styles.transport}>
-      <Tappable
-        label={isOn ? 'Stop' : 'Play'}
-        disabled={!isLoaded}
-        onPress={() => (isOn ? stopPlayback : startPlayback)(app)}
-      >
-        <Icon name={isOn ? 'stop' : 'play'} color="text" size={34} />
-      </Tappable>
-      <View style={styles.details}>
-        <Pills
-          verb="Listen to"
-          labels={SIGNAL_LABELS}
-          value={signal}
-          isDisabled={(each) => each !== 'original' && !isRendered}
-          onChange={(each) => chooseSignal(app, each)}
-          fill
-        />
-        <View style={styles.readouts}>
-          <Clock sounding={sounding} durationSec={durationSec} />
-          <Words variant="caption" color="secondary" compact>
-            {safetyGainText(sounding?.gainDb ?? gainDb)}
-          </Words>
+    <View>
+      <Segments
+        verb="Listen to"
+        labels={SIGNAL_LABELS}
+        value={signal}
+        isDisabled={(each) => each !== 'original' && !isRendered}
+        onChange={(each) => chooseSignal(app, each)}
+        fill
+      />
+      <View style={[styles.row, { height: compact ? METRICS.target : 56 }]}>
+        <Clock durationSec={durationSec} compact={compact} />
+        <Tappable
+          label={isOn ? 'Stop' : 'Play'}
+          disabled={!isLoaded}
+          onPress={() => (isOn ? stopPlayback : startPlayback)(app)}
+          style={styles.play}
+        >
+          <Icon name={isOn ? 'stop' : 'play'} color="text" size={METRICS.playGlyph} />
+        </Tappable>
+        <View style={styles.end}>
+          <Tappable label="Loop" role="switch" aria-checked={isLooping} onPress={() => toggleLoop(app)}>
+            <View style={[styles.loop, isLooping && styles.looping]}>
+              <Icon name="loop" color={isLooping ? 'onSelection' : 'text'} size={20} />
+            </View>
+          </Tappable>
         </View>
       </View>
     </View>
   );
 }
 
-const styles = StyleSheet.create({
-  transport: {
-    flexDirection: 'row',
-    gap: 8,
-    paddingLeft: 12,
-    paddingRight: METRICS.editorGutter,
-    paddingTop: 2,
-    paddingBottom: 8,
+const useStyles = themedStyles((colors) => ({
+  row: { flexDirection: 'row' },
+  play: { width: 64 },
+  end: { flex: 1, minWidth: METRICS.target, alignItems: 'flex-end', justifyContent: 'center' },
+  loop: {
+    width: 36,
+    height: 36,
+    borderRadius: 18,
+    alignItems: 'center',
+    justifyContent: 'center',
+    backgroundColor: colors.track,
   },
-  details: { flex: 1 },
-  readouts: { flexDirection: 'row', justifyContent: 'space-between' },
-});
+  looping: { backgroundColor: colors.selection },
+}));

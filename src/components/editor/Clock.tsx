@@ -1,0 +1,63 @@
+import { useEffect, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { playbackGainDb, readPosition, seek } from '@/src/actions/playback';
+import { cuedSec, positionSec } from '@/src/actions/position';
+import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
+import { safetyGainText } from '@/src/project/wording';
+import { METRICS } from '@/src/theme/theme';
+import { Words } from '../Words';
+
+/** Not a round number, so that the hundredths run through every digit. */
+const READ_MS = 70;
+const STEP_SEC = 0.25;
+
+function Digits({ compact }: { compact?: boolean }): ReactNode {
+  const text = useDerived((app) => `0:${positionSec(app).toFixed(2).padStart(5, '0')}`);
+  return (
+    <Words testID="clock" variant={compact ? 'smallClock' : 'clock'} maxFontSizeMultiplier={1}>
+      {text}
+    </Words>
+  );
+}
+
+/** A screen reader seeks with it. It speaks the cue, since a running value would talk over the sound. */
+export function Clock({ durationSec, compact }: { durationSec: number; compact?: boolean }): ReactNode {
+  const app = useApp();
+  const isSounding = useSelected(app.playback, ({ sounding }) => !!sounding);
+  const cueSec = useDerived(cuedSec);
+  const gainText = safetyGainText(useWork(playbackGainDb));
+
+  useEffect(() => {
+    if (!isSounding) return;
+    const timer = setInterval(() => readPosition(app), READ_MS);
+    return () => clearInterval(timer);
+  }, [app, isSounding]);
+
+  return (
+    <View
+      accessible
+      accessibilityRole="adjustable"
+      aria-label={`Playhead, ${gainText}`}
+      // In milliseconds, because phones take only whole numbers here.
+      aria-valuemin={0}
+      aria-valuemax={Math.round(1000 * durationSec)}
+      aria-valuenow={Math.round(1000 * cueSec)}
+      aria-valuetext={`${cueSec.toFixed(2)} of ${durationSec.toFixed(2)} seconds`}
+      accessibilityActions={[{ name: 'increment' }, { name: 'decrement' }]}
+      onAccessibilityAction={({ nativeEvent }) =>
+        seek(app, cueSec + (nativeEvent.actionName === 'increment' ? STEP_SEC : -STEP_SEC))
+      }
+      style={styles.clock}
+    >
+      <Digits compact={compact} />
+      <Words variant="tool" color="secondary" compact numberOfLines={1}>
+        {gainText}
+      </Words>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  clock: { flex: 1, minWidth: 112, minHeight: METRICS.target, justifyContent: 'center' },
+});
