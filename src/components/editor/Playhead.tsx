@@ -5,7 +5,7 @@ import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reani
 import { playedSpan } from '@/src/actions/position';
 import { clamp } from '@/src/audio/pcm';
 import { useApp, useDerived, useSelected } from '@/src/hooks/useApp';
-import { usePlayhead, type PlayheadControl } from '@/src/hooks/usePlayhead';
+import type { PlayheadControl } from '@/src/hooks/usePlayhead';
 import { laneRect, xOfSeconds, type Axes, type Rect, type Viewport } from '@/src/plot/axes';
 import { themedStyles } from '@/src/theme/useTheme';
 
@@ -34,11 +34,10 @@ function LoopBar({ axes, plot, viewport }: Props): ReactNode {
 }
 
 /** The playhead and the loop bar, which both follow a zoom on the UI thread. */
-export function Playhead({ playhead, ...frame }: Props & { playhead?: PlayheadControl }): ReactNode {
+export function Playhead({ playhead, ...frame }: Props & { playhead: PlayheadControl }): ReactNode {
   const styles = useStyles();
   const { axes, plot, viewport } = frame;
-  const own = usePlayhead(axes.durationSec);
-  const { atSec } = playhead ?? own;
+  const { atSec } = playhead;
   const isLooping = useSelected(useApp().playback, (playback) => playback.isLooping);
   const lane = laneRect(plot);
   const height = lane.y + (lane.height + KNOB) / 2 - plot.y;

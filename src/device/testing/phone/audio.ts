@@ -1,5 +1,5 @@
 // The native halves of expo-audio and of the app's own DeviceAudio module.
-import { decodeAs, probeAs } from '../standInM4a';
+import { decodeAs } from '../standInM4a';
 import { bytesAt, fail, isIos, later, pathOf, phone } from './state';
 
 // `phone.hasAudioFocus` is Android's audio focus or iOS's active session: while it is held, other music waits.
@@ -116,13 +116,11 @@ export function unplugHeadphones() {
   else void later(() => unplugListeners.forEach((listener) => listener()));
 }
 
-/** The decoders need an MP4 file that can seek. */
-const audioAt = (uri) =>
-  bytesAt(uri).includes('ftyp') && !phone.provided.get(uri)?.isStream ? phone.decoded : null;
+/** The decoders need an MP4 file. */
+const audioAt = (uri) => (bytesAt(uri).includes('ftyp') ? phone.decoded : null);
 
 export const DeviceAudio = {
   decodeM4a: (uri, maxFrames) => later(() => decodeAs(audioAt(uri), maxFrames)),
-  probeM4a: (uri) => later(() => probeAs(audioAt(uri))),
   addListener(event, listener) {
     if (event === 'onUnplugged') unplugListeners.add(listener);
     return { remove: () => unplugListeners.delete(listener) };
