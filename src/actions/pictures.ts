@@ -1,4 +1,9 @@
-import { computeSpectrogram, reviseSpectrogram, type Spectrogram } from '@/src/audio/dsp/spectrogram';
+import {
+  computeSpectrogram,
+  rangeUnder,
+  reviseSpectrogram,
+  type Spectrogram,
+} from '@/src/audio/dsp/spectrogram';
 import type { Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
 import type { Signal } from '@/src/project/model';
@@ -37,33 +42,41 @@ export function showChannel(app: App, channel: number): void {
 
 /** Makes a picture of the source or the current render, unless that has been done. */
 export async function pictureOf(app: App, signal: Signal, channel: number, pace: Pace): Promise<Spectrogram> {
-  const render = currentRender(app.work.get());
-  const samples = signalPcm(app.work.get(), signal)?.channels[channel];
-  if (!samples) throw new Error(`There is no ${signal} sound`);
-  const known = app.pictures.get().made.get(samples);
+  const work = app.work.get();
+  const samples = signalPcm(work, signal)?.channels[channel];
+  if (!work.source || !samples) throw new Error(`There is no ${signal} sound`);
+  const { made } = app.pictures.get();
+  const known = made.get(samples);
   if (known) return known;
-  const picture =
-    signal === 'processed' && render
-      ? await reviseSpectrogram(
-          await pictureOf(app, 'original', channel, pace.part(0, 0)),
-          samples,
-          render.changed,
-          pace,
-        )
-      : await computeSpectrogram(samples, pace);
-  const { source, render: last } = app.work.get();
-  const alive = [source?.pcm, last?.processed, last?.removed].flatMap((pcm) => pcm?.channels ?? []);
-  const made = new Map(app.pictures.get().made).set(samples, picture);
-  app.pictures.update({ made: new Map([...made].filter(([key]) => alive.includes(key))) });
+
+  const { pcm, peakDb } = work.source;
+  const changed = currentRender(work)?.changed;
+  const base = signal === 'processed' && made.get(pcm.channels[channel]);
+  const sounding = signal === 'removed' ? changed : undefined;
+  const picture = await (base && changed
+    ? reviseSpectrogram(base, samples, changed, pace)
+    : computeSpectrogram(samples, pcm.sampleRate, rangeUnder(peakDb), pace, sounding));
+  app.pictures.update({ made: new Map(app.pictures.get().made).set(samples, picture) });
   return picture;
+}
+
+/** Drops the pictures of samples that are gone, and a failure once the user has moved on from it. */
+function tidyPictures(app: App): void {
+  const { source, render, editor } = app.work.get();
+  const alive = [source?.pcm, render?.processed, render?.removed].flatMap((pcm) => pcm?.channels ?? []);
+  const { made, failed } = app.pictures.get();
+  const kept = [...made].filter(([samples]) => alive.includes(samples));
+  if (kept.length < made.size) app.pictures.update({ made: new Map(kept) });
+  else if (failed && !(editor && hasPictureFailed(app))) retryPicture(app);
 }
 
 /** From now on, whatever the Editor should show is made when it is first needed. */
 export function followPictures(app: App): void {
   let making: Float32Array | undefined;
   const follow = (): void => {
-    const wanted =
-      app.work.get().editor && !shownPicture(app) && !hasPictureFailed(app) ? shownSamples(app) : undefined;
+    tidyPictures(app);
+    const isNeeded = app.work.get().editor && !shownPicture(app) && !hasPictureFailed(app);
+    const wanted = isNeeded ? shownSamples(app) : undefined;
     if (wanted === making) return;
     making = wanted;
     if (!wanted) return app.jobs.cancel('picture');

@@ -1,14 +1,14 @@
 import { interpolateMagma } from 'd3-scale-chromatic';
 
-import { columnOf, type DbRange, type Spectrogram } from '@/src/audio/dsp/spectrogram';
-import { BIN_COUNT, HOP } from '@/src/audio/dsp/stft';
+import type { DbRange, Spectrogram } from '@/src/audio/dsp/spectrogram';
+import { blendOf } from '@/src/audio/dsp/spectrogramBlend';
+import { TOP_LEVEL } from '@/src/audio/dsp/spectrogramGrid';
 import { bytesOf } from '@/src/audio/formats/bytes';
 import { inRuns, type Pace } from '@/src/audio/pace';
-import { clamp } from '@/src/audio/pcm';
 import {
   along,
-  hzAtShare,
   plotFractions,
+  yOfHz,
   type Axes,
   type Point,
   type Projection,
@@ -24,62 +24,109 @@ export interface Raster extends Size {
 }
 
 /** The colour of each level, as `#rrggbb`. */
-export const LEVEL_COLORS = Array.from({ length: 256 }, (_, level) => interpolateMagma(level / 255));
+export const LEVEL_COLORS = Array.from({ length: TOP_LEVEL + 1 }, (_, level) =>
+  interpolateMagma(level / TOP_LEVEL),
+);
 
 const LEVEL_PIXELS = new Uint32Array(
   Uint8Array.from(
     LEVEL_COLORS.flatMap((hex) => [...[1, 3, 5].map((at) => parseInt(hex.slice(at, at + 2), 16)), 255]),
   ).buffer,
 );
+const LEVELS = Uint32Array.from(LEVEL_COLORS.keys());
 const CELLS_PER_STEP = 40_000;
+/** With few columns in view, this many pixels keep their edges in place. */
+const LEAST_WIDTH = 256;
+const SKETCH_SIZE: Size = { width: 96, height: 200 };
 
 /**
- * The columns or bins behind one pixel: those whose centres it holds. Holding none, it lies `blend` of the
- * way from `first` to the next one.
+ * A row that holds the centres of cells `first` to `last`, and shows the loudest. The `ramp` rows under it
+ * hold none, and shade into the stop below.
  */
-interface Cover {
+interface Stop {
   first: number;
   last: number;
-  blend: number;
+  ramp: number;
+  /** The share of the way from the stop below that each row adds, and that the first one in view has. */
+  slope: number;
+  start: number;
 }
 
-function covers(pixels: number, cells: number, cellAt: (fraction: number) => number): Cover[] {
-  return Array.from({ length: pixels }, (_, pixel) => {
-    const [from, to] = [pixel, pixel + 1].map((edge) => clamp(cellAt(edge / pixels), 0, cells - 1));
-    const [first, last] = [Math.ceil(from), pixel === pixels - 1 ? Math.floor(to) : Math.ceil(to) - 1];
-    if (first <= last) return { first, last, blend: 0 };
-    return { first: Math.floor(from), last: Math.floor(from), blend: (from + to) / 2 - Math.floor(from) };
-  });
-}
-
-/** Each bin's loudest level over the columns. */
-function poolColumns(spectrogram: Spectrogram, { first, last, blend }: Cover): Uint8ClampedArray {
-  if (first === last) return columnOf(spectrogram, first + Math.round(blend));
-  const loudest = columnOf(spectrogram, first).slice();
-  for (let index = first + 1; index <= last; index++) {
-    const other = columnOf(spectrogram, index);
-    for (let bin = 0, count = BIN_COUNT; bin < count; bin++) {
-      if (other[bin] > loudest[bin]) loudest[bin] = other[bin];
+/** The stops in view from the bottom up, between the nearest one out of view on either side. */
+function planStops(cellHz: number[], axes: Axes, viewport: Viewport, height: number): Stop[] {
+  const projection = { axes, viewport, plot: { x: 0, y: 0, width: 1, height } };
+  const rowOf = (hz: number): number => Math.ceil(height - yOfHz(hz, projection)) - 1;
+  const stops: Stop[] = [];
+  let below = -1;
+  for (let cell = 0; cell <= cellHz.length && below < height; cell++) {
+    // Past the last cell, it is repeated up to the top.
+    const [first, row] = cell < cellHz.length ? [cell, rowOf(cellHz[cell])] : [cell - 1, height];
+    if (row < 0 || cell === 0) {
+      stops[0] = { first, last: first, ramp: 0, slope: 0, start: 0 };
+    } else if (row === below) {
+      stops[stops.length - 1].last = first;
+    } else {
+      const [lowest, slope] = [Math.max(0, below + 1), 1 / (row - below)];
+      const ramp = Math.min(row, height) - lowest;
+      stops.push({ first, last: first, ramp, slope, start: (lowest - below) * slope });
     }
+    below = row;
   }
-  return loudest;
+  return stops;
 }
 
+/** Paints up from pixel `at`. */
 function paintColumn(
   levels: Uint8ClampedArray,
-  rows: Cover[],
+  stops: Stop[],
+  colors: Uint32Array,
   pixels: Uint32Array,
-  x: number,
+  at: number,
   width: number,
 ): void {
-  const colors = LEVEL_PIXELS;
-  for (let row = 0, count = rows.length, at = (count - 1) * width + x; row < count; row++, at -= width) {
-    const { first, last, blend } = rows[row];
-    let level = levels[first];
-    if (blend > 0) level = (level + (levels[first + 1] - level) * blend) | 0;
-    for (let bin = first + 1; bin <= last; bin++) if (levels[bin] > level) level = levels[bin];
-    pixels[at] = colors[level];
+  let below = levels[stops[0].first];
+  for (let index = 1, count = stops.length; index < count; index++) {
+    const stop = stops[index];
+    let cell = stop.first;
+    let level = levels[cell];
+    for (const last = stop.last; cell < last;) {
+      const other = levels[++cell];
+      if (other > level) level = other;
+    }
+    const ramp = stop.ramp;
+    if (ramp > 0) {
+      const step = (level - below) * stop.slope;
+      let shade = below + (level - below) * stop.start + 0.5;
+      for (const end = at - ramp * width; at > end; at -= width, shade += step)
+        pixels[at] = colors[shade | 0];
+    }
+    if (at >= 0) pixels[at] = colors[level];
+    at -= width;
+    below = level;
   }
+}
+
+/** A blank raster, and the way to paint each column of it from `spread` pixels' worth of time. */
+function startRaster(
+  spectrogram: Spectrogram,
+  axes: Axes,
+  viewport: Viewport,
+  { width, height }: Size,
+  spread: number,
+): { raster: Raster; paint: (from: number, to: number) => void } {
+  const { cellHz, levelsBetween } = blendOf(spectrogram);
+  const stops = planStops(cellHz, axes, viewport, height);
+  const secondsAt = (x: number): number => along(viewport.time, x / width) * axes.durationSec;
+  const pixels = new Uint32Array(width * height);
+  return {
+    raster: { width, height, pixels: bytesOf(pixels), viewport, range: spectrogram.range },
+    paint(from, to) {
+      for (let x = from; x < to; x++) {
+        const levels = levelsBetween(secondsAt(x + (1 - spread) / 2), secondsAt(x + (1 + spread) / 2));
+        paintColumn(levels, stops, LEVEL_PIXELS, pixels, (height - 1) * width + x, width);
+      }
+    },
+  };
 }
 
 /** Each pixel takes the loudest cell behind it, so that a thin line or a click survives shrinking. */
@@ -90,34 +137,38 @@ export async function rasterize(
   most: Size,
   pace: Pace,
 ): Promise<Raster> {
-  const columnAt = (fraction: number): number =>
-    (along(viewport.time, fraction) * axes.durationSec * 2 * axes.nyquistHz) / HOP;
-  const binAt = (fraction: number): number =>
-    (hzAtShare(along(viewport.frequency, fraction), axes) / axes.nyquistHz) * (BIN_COUNT - 1);
-  const columnsInView = columnAt(1) - columnAt(0);
-  // More pixels than columns add nothing, as Skia stretches the image. Few columns get more, to stay aligned.
-  const width = Math.ceil(Math.min(most.width, Math.max(256, columnsInView)));
+  const { columns, bins } = spectrogram.full;
+  const columnsInView = (viewport.time.to - viewport.time.from) * columns;
+  // More pixels than columns add nothing, as Skia stretches the image.
+  const width = Math.ceil(Math.min(most.width, Math.max(LEAST_WIDTH, columnsInView)));
   const height = Math.ceil(most.height);
-  const columns = covers(width, spectrogram.columns, columnAt);
-  const rows = covers(height, BIN_COUNT, binAt);
-
-  const pixels = new Uint32Array(width * height);
-  const cellsPerColumn = height + BIN_COUNT * Math.ceil(columnsInView / width);
-  await inRuns(width, Math.ceil(CELLS_PER_STEP / cellsPerColumn), pace, (from, to) => {
-    for (let x = from; x < to; x++) paintColumn(poolColumns(spectrogram, columns[x]), rows, pixels, x, width);
-  });
-  return { width, height, pixels: bytesOf(pixels), viewport, range: spectrogram.range };
+  const { raster, paint } = startRaster(spectrogram, axes, viewport, { width, height }, 1);
+  const cellsPerColumn = height + bins * Math.ceil(columnsInView / width);
+  await inRuns(width, Math.ceil(CELLS_PER_STEP / cellsPerColumn), pace, paint);
+  return raster;
 }
 
-/** The dB that the plot shows at a point. */
-export function decibelsAt(
-  spectrogram: Spectrogram,
-  point: Point,
-  { axes, viewport, plot }: Projection,
-): number {
+/** A rough raster that is ready within one slice. It skips the columns between its pixels. */
+export function sketch(spectrogram: Spectrogram, axes: Axes, viewport: Viewport): Raster {
+  const { raster, paint } = startRaster(spectrogram, axes, viewport, SKETCH_SIZE, 0);
+  paint(0, raster.width);
+  return raster;
+}
+
+/** The dB that the plot shows at a point of the canvas: that of one pixel, a point wide and tall. */
+export function decibelsAt(spectrogram: Spectrogram, point: Point, projection: Projection): number {
+  const { axes, viewport, plot } = projection;
   const { x, y } = plotFractions(point, plot);
-  const column = Math.round(along(viewport.time, x) * (spectrogram.columns - 1));
-  const bin = Math.round((hzAtShare(along(viewport.frequency, y), axes) / axes.nyquistHz) * (BIN_COUNT - 1));
+  const [from, to] = [-0.5, 0.5].map(
+    (edge) => along(viewport.time, x + edge / plot.width) * axes.durationSec,
+  );
+  const height = Math.ceil(plot.height);
+  const { cellHz, levelsBetween } = blendOf(spectrogram);
+  const levels = new Uint32Array(height);
+  const stops = planStops(cellHz, axes, viewport, height);
+  paintColumn(levelsBetween(from, to), stops, LEVELS, levels, height - 1, 1);
   const { floorDb, topDb } = spectrogram.range;
-  return floorDb + (columnOf(spectrogram, column)[bin] / 255) * (topDb - floorDb);
+  return (
+    floorDb + (levels[Math.min(height - 1, Math.floor((1 - y) * height))] / TOP_LEVEL) * (topDb - floorDb)
+  );
 }

@@ -1,74 +1,99 @@
-import { inRuns, type Pace } from '../pace';
+import type { Pace } from '../pace';
 import type { FrameSpan } from '../pcm';
-import { BIN_COUNT, HALF_WINDOW, HOP, writeLevelPair } from './stft';
+import { inShares } from './inShares';
+import type { PeakDb } from './peaks';
+import { columnsOver, emptyGrid, writeInPairs, type DbRange, type Grid } from './spectrogramGrid';
+import { emptyLows, writeLows } from './spectrogramLows';
+import { BIN_COUNT, binHz, HOP, writeLevelPair } from './stft';
 
-/**
- * Column `c` is the STFT frame centred on sample `c * HOP`, and its bin `k` is `levels[c * BIN_COUNT + k]`.
- * The scale is fixed, so any two spectrograms compare: 0 is `FLOOR_DB` and 255 a full-scale sine.
- */
+export type { DbRange };
+
+/** One channel's levels. Two spectrograms with the same `range` compare. */
 export interface Spectrogram {
-  columns: number;
-  levels: Uint8ClampedArray;
+  sampleRate: number;
   range: DbRange;
+  /** The STFT that the render uses. */
+  full: Grid;
+  /** The lows, through a window of at least about 170 ms. It is `full` at rates where that is as long. */
+  low: Grid;
 }
 
-/** The dB of the first and the last level, where 0 dB is a full-scale sine. */
-export interface DbRange {
-  floorDb: number;
-  topDb: number;
+const RANGE_DB = 110;
+const TOP_RATE_WITHOUT_LOWS = 12_000;
+/** For progress only. */
+const LOWS_SHARE = 0.1;
+
+/** The range for every picture of a source with this peak, so that a quiet one is as bright as a loud one. */
+export function rangeUnder(peakDb: PeakDb): DbRange {
+  const topDb = Math.round(peakDb ?? 0) || 0;
+  return { floorDb: topDb - RANGE_DB, topDb };
 }
 
-export const FLOOR_DB = -110;
-
-const COLUMNS_PER_STEP = 8;
-
-export function columnOf({ levels }: Spectrogram, column: number): Uint8ClampedArray {
-  return levels.subarray(column * BIN_COUNT, (column + 1) * BIN_COUNT);
+function emptyFull(frames: number, sampleRate: number): Grid {
+  return emptyGrid(frames, HOP, BIN_COUNT, binHz(1, sampleRate));
 }
 
-async function writeColumns(
+function writeFull(
   signal: Float32Array,
-  spectrogram: Spectrogram,
   span: FrameSpan,
+  grid: Grid,
+  range: DbRange,
   pace: Pace,
 ): Promise<void> {
-  // Starting on an even column pairs the same frames in a partial update as in a whole one.
-  const first = Math.max(0, Math.floor((span.from - HALF_WINDOW) / HOP) + 1) & ~1;
-  const end = Math.min(spectrogram.columns, Math.ceil((span.to + HALF_WINDOW) / HOP));
-  await inRuns(end - first, COLUMNS_PER_STEP, pace, (from, to) => {
-    for (let column = first + from; column < first + to; column += 2) {
-      writeLevelPair(signal, column, spectrogram.range, [
-        columnOf(spectrogram, column),
-        columnOf(spectrogram, column + 1),
-      ]);
-    }
-  });
+  return writeInPairs(grid, columnsOver(grid, span), pace, (column, outputs) =>
+    writeLevelPair(signal, column, range, outputs),
+  );
 }
 
-export async function computeSpectrogram(signal: Float32Array, pace: Pace): Promise<Spectrogram> {
-  const columns = Math.round(signal.length / HOP) + 1;
-  // One spare column takes the second half of the last pair.
-  const levels = new Uint8ClampedArray((columns + 1) * BIN_COUNT);
-  const spectrogram = { columns, levels, range: { floorDb: FLOOR_DB, topDb: 0 } };
-  await writeColumns(signal, spectrogram, { from: 0, to: signal.length }, pace);
+async function writeSpans(
+  signal: Float32Array,
+  spans: readonly FrameSpan[],
+  spectrogram: Spectrogram,
+  pace: Pace,
+): Promise<Spectrogram> {
+  const { full, low, range } = spectrogram;
+  const lengthOf = ({ from, to }: FrameSpan): number => to - from;
+  await inShares(spans, lengthOf, pace, async (span, part) => {
+    await writeFull(signal, span, full, range, part.part(0, 1 - LOWS_SHARE));
+    if (low !== full) await writeLows(signal, span, low, range, part.part(1 - LOWS_SHARE, 1));
+  });
   return spectrogram;
 }
 
+/** The levels at the render's resolution alone, which is what another library can be compared on. */
+export async function computeLevels(
+  signal: Float32Array,
+  sampleRate: number,
+  range: DbRange,
+  pace: Pace,
+): Promise<Grid> {
+  const grid = emptyFull(signal.length, sampleRate);
+  await writeFull(signal, { from: 0, to: signal.length }, grid, range, pace);
+  return grid;
+}
+
+/** The signal must be 0 outside `sounding`. */
+export function computeSpectrogram(
+  signal: Float32Array,
+  sampleRate: number,
+  range: DbRange,
+  pace: Pace,
+  sounding: readonly FrameSpan[] = [{ from: 0, to: signal.length }],
+): Promise<Spectrogram> {
+  const full = emptyFull(signal.length, sampleRate);
+  const low = sampleRate <= TOP_RATE_WITHOUT_LOWS ? full : emptyLows(signal.length, sampleRate);
+  return writeSpans(signal, sounding, { sampleRate, range, full, low }, pace);
+}
+
 /** The spectrogram of a signal that differs from the one behind `base` only within `changed`. */
-export async function reviseSpectrogram(
+export function reviseSpectrogram(
   base: Spectrogram,
   signal: Float32Array,
   changed: readonly FrameSpan[],
   pace: Pace,
 ): Promise<Spectrogram> {
-  const spectrogram = { ...base, levels: base.levels.slice() };
-  for (const span of changed) {
-    await writeColumns(
-      signal,
-      spectrogram,
-      span,
-      pace.part(span.from / signal.length, span.to / signal.length),
-    );
-  }
-  return spectrogram;
+  const copy = (grid: Grid): Grid => ({ ...grid, levels: grid.levels.slice() });
+  const full = copy(base.full);
+  const low = base.low === base.full ? full : copy(base.low);
+  return writeSpans(signal, changed, { ...base, full, low }, pace);
 }
