@@ -2,57 +2,109 @@ import { useEffect, useMemo, useState } from 'react';
 import { PixelRatio } from 'react-native';
 
 import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
-import { createPace, JobCancelled } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
 import { plotRect, WHOLE_VIEW, type Axes, type Size, type Viewport } from '@/src/plot/axes';
-import { rasterize } from '@/src/plot/raster';
+import { rasterize, sketch } from '@/src/plot/raster';
 import { toLayer, type Layer } from '@/src/plot/scene';
 import { useApp } from './useApp';
+
+interface ShownLayer extends Layer {
+  /** False while it only stands in for an image that is being painted. */
+  isFinal: boolean;
+}
 
 interface Painted {
   layer: Layer;
   spectrogram: Spectrogram;
   axes: Axes;
+  size: Size;
 }
 
 /** Finer than this costs time, and shows nothing more of 1,025 bins. */
 const MAX_PIXELS_PER_POINT = 2;
+/** The UI thread draws from the old scene until the new one reaches it, and a freed image would throw there. */
+const FREE_AFTER_MS = 1000;
 
-/** The last image finished, which stays until the next is ready. */
+const pendingFrees = new WeakMap<Layer, ReturnType<typeof setTimeout>>();
+
+/** Frees the image once it has been replaced. In a browser nothing else would. */
+function useFreed(layer: Layer | undefined): void {
+  useEffect(() => {
+    if (!layer) return;
+    // React may run an effect again for the same layer.
+    clearTimeout(pendingFrees.get(layer));
+    return () => {
+      const timer = setTimeout(() => layer.image.dispose(), FREE_AFTER_MS);
+      pendingFrees.set(layer, timer);
+    };
+  }, [layer]);
+}
+
+/** The last image finished on these axes. It stays until the next is ready, or there is no viewport. */
 function usePainted(
+  job: 'raster' | 'detail',
   spectrogram: Spectrogram | null,
   axes: Axes,
   size: Size,
   viewport: Viewport | null,
 ): Painted | null {
-  const { pause } = useApp().device;
+  const { jobs } = useApp();
   const [painted, setPainted] = useState<Painted | null>(null);
+  if (painted && (!viewport || painted.axes !== axes)) setPainted(null);
+  useFreed(painted?.layer);
   useEffect(() => {
     if (!spectrogram || !viewport) return;
-    const signal = { aborted: false };
     const plot = plotRect(size);
     const density = Math.min(PixelRatio.get(), MAX_PIXELS_PER_POINT);
     const pixels = { width: plot.width * density, height: plot.height * density };
-    rasterize(spectrogram, axes, viewport, pixels, createPace({ pause, signal }))
-      .then((raster) => setPainted({ layer: toLayer(raster), spectrogram, axes }))
-      .catch((error) => error instanceof JobCancelled || logFailure(error));
-    return () => void (signal.aborted = true);
-  }, [spectrogram, axes, size, viewport, pause]);
+    void jobs.run(job, {
+      run: async (pace) => toLayer(await rasterize(spectrogram, axes, viewport, pixels, pace)),
+      finish: (layer) => setPainted({ layer, spectrogram, axes, size }),
+      discard: (layer) => layer.image.dispose(),
+      fail(error) {
+        logFailure(error);
+        setPainted(null);
+      },
+    });
+    return () => jobs.cancel(job);
+  }, [jobs, job, spectrogram, axes, size, viewport]);
   return painted;
 }
 
-/** The whole spectrogram, which fills in during a pinch, and over it a sharp image of the view at rest. */
+/**
+ * The whole spectrogram, which fills in during a pinch, and over it a sharp image of the view at rest. The plot
+ * is never blank once it has had a picture: the last one stays while `spectrogram` is null, and a sketch is
+ * shown where no image fits the axes.
+ */
 export function useLayers(
   spectrogram: Spectrogram | null,
   axes: Axes,
   size: Size,
   viewport: Viewport,
-): Layer[] {
-  const isZoomed = viewport !== WHOLE_VIEW;
-  const whole = usePainted(spectrogram, axes, size, WHOLE_VIEW);
-  const detail = usePainted(spectrogram, axes, size, isZoomed ? viewport : null);
+): ShownLayer[] {
+  const [subject, setSubject] = useState(spectrogram);
+  if (spectrogram && spectrogram !== subject) setSubject(spectrogram);
+
+  const detail = usePainted('detail', subject, axes, size, viewport === WHOLE_VIEW ? null : viewport);
+  // A zoomed view changes picture in one sharp step, so the whole waits for the detail.
+  const isDetailBehind = !!detail && detail.spectrogram !== subject;
+  const painted = usePainted('raster', isDetailBehind ? null : subject, axes, size, WHOLE_VIEW);
+  const whole = !detail || painted?.spectrogram === detail.spectrogram ? painted : null;
+
+  const isBare = !whole && !detail;
+  const rough = useMemo(
+    () => (subject && isBare ? toLayer(sketch(subject, axes, viewport)) : undefined),
+    [subject, isBare, axes, viewport],
+  );
+  useFreed(rough);
+
   return useMemo(() => {
-    const usable = [whole, isZoomed && detail?.spectrogram === spectrogram ? detail : null];
-    return usable.flatMap((painted) => (painted?.axes === axes ? painted.layer : []));
-  }, [whole, detail, isZoomed, spectrogram, axes]);
+    if (rough) return [{ ...rough, isFinal: false }];
+    return [whole, detail].flatMap((each) => {
+      if (!each) return [];
+      const isFinal =
+        each.spectrogram === spectrogram && each.size === size && each.layer.viewport === viewport;
+      return { ...each.layer, isFinal };
+    });
+  }, [rough, whole, detail, spectrogram, size, viewport]);
 }
