@@ -1,9 +1,27 @@
 import type { Box } from '@/src/audio/dsp/regionGain';
+import { logFailure } from '@/src/device/logFailure';
 import type { Projection } from '@/src/plot/axes';
+import { fitStroke } from '@/src/plot/fitStroke';
 import type { App } from './app';
 import { addDrawnRegion } from './edit';
+import { shownPicture } from './pictures';
 
-/** Adds a region for a drag on the plot. */
-export function drawStroke(app: App, drawn: Box, _projection: Projection): Promise<void> {
-  return addDrawnRegion(app, drawn);
+/**
+ * Adds a region for a drag on the plot, moved onto the line that it was aimed at. Only the picture on screen is
+ * searched, so in Processed a line that has been removed no longer draws strokes to it.
+ */
+export async function drawStroke(app: App, drawn: Box, projection: Projection): Promise<void> {
+  const picture = shownPicture(app);
+  let box: Box | null = picture ? null : drawn;
+  if (picture) {
+    await app.jobs.run('stroke', {
+      run: (pace) => fitStroke(picture, drawn, projection, pace),
+      finish: (fitted) => (box = fitted),
+      fail(error) {
+        logFailure(error);
+        box = drawn;
+      },
+    });
+  }
+  if (box) await addDrawnRegion(app, box);
 }
