@@ -1,0 +1,147 @@
+// A seeded user who waits for nothing, on a device whose writes are slow, fail, or are cut off by a kill.
+import { seededRandom } from '@/src/audio/random';
+import { toneWav } from '@/src/audio/testing/files';
+import { standInDevice } from '@/src/device/testing/standIns';
+import { createApp } from '../app';
+import {
+  addDrawnRegion,
+  deleteRegion,
+  redo,
+  selectRegion,
+  setRegionDepth,
+  toggleRegion,
+  undo,
+} from '../edit';
+import { enterEditor, leaveEditor } from '../editor';
+import { launch } from '../launch';
+import { deleteProject, duplicateProject, renameProject, saveWork } from '../library';
+import { openSaved } from '../open';
+import { autosave } from '../persist';
+import { chooseSignal, seek, startPlayback, stopPlayback, toggleLoop } from '../playback';
+import { renderWork } from '../render';
+import { pick } from './user';
+
+export const tick = () => new Promise(setImmediate);
+
+/** `watcher` hears of each launch, edit, save and answer. */
+export function hurriedUser(seed, watcher) {
+  const random = seededRandom(seed);
+  const any = (list) => list[Math.floor(random() * list.length)];
+  const user = { app: null, isInEditor: false, waits: [], unsettled: new Set(), errors: [] };
+
+  /** The device answers only when the walk lets it. */
+  const slowly = (waits, mayFail) =>
+    new Promise((resolve, reject) =>
+      waits.push((isKind) =>
+        mayFail && !isKind && random() < 0.15 ? reject(new Error('Write refused')) : resolve(),
+      ),
+    );
+
+  function track(promise) {
+    const { unsettled } = user;
+    unsettled.add(promise);
+    promise.catch((error) => user.errors.push(error)).finally(() => unsettled.delete(promise));
+  }
+
+  /** Whatever was under way is left waiting for ever, on a disk that is no longer the device's. */
+  user.relaunch = async () => {
+    const device = standInDevice(user.app ? structuredClone(user.app.device.disk) : undefined);
+    const [waits, { sha256 }] = [[], device];
+    device.beforeWrite = () => slowly(waits, true);
+    device.pause = device.player.beforeAnswer = () => slowly(waits, false);
+    device.sha256 = (text) => slowly(waits, false).then(() => sha256(text));
+    const app = createApp(device);
+    Object.assign(user, { app, waits, isInEditor: false, unsettled: new Set() });
+    track(launch(app));
+    for (await tick(); !app.library.get().index; await tick()) waits.shift()?.(false);
+    watcher.launched(app);
+  };
+
+  function enter() {
+    if (user.isInEditor || !user.app.work.get().session) return;
+    user.isInEditor = true;
+    return enterEditor(user.app);
+  }
+
+  function leave() {
+    user.isInEditor = false;
+    leaveEditor(user.app);
+  }
+
+  function libraryActions(app) {
+    const id = any(app.library.get().index.projects)?.id;
+    const open = (opening) => opening.then((isOpen) => isOpen && app === user.app && enter());
+    return [
+      [2, () => open(pick(app, toneWav({ rate: 8000, seconds: 0.1 + random() / 10 })))],
+      [4, () => open(openSaved(app, id))],
+      [4, () => app.work.get().session?.dirty && enter()],
+      [1, () => renameProject(app, id)],
+      [1, () => duplicateProject(app, id)],
+      [2, () => deleteProject(app, id)],
+    ];
+  }
+
+  function editorActions(app) {
+    const id = any(app.work.get().session.project.regions)?.id;
+    const lowHz = 100 * Math.ceil(random() * 30);
+    const edit = (act) => () => watcher.edits(app, act);
+    return [
+      [3, edit(() => addDrawnRegion(app, { startSec: 0, endSec: 0.1, lowHz, highHz: lowHz + 300 }))],
+      [1, edit(() => setRegionDepth(app, id, -6 - Math.floor(random() * 55)))],
+      [1, edit(() => toggleRegion(app, id))],
+      [2, edit(() => deleteRegion(app, id))],
+      [3, edit(() => undo(app))],
+      [1, edit(() => redo(app))],
+      [2, () => watcher.saves(app, () => saveWork(app))],
+      [4, () => renderWork(app)],
+      [3, () => app.work.get().source && startPlayback(app)],
+      [1, () => stopPlayback(app)],
+      [1, () => chooseSignal(app, any(['original', 'processed', 'removed']))],
+      [1, () => any([() => seek(app, random() / 10), () => toggleLoop(app), () => selectRegion(app, id)])()],
+      [4, leave],
+    ];
+  }
+
+  function answer(app, dialog) {
+    const label = dialog.kind === 'rename' ? `Name ${Math.floor(random() * 99)}` : any(dialog.choices).label;
+    watcher.answers(app, label);
+    dialog.close(label);
+  }
+
+  function weighted(actions) {
+    let left = random() * actions.reduce((sum, [weight]) => sum + weight, 0);
+    return actions.find(([weight]) => (left -= weight) < 0)[1];
+  }
+
+  /** Lets the device finish everything without a fault, and cancels each question. */
+  user.waitForAll = async () => {
+    for (await tick(); user.waits.length + user.app.dialogs.get().queue.length > 0; await tick()) {
+      user.waits.shift()?.(true);
+      user.app.dialogs.get().queue[0]?.close(null);
+    }
+    if (user.isInEditor && !user.app.work.get().session) leave();
+  };
+
+  user.step = async () => {
+    const { app, waits } = user;
+    // The Editor's route goes back when its work is closed.
+    if (user.isInEditor && !app.work.get().session) leave();
+    const [dialog] = app.dialogs.get().queue;
+    const tap = () =>
+      dialog ? answer(app, dialog) : weighted((user.isInEditor ? editorActions : libraryActions)(app))();
+    const act = weighted([
+      [40, tap],
+      [
+        Math.min(120, 35 * waits.length),
+        () => waits.splice(Math.floor(random() * waits.length), 1)[0](false),
+      ],
+      [0.5, () => (stopPlayback(app), autosave(app))],
+      [0.3, () => app.device.disk.cache.clear()],
+      [1, user.relaunch],
+    ]);
+    if (act === user.relaunch) await act();
+    else track(Promise.resolve(act()));
+    await tick();
+  };
+  return user;
+}
