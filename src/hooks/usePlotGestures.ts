@@ -71,24 +71,20 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
         .minDistance(DRAG_DISTANCE)
         // iOS reports fingers that land together before it begins, so `onTouchesDown` cannot catch those.
         .onBegin(({ x, y, numberOfPointers }) => {
-          'worklet';
           if (numberOfPointers > 1) letGo();
           else press.set({ from: { x, y }, grab: null });
         })
         .onTouchesDown(({ numberOfTouches }) => {
-          'worklet';
           fingers.set([]);
           if (numberOfTouches > 1) letGo();
         })
         .onTouchesMove(({ allTouches }) => {
-          'worklet';
           if (allTouches.length !== 2) return;
           const [before, after] = [fingers.get(), pointsOf(allTouches)];
           if (before.length === 2) live.set(pinchView(live.get(), projection.plot, before, after));
           fingers.set(after);
         })
         .onUpdate(({ x, y }) => {
-          'worklet';
           const held = press.get();
           if (!held) return;
           const [from, to] = [held.from, { x, y }];
@@ -109,7 +105,6 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
           }
         })
         .onTouchesUp(() => {
-          'worklet';
           fingers.set([]);
           const held = press.get();
           if (!held || held.grab) return;
@@ -119,7 +114,6 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
           scheduleOnRN(onTap, held.from, isSecond);
         })
         .onFinalize((_, isFinished) => {
-          'worklet';
           const [held, box] = [press.get(), draft.get()?.box];
           press.set(null);
           playhead.release(isFinished);

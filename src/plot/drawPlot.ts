@@ -1,4 +1,4 @@
-import { ClipOp, FilterMode, MipmapMode, Skia, TileMode, type SkCanvas } from '@shopify/react-native-skia';
+import { ClipOp, FilterMode, MipmapMode, Skia, type SkCanvas } from '@shopify/react-native-skia';
 
 import { clamp } from '@/src/audio/pcm';
 import { hzRangeText, signedText, timeRangeText } from '@/src/project/wording';
@@ -25,8 +25,8 @@ import { frequencyTicks, timeTicks } from './ticks';
 
 const PADDING = 4;
 const TICK = 3;
-const PLOT_RADIUS = 4;
-const LEGEND_COLORS = LEVEL_COLORS.filter((_, level) => level % 15 === 0);
+const RADIUS = 3;
+const LEGEND_COLORS = LEVEL_COLORS.filter((_, level) => level % 5 === 0);
 /** Its middle, from the plot's edge, which leaves room for a handle between them. */
 const LEGEND = { at: 17, width: 6, numberHeight: 14 };
 /** The caption and the numbers are this much larger than the rulers' text. */
@@ -34,11 +34,18 @@ const HEADLINE_SCALE = 1.2;
 const NUMBERS = { height: 18, padding: 7 };
 const MARK_RADIUS = 6;
 
-function drawPicture(pen: Pen, { layers, axes, editing }: Scene, projection: Projection): void {
+/** With a hairline, since silence is as black as the dark page, and the loudest colour is nearly white. */
+function clipInRim(pen: Pen, rect: Rect, color: string): void {
+  'worklet';
+  fill(pen, grown(rect, 0.5), { color, opacity: 0.5, radius: RADIUS + 0.5 });
+  pen.canvas.clipRRect({ rect, rx: RADIUS, ry: RADIUS }, ClipOp.Intersect, true);
+}
+
+function drawPicture(pen: Pen, { layers, axes, colors, editing }: Scene, projection: Projection): void {
   'worklet';
   const { canvas, paint } = pen;
   canvas.save();
-  canvas.clipRRect({ rect: projection.plot, rx: PLOT_RADIUS, ry: PLOT_RADIUS }, ClipOp.Intersect, true);
+  clipInRim(pen, projection.plot, colors.ruler);
   fill(pen, projection.plot, { color: LEGEND_COLORS[0] });
   for (const { image, viewport } of layers) {
     const whole = { x: 0, y: 0, width: image.width(), height: image.height() };
@@ -81,15 +88,12 @@ function drawLegend(pen: Pen, { colors, range }: Scene, plot: Rect): void {
   label(signedText(range.floorDb, 0), plot.y + plot.height - PADDING);
 
   const bar = { x: x - LEGEND.width / 2, y: top, width: LEGEND.width, height: bottom - top };
-  const ink = { color: colors.ruler, radius: LEGEND.width / 2 };
-  const stops = LEGEND_COLORS.map((color) => Skia.Color(color));
-  const shader = Skia.Shader.MakeLinearGradient({ x, y: bottom }, { x, y: top }, stops, null, TileMode.Clamp);
-  // One end of the bar is the colour of the page, in either theme.
-  fill(pen, grown(bar, 0.5), { ...ink, opacity: 0.5 });
-  pen.paint.setShader(shader);
-  fill(pen, bar, ink);
-  pen.paint.setShader(null);
-  shader.dispose();
+  const step = bar.height / LEGEND_COLORS.length;
+  pen.canvas.save();
+  clipInRim(pen, bar, colors.ruler);
+  // Each runs to the top, so that no seam shows.
+  LEGEND_COLORS.forEach((color, i) => fill(pen, { ...bar, height: bar.height - i * step }, { color }));
+  pen.canvas.restore();
 }
 
 function writeHeadline(pen: Pen, text: string, x: number, plot: Rect, color: string): void {

@@ -22,7 +22,7 @@ export interface Placed<Region> {
 
 export const NAME_PADDING = 4;
 /** A line is a few points thick on the screen, however thin its box is. */
-const LEAST_OPENING = { width: 5, height: 5 };
+const LEAST_OPENING = { width: 6, height: 6 };
 
 export function openingOf(box: Box, projection: Projection): Rect {
   'worklet';
