@@ -135,8 +135,9 @@ function drive(page) {
     /** Plays a signal, and gives the WAV that the player got. */
     async listen(signal) {
       await app.pill(`Listen to ${signal}`).click();
+      const before = await page.evaluate(() => window.played.length);
       await app.tap('Play');
-      await expect(page.getByTestId('playhead')).toBeAttached();
+      await page.waitForFunction((count) => window.played.length > count, before);
       const url = await page.evaluate(async () => {
         const reader = new FileReader();
         reader.readAsDataURL(await window.played.at(-1).blob);
