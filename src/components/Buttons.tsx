@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import type { StyleProp, ViewStyle } from 'react-native';
+import { View, type StyleProp, type ViewStyle } from 'react-native';
 
 import type { Choice } from '@/src/actions/state';
 import { METRICS } from '@/src/theme/theme';
@@ -25,11 +25,13 @@ export function TextButton({ tone, style, ...control }: Props): ReactNode {
   );
 }
 
-export function RoundButton({ icon, tone, style, ...control }: Props & { icon: IconName }): ReactNode {
+export function RoundButton({ icon, tone, ...control }: Props & { icon: IconName }): ReactNode {
   const styles = useStyles();
   return (
-    <Tappable {...control} style={[styles.round, tone && styles[tone], style]}>
-      <Icon name={icon} color={tone ? 'onFill' : 'accent'} />
+    <Tappable {...control}>
+      <View style={[styles.round, tone && styles[tone]]}>
+        <Icon name={icon} color={tone ? 'onFill' : 'text'} size={20} />
+      </View>
     </Tappable>
   );
 }
@@ -42,7 +44,11 @@ const useStyles = themedStyles((colors) => ({
     backgroundColor: colors.field,
   },
   round: {
-    borderRadius: METRICS.target / 2,
+    width: METRICS.disc,
+    height: METRICS.disc,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: METRICS.disc / 2,
     backgroundColor: colors.card,
     boxShadow: '0 1px 6px rgba(0, 0, 0, 0.14)',
   },

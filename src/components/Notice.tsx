@@ -9,14 +9,25 @@ interface Props {
   text: string;
   /** A thin bar from edge to edge, for the editor. */
   bar?: boolean;
+  /** A prompt, where nothing is wrong. */
+  calm?: boolean;
   style?: StyleProp<ViewStyle>;
 }
 
-export function Notice({ text, bar, style }: Props): ReactNode {
+export function Notice({ text, bar, calm, style }: Props): ReactNode {
   const styles = useStyles();
   return (
-    <View role="alert" aria-live="polite" style={[bar ? styles.bar : styles.card, style]}>
-      <Words variant={bar ? 'caption' : 'detail'} compact={bar}>
+    <View
+      role={calm ? 'status' : 'alert'}
+      aria-live="polite"
+      style={[bar ? styles.bar : styles.card, !calm && styles.warning, style]}
+    >
+      <Words
+        variant={bar ? 'caption' : 'detail'}
+        color={calm ? 'secondary' : 'text'}
+        compact={bar}
+        style={bar && styles.centred}
+      >
         {text}
       </Words>
     </View>
@@ -24,6 +35,8 @@ export function Notice({ text, bar, style }: Props): ReactNode {
 }
 
 const useStyles = themedStyles((colors) => ({
-  bar: { paddingVertical: 5, paddingHorizontal: METRICS.editorGutter, backgroundColor: colors.notice },
-  card: { padding: 12, borderRadius: METRICS.radius, backgroundColor: colors.notice },
+  bar: { minHeight: METRICS.banner, justifyContent: 'center', paddingHorizontal: METRICS.tightGutter },
+  card: { padding: METRICS.cardPadding, borderRadius: METRICS.radius },
+  warning: { backgroundColor: colors.notice },
+  centred: { textAlign: 'center' },
 }));

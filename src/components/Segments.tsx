@@ -17,6 +17,7 @@ interface Props<Value extends string> {
   isDisabled?: (value: Value) => boolean;
   /** Takes whatever width there is, be it more or less than the labels would like. */
   fill?: boolean;
+  small?: boolean;
 }
 
 /** A quiet segmented control. Its targets reach past the track on every side. */
@@ -28,6 +29,7 @@ export function Segments<Value extends string>({
   onChange,
   isDisabled,
   fill,
+  small,
 }: Props<Value>): ReactNode {
   const styles = useStyles();
   const values = Object.keys(labels) as Value[];
@@ -50,7 +52,12 @@ export function Segments<Value extends string>({
           ]}
         >
           <View style={[styles.face, !fill && styles.padded, each === value && styles.chosen]}>
-            <Words variant="control" compact numberOfLines={1} adjustsFontSizeToFit>
+            <Words
+              variant={small ? 'smallControl' : 'control'}
+              compact
+              numberOfLines={1}
+              adjustsFontSizeToFit
+            >
               {faceOf?.(each) ?? labels[each]}
             </Words>
           </View>

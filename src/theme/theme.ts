@@ -8,6 +8,8 @@ const light = {
   /** A segmented control, and its chosen segment. */
   track: '#EEEEF0',
   chosen: '#FFFFFF',
+  /** A switch that is on, and the filled part of a slider. */
+  engaged: '#3A3A3C',
   hairline: '#C6C6C8',
   text: '#000000',
   secondary: '#6C6C70',
@@ -33,6 +35,7 @@ const dark: Palette = {
   field: '#2C2C2E',
   track: '#1C1C1E',
   chosen: '#48484A',
+  engaged: '#8E8E93',
   hairline: '#38383A',
   text: '#FFFFFF',
   secondary: '#98989F',
@@ -55,11 +58,14 @@ export const TYPE = {
   detail: { fontSize: 15 },
   control: { fontSize: 13, fontWeight: '500' },
   caption: { fontSize: 13 },
+  smallControl: { fontSize: 12, fontWeight: '500' },
   tool: { fontSize: 11 },
 } as const;
 
 export const METRICS = {
   target: 44,
+  /** What shows of a round button. */
+  disc: 38,
   icon: 22,
   playGlyph: 34,
   radius: 10,
@@ -67,6 +73,13 @@ export const METRICS = {
   dialogWidth: 340,
   listGutter: 16,
   editorGutter: 20,
+  /** For the Editor on the narrowest phones. */
+  tightGutter: 8,
+  cardPadding: 12,
+  rowGap: 6,
+  banner: 22,
+  /** The tool strip and the transport stop growing here. */
+  controlsWidth: 480,
   /** Lists stop growing here, so that a tablet's rows stay readable. */
   columnWidth: 720,
 } as const;

@@ -1,76 +1,94 @@
-import Slider from '@react-native-community/slider';
 import { useState, type ReactNode } from 'react';
-import { StyleSheet, View, type AccessibilityActionEvent } from 'react-native';
+import { View, type AccessibilityActionEvent } from 'react-native';
+import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 
 import { clamp } from '@/src/audio/pcm';
 import { DEPTH_DB } from '@/src/project/model';
 import { signedText } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
-import { usePalette } from '@/src/theme/useTheme';
-import { Words } from '../Words';
+import { themedStyles } from '@/src/theme/useTheme';
 
 interface Props {
   label: string;
   depthDb: number;
+  isDimmed: boolean;
+  /** The value under the finger, and null once it has lifted. */
+  onDrag: (depthDb: number | null) => void;
   /** Called once for a whole drag, which makes it one undo step. */
   onCommit: (depthDb: number) => void;
 }
 
 const { deepest, lightest } = DEPTH_DB;
 const ADJUST_ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
+const THUMB = 24;
+/** Whichever way the finger first goes this far decides between a slide and a scroll. */
+const SLOP = 8;
 
-/** The wrapper speaks for the slider, which on its own reports no value in the browser and a percentage on iOS. */
-export function DepthSlider({ label, depthDb, onCommit }: Props): ReactNode {
-  const colors = usePalette();
-  const [dragged, setDragged] = useState<number | null>(null);
-  const text = `${signedText(dragged ?? depthDb, 0)} dB`;
-  const commit = (value: number): void => {
-    onCommit(clamp(Math.round(value), deepest, lightest));
-    setDragged(null);
+export function depthText(depthDb: number): string {
+  return `${signedText(depthDb, 0)} dB`;
+}
+
+/** Not the community slider, which takes a scroll that starts on it for a slide, in the browser and on iOS. */
+export function DepthSlider({ label, depthDb, isDimmed, onDrag, onCommit }: Props): ReactNode {
+  const styles = useStyles();
+  const [width, setWidth] = useState(0);
+  const allowed = (value: number): number => clamp(Math.round(value), deepest, lightest);
+  const depthAt = (x: number): number =>
+    allowed(deepest + ((lightest - deepest) * (x - THUMB / 2)) / (width - THUMB));
+  const commit = ({ x }: { x: number }, isComplete: boolean): void => {
+    if (isComplete) onCommit(depthAt(x));
   };
   const adjust = ({ nativeEvent }: AccessibilityActionEvent): void =>
-    commit(depthDb + (nativeEvent.actionName === 'increment' ? 1 : -1));
+    onCommit(allowed(depthDb + (nativeEvent.actionName === 'increment' ? 1 : -1)));
+
+  const slide = Gesture.Pan()
+    .runOnJS(true)
+    .activeOffsetX([-SLOP, SLOP])
+    .failOffsetY([-SLOP, SLOP])
+    .onUpdate(({ x }) => onDrag(depthAt(x)))
+    .onEnd(commit)
+    .onFinalize(() => onDrag(null));
+  const tap = Gesture.Tap().runOnJS(true).maxDistance(SLOP).onEnd(commit);
+  const share = (depthDb - deepest) / (lightest - deepest);
 
   return (
-    <View
-      accessible
-      // iOS makes nothing of `role="slider"`, and VoiceOver could not change the value.
-      accessibilityRole="adjustable"
-      aria-label={label}
-      aria-valuemin={deepest}
-      aria-valuemax={lightest}
-      aria-valuenow={dragged ?? depthDb}
-      aria-valuetext={text}
-      accessibilityActions={ADJUST_ACTIONS}
-      onAccessibilityAction={adjust}
-      style={styles.row}
-    >
-      <View aria-hidden style={styles.track}>
-        <Slider
-          value={depthDb}
-          minimumValue={deepest}
-          maximumValue={lightest}
-          step={1}
-          tapToSeek
-          onSlidingStart={setDragged}
-          onValueChange={(value) => setDragged((before) => (before === null ? null : value))}
-          onSlidingComplete={commit}
-          minimumTrackTintColor={colors.accent}
-          maximumTrackTintColor={colors.hairline}
-          thumbTintColor={colors.accent}
-          style={styles.slider}
-        />
+    <GestureDetector gesture={Gesture.Race(slide, tap)} touchAction="pan-y">
+      <View
+        accessible
+        collapsable={false}
+        // iOS makes nothing of `role="slider"`, and VoiceOver could not change the value.
+        accessibilityRole="adjustable"
+        aria-label={label}
+        aria-valuemin={deepest}
+        aria-valuemax={lightest}
+        aria-valuenow={depthDb}
+        aria-valuetext={depthText(depthDb)}
+        accessibilityActions={ADJUST_ACTIONS}
+        onAccessibilityAction={adjust}
+        onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
+        style={styles.slider}
+      >
+        <View style={[styles.track, styles.before, !isDimmed && styles.filled, { flexGrow: share }]} />
+        <View style={styles.thumb} />
+        <View style={[styles.track, styles.after, { flexGrow: 1 - share }]} />
       </View>
-      <Words variant="detail" compact style={styles.value}>
-        {text}
-      </Words>
-    </View>
+    </GestureDetector>
   );
 }
 
-const styles = StyleSheet.create({
-  row: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: 8 },
-  track: { flex: 1 },
-  slider: { height: METRICS.target },
-  value: { minWidth: 58, textAlign: 'right' },
-});
+const useStyles = themedStyles((colors) => ({
+  slider: { flex: 1, height: METRICS.target, flexDirection: 'row', alignItems: 'center' },
+  // Each half reaches under the thumb, to its centre.
+  track: { flexBasis: THUMB / 2, height: 4, borderRadius: 2, backgroundColor: colors.hairline },
+  before: { marginRight: -THUMB / 2 },
+  after: { marginLeft: -THUMB / 2 },
+  filled: { backgroundColor: colors.engaged },
+  thumb: {
+    zIndex: 1,
+    width: THUMB,
+    height: THUMB,
+    borderRadius: THUMB / 2,
+    backgroundColor: colors.onFill,
+    boxShadow: '0 1px 4px rgba(0, 0, 0, 0.35)',
+  },
+}));

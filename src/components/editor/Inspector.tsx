@@ -1,56 +1,57 @@
 import { useState, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { addTypedRegion } from '@/src/actions/edit';
 import { currentRender, renderNeed } from '@/src/actions/state';
 import { useApp, useWork } from '@/src/hooks/useApp';
-import type { Project } from '@/src/project/model';
-import { peakFacts, sourceFacts } from '@/src/project/wording';
-import { METRICS } from '@/src/theme/theme';
+import type { Project, Region } from '@/src/project/model';
+import { areSameRegions } from '@/src/project/sameRegions';
 import { themedStyles } from '@/src/theme/useTheme';
 import { Icon } from '../Icon';
 import { Notice } from '../Notice';
 import { Tappable } from '../Tappable';
 import { Words } from '../Words';
-import { RegionList } from './RegionList';
+import type { EditorShape } from './editorShape';
+import { nextStep } from './nextStep';
+import { RegionList, type Attention } from './RegionList';
+import { SourceFacts } from './SourceFacts';
 
 const TABS = ['Regions', 'Source facts'] as const;
 
-function Facts({ project }: { project: Project }): ReactNode {
-  const styles = useStyles();
-  const source = useWork((work) => work.source);
-  const peaks =
-    useWork((work) => currentRender(work)?.info.peakDbfs) ?? (source ? { original: source.peakDb } : {});
-  return (
-    <ScrollView>
-      {[...sourceFacts(project), ...peakFacts(peaks)].map(([label, value]) => (
-        <View key={label} accessible style={styles.fact}>
-          <Words variant="detail" color="secondary">
-            {label}
-          </Words>
-          <Words variant="detail" style={styles.value}>
-            {value}
-          </Words>
-        </View>
-      ))}
-    </ScrollView>
-  );
+/** The row that was just added, changed or selected. A deletion asks for none, so the list stays put. */
+function rowToShow(before: Attention, regions: Region[], selectedId: string | null): string | null {
+  const changed = regions.find((region) => !before.regions.some((old) => areSameRegions([old], [region])));
+  return changed?.id ?? (selectedId === before.selectedId ? null : selectedId);
 }
 
-export function Inspector({ project }: { project: Project }): ReactNode {
+/** Stays once there is a render, so that an edit does not move the list under the finger. */
+function RenderStatus(): ReactNode {
+  const need = useWork(renderNeed);
+  const isRendered = useWork((work) => !!currentRender(work));
+  if (need === 'stale') return <Notice bar text="Edits changed — render again" />;
+  if (need === 'unrendered') return <Notice bar calm text="Render to hear the result" />;
+  return isRendered && <Notice bar calm text="Ready to listen to and export" />;
+}
+
+export function Inspector({ project, shape }: { project: Project; shape: EditorShape }): ReactNode {
   const app = useApp();
   const styles = useStyles();
-  const [tab, setTab] = useState<(typeof TABS)[number]>('Regions');
-  const need = useWork(renderNeed);
+  const { regions } = project;
+  const selectedId = useWork((work) => work.selectedId);
   const autosaveFailed = useWork((work) => work.autosaveFailed);
-  const add = (): Promise<void> => {
-    setTab('Regions');
-    return addTypedRegion(app);
-  };
+  const addColor = useWork(nextStep) === 'add' ? 'accent' : 'text';
+  const [tab, setTab] = useState<(typeof TABS)[number]>('Regions');
+  const [attention, setAttention] = useState<Attention>({ regions, selectedId, rowId: selectedId });
+
+  if (attention.regions !== regions || attention.selectedId !== selectedId) {
+    const rowId = rowToShow(attention, regions, selectedId);
+    setAttention({ regions, selectedId, rowId });
+    if (rowId) setTab('Regions');
+  }
 
   return (
     <View testID="inspector" style={styles.inspector}>
-      <View style={styles.bar}>
+      <View style={[styles.bar, { paddingHorizontal: shape.gutter + 4 }]}>
         <View role="tablist" style={styles.tabs}>
           {TABS.map((each) => (
             <Tappable
@@ -59,50 +60,56 @@ export function Inspector({ project }: { project: Project }): ReactNode {
               label={each}
               aria-selected={each === tab}
               onPress={() => setTab(each)}
-              style={[styles.tab, each === tab && styles.chosenTab]}
+              style={styles.tab}
             >
-              <Words variant="label" color={each === tab ? 'text' : 'secondary'} compact>
+              <Words
+                variant="label"
+                color={each === tab ? 'text' : 'secondary'}
+                compact
+                numberOfLines={1}
+                adjustsFontSizeToFit
+              >
                 {each}
+                {each === 'Regions' &&
+                  regions.length > 1 &&
+                  !shape.isInspectorNarrow &&
+                  ` (${regions.length})`}
               </Words>
+              {each === tab && <View style={styles.underline} />}
             </Tappable>
           ))}
         </View>
-        <Tappable label="Add region" onPress={add} style={styles.add}>
-          <Icon name="add" size={20} />
-          <Words variant="label" color="accent" compact>
+        <Tappable label="Add region" onPress={() => addTypedRegion(app)} style={styles.add}>
+          <Icon name="add" size={18} color={addColor} />
+          <Words variant="label" color={addColor} compact>
             Add
           </Words>
         </Tappable>
       </View>
-      {tab === 'Regions' ? <RegionList regions={project.regions} /> : <Facts project={project} />}
+      {tab === 'Regions' ? (
+        <RegionList attention={attention} shape={shape} />
+      ) : (
+        <SourceFacts project={project} gutter={shape.gutter} />
+      )}
       {autosaveFailed && <Notice bar text="Latest edits could not be stored; free some space" />}
-      {need === 'stale' && <Notice bar text="Edits changed — render again" />}
-      {need === 'unrendered' && <Notice bar text="Render to hear the result" />}
+      <RenderStatus />
     </View>
   );
 }
 
-const useStyles = themedStyles((colors) => {
-  const ruled = { borderBottomWidth: StyleSheet.hairlineWidth, borderColor: colors.hairline };
-  return {
-    inspector: { flex: 1 },
-    bar: {
-      ...ruled,
-      flexDirection: 'row',
-      justifyContent: 'space-between',
-      paddingHorizontal: METRICS.editorGutter,
-    },
-    tabs: { flexDirection: 'row', gap: 20 },
-    tab: { borderBottomWidth: 2, borderColor: 'transparent' },
-    chosenTab: { borderColor: colors.accent },
-    add: { flexDirection: 'row', gap: 2 },
-    fact: {
-      ...ruled,
-      flexDirection: 'row',
-      gap: 16,
-      marginHorizontal: METRICS.editorGutter,
-      paddingVertical: 10,
-    },
-    value: { flex: 1, textAlign: 'right' },
-  };
-});
+const useStyles = themedStyles((colors) => ({
+  inspector: { flex: 1 },
+  bar: { flexDirection: 'row', justifyContent: 'space-between', gap: 8 },
+  tabs: { flexDirection: 'row', flexShrink: 1, gap: 14 },
+  tab: { flexShrink: 1 },
+  underline: {
+    position: 'absolute',
+    left: 0,
+    right: 0,
+    bottom: 7,
+    height: 2,
+    borderRadius: 1,
+    backgroundColor: colors.text,
+  },
+  add: { flexDirection: 'row', gap: 2 },
+}));

@@ -1,33 +1,79 @@
-import { useEffect, useRef, useState, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { useCallback, useEffect, useRef, type ReactNode } from 'react';
+import { ScrollView, View, type LayoutChangeEvent } from 'react-native';
 
-import { useWork } from '@/src/hooks/useApp';
+import { clamp } from '@/src/audio/pcm';
 import type { Region } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';
+import { themedStyles } from '@/src/theme/useTheme';
 import { Words } from '../Words';
+import type { EditorShape } from './editorShape';
 import { RegionRow } from './RegionRow';
 
-export function RegionList({ regions }: { regions: Region[] }): ReactNode {
-  const list = useRef<ScrollView>(null);
-  const selectedId = useWork((work) => work.selectedId);
-  const [contentHeight, setContentHeight] = useState(0);
-  // Rows are all one height.
-  const selectedTop = (contentHeight * regions.findIndex(({ id }) => id === selectedId)) / regions.length;
+/** The regions and the selection after a change, and the row that the change brings into view. */
+export interface Attention {
+  regions: Region[];
+  selectedId: string | null;
+  rowId: string | null;
+}
 
-  useEffect(() => {
-    if (selectedTop >= 0) list.current?.scrollTo({ y: selectedTop });
-  }, [selectedTop, selectedId]);
+const GAP = METRICS.rowGap;
+
+export function RegionList({ attention, shape }: { attention: Attention; shape: EditorShape }): ReactNode {
+  const styles = useStyles();
+  const list = useRef<ScrollView>(null);
+  // Heights and not positions, since the browser reports no layout for a row that only moves.
+  const measured = useRef({ offset: 0, height: Infinity, rows: new Map<string, number>() });
+  const { regions, selectedId } = attention;
+
+  /** Scrolls no further than it takes to show the whole row. */
+  const showRow = useCallback((): void => {
+    const { offset, height, rows } = measured.current;
+    const index = attention.regions.findIndex(({ id }) => id === attention.rowId);
+    if (index < 0) return;
+    const heights = attention.regions.map(({ id }) => rows.get(id) ?? 0);
+    const top = heights.slice(0, index).reduce((sum, each) => sum + each + GAP, 0);
+    list.current?.scrollTo({ y: clamp(offset, Math.min(top, top + heights[index] + GAP - height), top) });
+  }, [attention]);
+  useEffect(showRow, [showRow]);
+
+  const resize = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
+    // A banner that comes can cover the row. One that goes must not move the list.
+    const hasShrunk = layout.height < measured.current.height;
+    measured.current.height = layout.height;
+    if (hasShrunk) showRow();
+  };
 
   return (
-    <ScrollView ref={list} onContentSizeChange={(_, height) => setContentHeight(height)}>
+    <ScrollView
+      ref={list}
+      testID="region-list"
+      contentContainerStyle={[styles.rows, { paddingHorizontal: shape.gutter }]}
+      scrollEventThrottle={16}
+      onScroll={({ nativeEvent }) => (measured.current.offset = nativeEvent.contentOffset.y)}
+      onLayout={resize}
+      onContentSizeChange={showRow}
+    >
       {regions.map((region) => (
-        <RegionRow key={region.id} region={region} isSelected={region.id === selectedId} />
+        <View
+          key={region.id}
+          onLayout={({ nativeEvent: { layout } }) => {
+            measured.current.rows.set(region.id, layout.height);
+            showRow();
+          }}
+        >
+          <RegionRow
+            region={region}
+            isSelected={region.id === selectedId}
+            isNarrow={shape.isInspectorNarrow}
+          />
+        </View>
       ))}
       {regions.length === 0 && (
         <View style={styles.empty}>
           <Words variant="label">No regions</Words>
-          <Words variant="caption" color="secondary">
-            Drag a box around the tone, or tap Add to type one. Pinch to zoom, and double-tap to zoom out.
+          <Words variant="caption" color="secondary" style={styles.hint}>
+            Stroke along a tone’s line and a box snaps to it, or drag out your own. Pinch to zoom in, and
+            double-tap to zoom out.
           </Words>
         </View>
       )}
@@ -35,6 +81,16 @@ export function RegionList({ regions }: { regions: Region[] }): ReactNode {
   );
 }
 
-const styles = StyleSheet.create({
-  empty: { gap: 4, paddingHorizontal: METRICS.editorGutter, paddingVertical: 16 },
-});
+const useStyles = themedStyles((colors) => ({
+  rows: { gap: GAP, paddingBottom: GAP },
+  empty: {
+    minHeight: 2 * METRICS.target + METRICS.banner - GAP,
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: 4,
+    padding: METRICS.cardPadding,
+    borderRadius: METRICS.radius,
+    backgroundColor: colors.raised,
+  },
+  hint: { textAlign: 'center' },
+}));

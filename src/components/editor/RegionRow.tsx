@@ -1,7 +1,13 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { StyleSheet, Switch, View } from 'react-native';
 
-import { deleteRegion, editTypedRegion, setRegionDepth, toggleRegion } from '@/src/actions/edit';
+import {
+  deleteRegion,
+  editTypedRegion,
+  selectRegion,
+  setRegionDepth,
+  toggleRegion,
+} from '@/src/actions/edit';
 import { useApp } from '@/src/hooks/useApp';
 import type { Region } from '@/src/project/model';
 import { hzRangeText, timeRangeText } from '@/src/project/wording';
@@ -10,77 +16,105 @@ import { themedStyles, usePalette } from '@/src/theme/useTheme';
 import { Icon } from '../Icon';
 import { Tappable } from '../Tappable';
 import { Words } from '../Words';
-import { DepthSlider } from './DepthSlider';
+import { DepthSlider, depthText } from './DepthSlider';
+import { ROW_TEXT } from './editorShape';
 
 /** The browser's switch has a colour of its own for the thumb when on, which phones' types do not know. */
 const whiteThumb = (color: string): object => ({ thumbColor: color, activeThumbColor: color });
 
-export function RegionRow({ region, isSelected }: { region: Region; isSelected: boolean }): ReactNode {
+/** A finger deselects on the canvas, which a screen reader cannot use. */
+const DESELECT = [{ name: 'deselect', label: 'Deselect' }];
+
+interface Props {
+  region: Region;
+  isSelected: boolean;
+  isNarrow: boolean;
+}
+
+export function RegionRow({ region, isSelected, isNarrow }: Props): ReactNode {
   const app = useApp();
   const styles = useStyles();
   const colors = usePalette();
+  const [draggedDb, setDraggedDb] = useState<number | null>(null);
   const { id, name, enabled } = region;
-  const ranges = `${timeRangeText(region)} · ${hzRangeText(region)}`;
+  const depthDb = draggedDb ?? region.attenuationDb;
+  const ranges = [timeRangeText(region), hzRangeText(region)];
+  const color = enabled ? 'text' : 'secondary';
 
   return (
-    <View testID="region-row" style={[styles.row, isSelected && styles.selected]}>
+    <View testID="region-row" style={styles.row}>
       <View style={styles.line}>
         <Tappable
-          label={`Edit ${name}, ${ranges}`}
+          label={`Select ${name}, ${ranges.join(', ')}`}
           aria-selected={isSelected}
-          onPress={() => editTypedRegion(app, region)}
+          accessibilityActions={isSelected ? DESELECT : []}
+          onAccessibilityAction={() => selectRegion(app, null)}
+          onPress={() => selectRegion(app, id)}
           style={styles.summary}
         >
-          <Words variant="label" color={enabled ? 'text' : 'secondary'} numberOfLines={1}>
-            {name}
-          </Words>
-          <Words variant="caption" color="accent" numberOfLines={1} adjustsFontSizeToFit>
-            {ranges}
+          <View style={styles.titles}>
+            <Words variant="label" color={color} numberOfLines={1} style={styles.name}>
+              {name}
+            </Words>
+            <Words variant="label" color={color} style={styles.depth}>
+              {depthText(depthDb)}
+            </Words>
+          </View>
+          <Words variant="caption" color="secondary" style={styles.ranges}>
+            {ranges.join(isNarrow ? '\n' : ' · ')}
           </Words>
         </Tappable>
+        <Tappable label={`Edit ${name}`} onPress={() => editTypedRegion(app, region)}>
+          <Icon name="edit" color="text" size={20} />
+        </Tappable>
+      </View>
+      <View style={styles.line}>
         <Tappable
           role="switch"
           label={`Enable ${name}`}
           aria-checked={enabled}
           onPress={() => toggleRegion(app, id)}
+          style={styles.toggle}
         >
           <View aria-hidden style={styles.inert}>
             <Switch
               value={enabled}
-              trackColor={{ true: colors.accentFill, false: colors.hairline }}
+              trackColor={{ true: colors.engaged, false: colors.hairline }}
               {...whiteThumb(colors.onFill)}
             />
           </View>
         </Tappable>
-      </View>
-      <View style={styles.line}>
         <DepthSlider
           label={`Depth of ${name}`}
-          depthDb={region.attenuationDb}
-          onCommit={(depthDb) => void setRegionDepth(app, id, depthDb)}
+          depthDb={depthDb}
+          isDimmed={!enabled}
+          onDrag={setDraggedDb}
+          onCommit={(chosenDb) => void setRegionDepth(app, id, chosenDb)}
         />
         <Tappable label={`Delete ${name}`} onPress={() => deleteRegion(app, id)}>
-          <Icon name="delete" color="danger" />
+          <Icon name="delete" color="secondary" size={20} />
         </Tappable>
       </View>
+      {isSelected && <View style={styles.outline} />}
     </View>
   );
 }
 
-const MARK = 4;
-
 const useStyles = themedStyles((colors) => ({
-  row: {
-    paddingTop: 4,
-    paddingLeft: METRICS.editorGutter - MARK,
-    paddingRight: METRICS.listGutter,
-    borderLeftWidth: MARK,
-    borderLeftColor: colors.page,
-    borderBottomWidth: StyleSheet.hairlineWidth,
-    borderBottomColor: colors.hairline,
-  },
-  selected: { borderLeftColor: colors.selection, backgroundColor: colors.raised },
-  line: { flexDirection: 'row', alignItems: 'center', gap: 8 },
-  summary: { flex: 1, alignItems: 'stretch', gap: 1 },
+  row: { borderRadius: METRICS.radius, backgroundColor: colors.raised },
+  line: { flexDirection: 'row', alignItems: 'center' },
+  summary: { flex: 1, alignItems: 'stretch', paddingTop: ROW_TEXT.above, paddingLeft: METRICS.cardPadding },
+  titles: { flexDirection: 'row', gap: 8 },
+  name: { flex: 1, lineHeight: ROW_TEXT.name },
+  depth: { lineHeight: ROW_TEXT.name },
+  ranges: { lineHeight: ROW_TEXT.ranges },
+  toggle: { paddingHorizontal: METRICS.cardPadding },
   inert: { pointerEvents: 'none' },
+  outline: {
+    ...StyleSheet.absoluteFill,
+    borderWidth: 2,
+    borderRadius: METRICS.radius,
+    borderColor: colors.selection,
+    pointerEvents: 'none',
+  },
 }));

@@ -4,34 +4,33 @@ import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
 import { redo, undo } from '@/src/actions/edit';
 import { renderWork } from '@/src/actions/render';
-import { currentRender, renderNeed } from '@/src/actions/state';
+import { currentRender } from '@/src/actions/state';
 import { useApp, useJobPercent, useWork } from '@/src/hooks/useApp';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles, usePalette } from '@/src/theme/useTheme';
 import { Icon, type IconName } from '../Icon';
 import { Tappable } from '../Tappable';
 import { Words } from '../Words';
+import type { EditorShape } from './editorShape';
+import { nextStep } from './nextStep';
 
 interface ToolProps {
   label: string;
   icon: IconName;
   onPress: () => unknown;
   enabled: boolean;
-  /** The next thing to do. */
-  isUrged?: boolean;
+  isNext?: boolean;
+  repeatable?: boolean;
 }
 
-function Tool({ label, icon, onPress, enabled, isUrged }: ToolProps): ReactNode {
+function Tool({ label, icon, onPress, enabled, isNext, repeatable }: ToolProps): ReactNode {
   const styles = useStyles();
+  const color = isNext ? 'onFill' : 'text';
   return (
-    <Tappable
-      label={label}
-      onPress={onPress}
-      disabled={!enabled}
-      style={[styles.tool, isUrged && styles.urged]}
-    >
-      <Icon name={icon} color={isUrged ? 'onFill' : 'text'} />
-      <Words variant="tool" color={isUrged ? 'onFill' : 'secondary'} compact>
+    <Tappable label={label} onPress={onPress} disabled={!enabled} repeatable={repeatable} style={styles.tool}>
+      {isNext && <View style={styles.next} />}
+      <Icon name={icon} color={color} size={20} />
+      <Words variant="tool" color={color} compact>
         {label}
       </Words>
     </Tappable>
@@ -44,16 +43,10 @@ function RenderTool(): ReactNode {
   const { accent } = usePalette();
   const percent = useJobPercent('render');
   const isLoaded = useWork((work) => !!work.source);
-  const isNeeded = useWork((work) => !!renderNeed(work));
+  const isNext = useWork(nextStep) === 'render';
   if (percent === undefined) {
     return (
-      <Tool
-        label="Render"
-        icon="render"
-        onPress={() => renderWork(app)}
-        enabled={isLoaded}
-        isUrged={isNeeded}
-      />
+      <Tool label="Render" icon="render" onPress={() => renderWork(app)} enabled={isLoaded} isNext={isNext} />
     );
   }
   return (
@@ -74,32 +67,54 @@ function RenderTool(): ReactNode {
   );
 }
 
-export function ToolBar(): ReactNode {
+export function ToolBar({ shape }: { shape: EditorShape }): ReactNode {
   const app = useApp();
+  const styles = useStyles();
   const canUndo = useWork(({ session }) => !!session?.undoStack.length);
   const canRedo = useWork(({ session }) => !!session?.redoStack.length);
   const canExport = useWork((work) => !!currentRender(work));
+  const isExportNext = useWork(nextStep) === 'export';
   return (
-    <View style={useStyles().bar}>
-      <Tool label="Undo" icon="undo" onPress={() => undo(app)} enabled={canUndo} />
-      <Tool label="Redo" icon="redo" onPress={() => redo(app)} enabled={canRedo} />
-      <RenderTool />
-      <Tool label="Export" icon="share" onPress={() => router.navigate('/export')} enabled={canExport} />
+    <View style={!shape.isCompact && styles.roomy}>
+      <View style={[styles.rule, !shape.isCompact && styles.ruledBelow]} />
+      <View style={[styles.tools, { paddingHorizontal: shape.gutter }]}>
+        <Tool label="Undo" icon="undo" onPress={() => undo(app)} enabled={canUndo} repeatable />
+        <Tool label="Redo" icon="redo" onPress={() => redo(app)} enabled={canRedo} repeatable />
+        <RenderTool />
+        <Tool
+          label="Export"
+          icon="share"
+          onPress={() => router.navigate('/export')}
+          enabled={canExport}
+          isNext={isExportNext}
+        />
+      </View>
     </View>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
-  bar: {
-    height: 56,
-    flexDirection: 'row',
-    gap: 8,
-    paddingVertical: 4,
-    paddingHorizontal: METRICS.editorGutter,
+  roomy: { paddingVertical: 4 },
+  // Takes no height, of which the smallest phones have none to spare.
+  rule: {
+    ...StyleSheet.absoluteFill,
     borderTopWidth: StyleSheet.hairlineWidth,
-    borderBottomWidth: StyleSheet.hairlineWidth,
     borderColor: colors.hairline,
   },
-  tool: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: 2, borderRadius: METRICS.radius },
-  urged: { backgroundColor: colors.accentFill },
+  ruledBelow: { borderBottomWidth: StyleSheet.hairlineWidth },
+  tools: {
+    width: '100%',
+    maxWidth: METRICS.controlsWidth,
+    alignSelf: 'center',
+    flexDirection: 'row',
+    gap: 4,
+  },
+  tool: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: 1 },
+  next: {
+    ...StyleSheet.absoluteFill,
+    top: 2,
+    bottom: 2,
+    borderRadius: METRICS.radius,
+    backgroundColor: colors.accentFill,
+  },
 }));

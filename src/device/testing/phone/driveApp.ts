@@ -82,9 +82,13 @@ export async function drawBox(axes, ...corners) {
 
 export const nativeView = (name) => screen.UNSAFE_root.find(({ type }) => type === name);
 
-export async function slideTo(value) {
-  for (const event of ['onRNCSliderSlidingStart', 'onRNCSliderValueChange', 'onRNCSliderSlidingComplete'])
-    act(() => nativeView('RNCSlider').props[event]({ nativeEvent: { value } }));
+/** Steps the first region's depth, as a screen reader does. */
+export async function slideTo(depthDb) {
+  const slider = () => screen.getAllByRole('adjustable', { name: /^Depth of/ })[0];
+  const change = depthDb - slider().props['aria-valuenow'];
+  const nativeEvent = { actionName: change > 0 ? 'increment' : 'decrement' };
+  for (let step = 0; step < Math.abs(change); step++)
+    fireEvent(slider(), 'accessibilityAction', { nativeEvent });
   await settle();
 }
 

@@ -1,0 +1,59 @@
+import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { showChannel, shownSignal, showSignal } from '@/src/actions/pictures';
+import { currentRender } from '@/src/actions/state';
+import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
+import type { FrequencyScale } from '@/src/plot/axes';
+import { SIGNAL_LABELS } from '@/src/project/wording';
+import { Segments } from '../Segments';
+import type { EditorShape } from './editorShape';
+
+const VIEW_LABELS = { original: SIGNAL_LABELS.original, processed: SIGNAL_LABELS.processed };
+const SCALE_LABELS = { log: 'Log', linear: 'Linear' };
+const CHANNEL_LABELS = { 1: 'Channel 1', 2: 'Channel 2' };
+/** Narrower than this, three controls must share out the width and shorten "Channel". */
+const ROOM_FOR_THREE = 600;
+const ROOM_FOR_TYPE = 380;
+
+interface Props {
+  isStereo: boolean;
+  scale: FrequencyScale;
+  onScale: (scale: FrequencyScale) => void;
+  shape: EditorShape;
+}
+
+export function ViewControls({ isStereo, scale, onScale, shape }: Props): ReactNode {
+  const app = useApp();
+  const signal = useDerived(shownSignal);
+  const channel = useSelected(app.pictures, (pictures) => pictures.channel);
+  const isRendered = useWork((work) => !!currentRender(work));
+  const isCrowded = isStereo && shape.paneWidth < ROOM_FOR_THREE;
+  const fit = { fill: isCrowded, small: isCrowded && shape.paneWidth < ROOM_FOR_TYPE };
+
+  return (
+    <View style={[styles.bar, { paddingHorizontal: shape.gutter }]}>
+      <Segments
+        verb="Show"
+        labels={VIEW_LABELS}
+        value={signal}
+        isDisabled={(view) => view === 'processed' && !isRendered}
+        onChange={(view) => showSignal(app, view)}
+        {...fit}
+      />
+      {isStereo && (
+        <Segments<string>
+          verb="Show"
+          labels={CHANNEL_LABELS}
+          faceOf={isCrowded ? (number) => `Ch ${number}` : undefined}
+          value={`${channel + 1}`}
+          onChange={(number) => showChannel(app, Number(number) - 1)}
+          {...fit}
+        />
+      )}
+      <Segments verb="Frequency scale" labels={SCALE_LABELS} value={scale} onChange={onScale} {...fit} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({ bar: { flexDirection: 'row', justifyContent: 'space-between', gap: 8 } });
