@@ -6,7 +6,7 @@ import { unbrokenPace } from '@/src/audio/pace';
 import { shownPicture } from './pictures';
 import { hurriedUser } from './testing/hurriedUser';
 
-const STEPS = Number(process.env.WALK_STEPS ?? 6000);
+const STEPS = Number(process.env.WALK_STEPS ?? 10_000);
 const STEPS_PER_SEED = 1000;
 
 const stateOf = (project) => project && `${project.id} ${JSON.stringify(project.regions)}`;

@@ -30,10 +30,10 @@ export function hurriedUser(seed, watcher) {
   const user = { app: null, isInEditor: false, waits: [], unsettled: new Set(), errors: [] };
 
   /** The device answers only when the walk lets it. */
-  const slowly = (waits, mayFail) =>
+  const slowly = (waits, failShare = 0) =>
     new Promise((resolve, reject) =>
       waits.push((isKind) =>
-        mayFail && !isKind && random() < 0.15 ? reject(new Error('Write refused')) : resolve(),
+        !isKind && random() < failShare ? reject(new Error('Write refused')) : resolve(),
       ),
     );
 
@@ -47,9 +47,10 @@ export function hurriedUser(seed, watcher) {
   user.relaunch = async () => {
     const device = standInDevice(user.app ? structuredClone(user.app.device.disk) : undefined);
     const [waits, { sha256 }] = [[], device];
-    device.beforeWrite = () => slowly(waits, true);
-    device.pause = device.player.beforeAnswer = () => slowly(waits, false);
-    device.sha256 = (text) => slowly(waits, false).then(() => sha256(text));
+    const failing = any([/^$/, /^$/, /open-work/, /open-work/, /index/, /\//]);
+    device.beforeWrite = (target) => slowly(waits, failing.test(target) ? 0.8 : 0.1);
+    device.pause = device.player.beforeAnswer = () => slowly(waits);
+    device.sha256 = (text) => slowly(waits).then(() => sha256(text));
     const app = createApp(device);
     Object.assign(user, { app, waits, isInEditor: false, unsettled: new Set() });
     track(launch(app));
