@@ -75,6 +75,9 @@ done
 exists node_modules/@shopify/react-native-skia/libs/ios/libskia.xcframework/Info.plist
 exists node_modules/@shopify/react-native-skia/libs/android/arm64-v8a/libskia.a
 
+# The patch that makes closing the PDF safe on Android
+has 'Renderer\.awaitIdle\(this\)' node_modules/react-native-pdf/android/src/main/java/org/wonday/pdf/PdfView.java
+
 # Permissions
 for permission in RECORD_AUDIO READ_EXTERNAL_STORAGE WRITE_EXTERNAL_STORAGE; do
   has "\.$permission\"[^>]*tools:node=\"remove\"" $manifest
