@@ -9,29 +9,39 @@ export interface ZipEntry {
   source: ByteSource;
 }
 
-/** The checksum of this much takes a few milliseconds on a phone. */
-const RUN_BYTES = 128 * 1024;
-/** Stored, not deflated: audio barely shrinks, and deflating takes many times as long. */
-const STORED = 0;
+/** Readers that stream, such as Java's, refuse any other method when the sizes come after the data. */
+const DEFLATE = 8;
+/** The most that one uncompressed Deflate block holds. Its checksum takes a few milliseconds on a phone. */
+const BLOCK_BYTES = 0xffff;
 /** Marked as a Unix file, or Info-ZIP takes a non-ASCII name for a DOS code page. */
 const UNIX_FILE = { os: 3, attrs: 0o100644 << 16 };
 
-/** In place of fflate's `ZipPassThrough`, whose own checksum takes over three times as long on Hermes. */
+/** An uncompressed block (RFC 1951, 3.2.4): audio barely shrinks, and compressing takes many times as long. */
+function storedBlock(bytes: Uint8Array, isLast: boolean): Uint8Array<ArrayBuffer> {
+  const { length } = bytes;
+  const header = [Number(isLast), length, length >> 8, ~length, ~length >> 8];
+  const block = new Uint8Array(header.length + length);
+  block.set(header);
+  block.set(bytes, header.length);
+  return block;
+}
+
+/** In place of fflate's `ZipDeflate`, whose own checksum takes over three times as long on Hermes. */
 async function addEntry(zip: Zip, { name, source }: ZipEntry, pace: Pace): Promise<void> {
   const entry: ZipInputFile = {
     ...UNIX_FILE,
     filename: name,
-    compression: STORED,
+    compression: DEFLATE,
     size: source.size,
     crc: 0,
   };
   zip.add(entry);
   const push: Emit = (run) => {
     entry.crc = crc32(run, entry.crc);
-    entry.ondata?.(null, run as Uint8Array<ArrayBuffer>, false);
+    entry.ondata?.(null, storedBlock(run, false), false);
   };
-  await copyBytes(source, push, pace, RUN_BYTES);
-  entry.ondata?.(null, new Uint8Array(0), true);
+  await copyBytes(source, push, pace, BLOCK_BYTES);
+  entry.ondata?.(null, storedBlock(new Uint8Array(0), true), true);
 }
 
 export async function writeZip(entries: readonly ZipEntry[], emit: Emit, pace: Pace): Promise<void> {
