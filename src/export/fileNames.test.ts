@@ -10,6 +10,11 @@ test('an ordinary name is kept as it is', () => {
   assert.equal(zipName('Q&A: part 1/2'), 'Q&A_ part 1_2.zip');
 });
 
+test('a name of dots keeps its extension', () => {
+  assert.deepEqual(['...', '.', '.take'].map(zipName), ['_.zip', '_.zip', '_take.zip']);
+  assert.deepEqual(['...wav', '.wav'].map(sourceEntryName), ['_.wav', '_.wav']);
+});
+
 test('any name becomes one path segment that fits a disk and replaces no other entry', () => {
   const taken = Object.values(EXPORT_NAMES).map((name) => name.toLowerCase());
   const awkward = fc.constantFrom(
@@ -27,6 +32,7 @@ test('any name becomes one path segment that fits a disk and replaces no other e
   const names = fc.array(fc.oneof(awkward, fc.string({ unit: 'binary' })), { minLength: 1, maxLength: 4 });
   fc.assert(
     fc.property(names, (parts) => {
+      assert.match(zipName(parts.join('')), /.\.zip$/s);
       for (const name of [sourceEntryName(parts.join('')), zipName(parts.join(''))]) {
         assert.match(name, /^[^./\\\p{Cc}\p{Cs}][^/\\\p{Cc}\p{Cs}]*$/u);
         assert.ok(Buffer.byteLength(name) <= 255 && !taken.includes(name.toLowerCase()), name);

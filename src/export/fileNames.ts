@@ -24,10 +24,10 @@ function safeFileName(name: string): string {
     .replace(UNSAFE, '_')
     .replace(SURROGATES, (units) => (units.length === 2 ? units : '_'))
     .trim()
-    .replace(/^\.+|\.+$/g, '_');
+    .replace(/\.+$/, '_');
   const [fullStem, extension] = splitExtension(cleaned);
   const encoder = new TextEncoder();
-  let stem = cutName(fullStem, MAX_STEM_BYTES, MAX_STEM_BYTES);
+  let stem = cutName(fullStem.replace(/^\.+/, '_'), MAX_STEM_BYTES, MAX_STEM_BYTES);
   while (encoder.encode(stem).length > MAX_STEM_BYTES) stem = cutName(stem, MAX_STEM_BYTES, stem.length - 1);
   return `${WINDOWS_DEVICE.test(cleaned) ? '_' : ''}${stem || '_'}${extension}`;
 }

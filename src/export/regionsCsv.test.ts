@@ -3,7 +3,7 @@ import { test } from 'node:test';
 
 import { regionsCsv } from './regionsCsv';
 
-test('text is quoted and never a formula, and a negative depth stays a number', () => {
+test('after a byte-order mark, text is quoted and never a formula, and a negative depth stays a number', () => {
   const region = {
     id: '-1',
     name: '=SUM("a",b)',
@@ -16,7 +16,7 @@ test('text is quoted and never a formula, and a negative depth stays a number', 
   };
   assert.equal(
     regionsCsv([region]),
-    `id,name,start_s,end_s,low_hz,high_hz,attenuation_db,enabled\r\n'-1,"'=SUM(""a"",b)",0,1.5,5,20,-24,true\r\n`,
+    `\ufeffid,name,start_s,end_s,low_hz,high_hz,attenuation_db,enabled\r\n'-1,"'=SUM(""a"",b)",0,1.5,5,20,-24,true\r\n`,
   );
 });
 
