@@ -1,98 +1,52 @@
-import type { Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
-import { exportFiles, type EncodedImage, type ExportFile } from '@/src/export/exportFiles';
-import { zipName } from '@/src/export/fileNames';
-import { writeZip, type ZipEntry } from '@/src/export/zip';
-import { rasterizeForExport } from '@/src/plot/exportView';
-import type { Signal } from '@/src/project/model';
-import { boundsOf } from '@/src/project/regions';
 import { EXPORTS_FOLDER } from '@/src/storage/paths';
 import type { App } from './app';
-import { NO_EXPORT, type ExportedFile, type ExportState } from './exportState';
+import { makeFiles, makeZip, WriteRefused } from './exportFiles';
+import { exportKey, NO_EXPORT, type ExportedFile, type ExportFailure, type ExportState } from './exportState';
 import { removeFiles } from './persist';
-import { pictureOf } from './pictures';
-import { openSource } from './source';
+import { AUDIO_MISSING, MissingAudio } from './source';
 import { currentRender } from './state';
 
-const IMAGES_SHARE = 0.3;
-const BUILD_FAILED = 'The files could not be made. Check that the device has free space.';
+type Retry = ExportFailure['retry'];
 
-/** Runs one export job, and applies its result unless it was cancelled. Resolves to whether it did. */
-async function runExportJob(
-  app: App,
-  label: string,
-  retry: () => Promise<void>,
-  run: (pace: Pace) => Promise<Partial<ExportState>>,
-): Promise<boolean> {
-  app.exported.update({ label, failure: null });
-  const result = await app.jobs.run('export', {
-    run,
-    finish: app.exported.update,
+interface Task {
+  label: string;
+  make: typeof makeFiles;
+}
+
+const FILES: Task = { label: 'Making the files', make: makeFiles };
+const ZIP: Task = { label: 'Making the ZIP', make: makeZip };
+
+function causeText(error: unknown): string {
+  if (error instanceof MissingAudio) return `${AUDIO_MISSING}. Open the recording or its Project.json again.`;
+  if (error instanceof WriteRefused) return 'The device is out of free space. Free some, then retry.';
+  return 'The files could not be made. If this goes on, restart the app.';
+}
+
+/** Files from an older render or an older name are dropped first. */
+async function runTask(app: App, { label, make }: Task, retry: Retry): Promise<void> {
+  const work = app.work.get();
+  const [key, project, render] = [exportKey(work), work.session?.project, currentRender(work)];
+  if (!project || !render) return closeExport(app);
+  const isNew = key !== app.exported.get().key;
+  app.exported.update({ ...(isNew && NO_EXPORT), key, label, buildFailure: null, shareFailure: null });
+  const offer = (made: Partial<ExportState>): void => {
+    if (app.exported.get().key === key) app.exported.update(made);
+  };
+  await app.jobs.run('export', {
+    async run(pace) {
+      if (isNew) await removeFiles(app.device.cache, [EXPORTS_FOLDER]);
+      await make(app, { project, render, offer }, pace);
+    },
     fail(error) {
       logFailure(error);
-      app.exported.update({ failure: { message: BUILD_FAILED, retry } });
+      app.exported.update({ buildFailure: { message: causeText(error), retry } });
     },
   });
-  return result !== null;
 }
 
-async function store(
-  app: App,
-  folder: string,
-  { name, mimeType, write }: ExportFile,
-  pace: Pace,
-): Promise<ExportedFile> {
-  const path = `${folder}/${name}`;
-  let bytes = 0;
-  await app.device.cache.write(path, (emit) =>
-    write((run) => {
-      bytes += run.length;
-      emit(run);
-    }, pace),
-  );
-  return { name, mimeType, path, bytes };
-}
-
-async function makeFiles(app: App, folder: string, pace: Pace): Promise<ExportedFile[]> {
-  const work = app.work.get();
-  const [project, render] = [work.session?.project, currentRender(work)];
-  if (!project || !render) throw new Error('Export needs a current render');
-  const font = await app.device.loadFont();
-  const bounds = boundsOf(project);
-  const draw = async (signal: Signal, caption: string, part: Pace): Promise<EncodedImage> => {
-    const spectrogram = await pictureOf(app, signal, 0, part.part(0, 0));
-    const raster = await rasterizeForExport(spectrogram, bounds, part);
-    return app.device.drawPlotImage({ raster, bounds, regions: project.regions, caption }, font);
-  };
-  const images = {
-    before: await draw('original', 'Original, channel 1', pace.part(0, IMAGES_SHARE / 2)),
-    after: await draw('processed', 'Processed, channel 1', pace.part(IMAGES_SHARE / 2, IMAGES_SHARE)),
-  };
-  const source = await openSource(app, project);
-  const planned = exportFiles({ project, render: render.info, audio: render, source, images, font });
-  const writing = pace.part(IMAGES_SHARE, 1);
-  const files: ExportedFile[] = [];
-  for (const [i, file] of planned.entries()) {
-    files.push(await store(app, folder, file, writing.part(i / planned.length, (i + 1) / planned.length)));
-  }
-  return files;
-}
-
-/** Makes the nine files afresh, so that none is ever from an older render or an older name. */
-export async function buildExport(app: App): Promise<void> {
-  const { cache, newId } = app.device;
-  const folder = `${EXPORTS_FOLDER}/${newId()}`;
-  app.exported.update(NO_EXPORT);
-  const isBuilt = await runExportJob(
-    app,
-    'Making the files',
-    () => buildExport(app),
-    async (pace) => {
-      await removeFiles(cache, [EXPORTS_FOLDER]);
-      return { files: await makeFiles(app, folder, pace) };
-    },
-  );
-  if (!isBuilt) await removeFiles(cache, [folder]);
+export function buildExport(app: App): Promise<void> {
+  return runTask(app, FILES, () => buildExport(app));
 }
 
 /** The files stay until the next export or launch, since the app that received one may still be reading it. */
@@ -101,42 +55,53 @@ export function closeExport(app: App): void {
   app.exported.update(NO_EXPORT);
 }
 
-export async function shareFile(app: App, file: ExportedFile): Promise<void> {
-  const { cache, share } = app.device;
-  app.exported.update({ failure: null });
+/** A file of the work as it is now, made again if it is not there. Null after a failure, or once Export is closed. */
+async function obtain(
+  app: App,
+  select: (exported: ExportState) => ExportedFile | null | undefined,
+  task: Task,
+  retry: Retry,
+): Promise<ExportedFile | null> {
+  const find = async (): Promise<ExportedFile | null> => {
+    const file = select(app.exported.get());
+    const isThere = file && (await app.device.cache.open(file.path).catch(logFailure));
+    const now = app.exported.get();
+    return isThere && select(now) === file && now.key === exportKey(app.work.get()) ? file : null;
+  };
+  const found = await find();
+  if (found || app.exported.get().key === null) return found;
+  await runTask(app, task, retry);
+  return find();
+}
+
+function obtainNamed(app: App, name: string, retry: Retry): Promise<ExportedFile | null> {
+  return obtain(app, ({ files }) => files.find((file) => file.name === name), FILES, retry);
+}
+
+/** For a viewer in the app. */
+export function openExported(app: App, name: string): Promise<ExportedFile | null> {
+  return obtainNamed(app, name, () => buildExport(app));
+}
+
+async function share(app: App, file: ExportedFile | null, retry: Retry): Promise<void> {
+  if (!file) return;
+  const { name, mimeType, path } = file;
+  app.exported.update({ shareFailure: null });
   try {
-    await share({ name: file.name, mimeType: file.mimeType, uri: await cache.uri(file.path) });
+    await app.device.share({ name, mimeType, uri: await app.device.cache.uri(path) });
   } catch (error) {
     logFailure(error);
-    app.exported.update({
-      failure: { message: `${file.name} could not be shared.`, retry: () => shareFile(app, file) },
-    });
+    app.exported.update({ shareFailure: { message: `${name} could not be shared.`, retry } });
   }
+}
+
+export async function shareFile(app: App, name: string): Promise<void> {
+  const retry = (): Promise<void> => shareFile(app, name);
+  await share(app, await obtainNamed(app, name, retry), retry);
 }
 
 /** The ZIP is made on first use, so that whoever wants one file does not wait for it. */
 export async function shareZip(app: App): Promise<void> {
-  const { cache, newId } = app.device;
-  const { files, zip } = app.exported.get();
-  const project = app.work.get().session?.project;
-  if (!project || files.length === 0) return;
-  const rebuild = (): Promise<void> => buildExport(app).then(() => shareZip(app));
-  if (!zip) {
-    await runExportJob(app, 'Making the ZIP', rebuild, async (pace) => {
-      const entries: ZipEntry[] = [];
-      for (const { name, path } of files) {
-        const source = await cache.open(path);
-        if (!source) throw new Error(`${path} is missing`);
-        entries.push({ name, source });
-      }
-      const file: ExportFile = {
-        name: zipName(project.name),
-        mimeType: 'application/zip',
-        write: (emit, part) => writeZip(entries, emit, part),
-      };
-      return { zip: await store(app, `${EXPORTS_FOLDER}/${newId()}`, file, pace) };
-    });
-  }
-  const made = app.exported.get().zip;
-  if (made) await shareFile(app, made);
+  const retry = (): Promise<void> => shareZip(app);
+  await share(app, await obtain(app, ({ zip }) => zip, ZIP, retry), retry);
 }

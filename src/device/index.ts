@@ -3,13 +3,12 @@ import { CryptoDigestAlgorithm, digestStringAsync, randomUUID } from 'expo-crypt
 import * as Haptics from 'expo-haptics';
 
 import { cache, documents } from './files';
-import { loadFont } from './font';
 import { logFailure } from './logFailure';
 import { m4a } from './m4a';
+import { loadPainter } from './painter';
 import { pause } from './pause';
 import { pickFile } from './picker';
 import { play } from './play';
-import { drawPlotImage } from './plotImage';
 import { share } from './share';
 import type { Device } from './types';
 
@@ -28,8 +27,7 @@ export const device: Device = {
   pickFile,
   share,
   play,
-  loadFont,
-  drawPlotImage,
+  loadPainter,
   pause,
   newId: () => randomUUID(),
   sha256: (text) => digestStringAsync(CryptoDigestAlgorithm.SHA256, text),

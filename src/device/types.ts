@@ -1,7 +1,6 @@
 import type { Produce } from '@/src/audio/formats/bytes';
 import type { M4aDecoder } from '@/src/audio/formats/m4a';
-import type { EncodedImage } from '@/src/export/exportFiles';
-import type { ExportPlot } from '@/src/plot/exportView';
+import type { Painter } from '@/src/export/painter';
 import type { TextSource } from '@/src/project/projectFile';
 import type { PickedFile } from './pickedFile';
 import type { Play } from './playing';
@@ -42,8 +41,7 @@ export interface Device {
   /** Throws if sharing is unavailable. */
   share(file: { uri: string; name: string; mimeType: string }): Promise<void>;
   play: Play;
-  loadFont(): Promise<Uint8Array>;
-  drawPlotImage(plot: ExportPlot, font: Uint8Array): EncodedImage;
+  loadPainter(): Promise<Painter>;
   newId(): string;
   sha256(text: string): Promise<string>;
   haptic(kind: 'selection' | 'impact' | 'success'): void;

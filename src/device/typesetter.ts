@@ -22,8 +22,8 @@ export function createTypesetter(typeface: SkTypeface): Typeset {
         width: paragraph.getLongestLine(),
         widthOfFirst: (units) =>
           paragraph.getRectsForRange(0, ISOLATE.length + units).reduce((sum, { width }) => sum + width, 0),
-        // A tall font lowers the baseline.
-        draw: (canvas) => paragraph.paint(canvas, 0, -paragraph.getLineMetrics()[0].baseline),
+        // The baseline lies under the line's tallest font, on a whole point.
+        draw: (canvas) => paragraph.paint(canvas, 0, -Math.round(paragraph.getLineMetrics()[0].ascent)),
       });
     } finally {
       paragraph.dispose();

@@ -1,6 +1,6 @@
 import { FilterMode, MipmapMode, Skia } from '@shopify/react-native-skia';
 
-import { LINE_REACH, type Typeset } from '@/src/plot/typeset';
+import { lineBox, type Typeset } from '@/src/plot/typeset';
 
 /** Pixels to the point: enough for a phone's screen and for print. */
 const SCALE = 4;
@@ -15,19 +15,13 @@ export function createTypesetter(): Typeset {
     const widthOfFirst = (units: number): number =>
       Object.assign(context, { font }).measureText(text.slice(0, units)).width / SCALE;
     const width = widthOfFirst(text.length);
-    const baseline = Math.ceil(LINE_REACH.above * size);
-    const box = Skia.XYWHRect(
-      0,
-      -baseline,
-      Math.ceil(width) + 1,
-      baseline + Math.ceil(LINE_REACH.below * size),
-    );
+    const box = lineBox(width, size);
     return read({
       width,
       widthOfFirst,
       draw(canvas) {
         Object.assign(element, { width: box.width * SCALE, height: box.height * SCALE });
-        Object.assign(context, { font }).fillText(`\u2068${text}\u2069`, 0, baseline * SCALE);
+        Object.assign(context, { font }).fillText(`\u2068${text}\u2069`, 0, -box.y * SCALE);
         const image = Skia.Image.MakeImageFromNativeBuffer(element);
         const whole = Skia.XYWHRect(0, 0, element.width, element.height);
         canvas.drawImageRectOptions(image, whole, box, FilterMode.Linear, MipmapMode.Linear);

@@ -14,15 +14,15 @@ import {
   sourceFacts,
   timeRangeText,
 } from '@/src/project/wording';
+import type { Painter } from './painter';
 import { PdfFlow } from './pdfFlow';
 
-export interface ProofContent {
+interface ProofContent {
   project: Project;
   render: RenderInfo;
   /** JPEG, which pdf-lib embeds as it is. It would decode and recompress a PNG, for seconds on a phone. */
   images: { before: Uint8Array; after: Uint8Array };
-  /** TrueType, with Latin, Greek and Cyrillic. fontkit's subset garbles a font with glyphs of odd byte length. */
-  font: Uint8Array;
+  painter: Painter;
 }
 
 const FACT_COLUMNS = [0.24, 0.76];
@@ -36,52 +36,60 @@ function regionCells(region: Region): string[] {
 }
 
 export async function proofPdf(
-  { project, render, images, font }: ProofContent,
+  { project, render, images, painter }: ProofContent,
   pace: Pace,
 ): Promise<Uint8Array> {
   const document = await PDFDocument.create({ updateMetadata: false });
   document.setTitle(project.name);
   document.setCreator(APP_NAME);
   document.registerFontkit(fontkit);
-  const face = fontkit.create(font);
-  const embedded = await document.embedFont(font, { subset: true, features: NO_SHAPING });
-  const flow = new PdfFlow(document, embedded, (codePoint) => face.hasGlyphForCodePoint(codePoint));
+  const face = fontkit.create(painter.font);
+  const embedded = await document.embedFont(painter.font, { subset: true, features: NO_SHAPING });
+  const hasGlyph = (codePoint: number): boolean => face.hasGlyphForCodePoint(codePoint);
+  const flow = new PdfFlow(document, { font: embedded, hasGlyph, painter });
+  await pace.step(0.1);
   const table = async (rows: string[][], shares: number[], done: number): Promise<void> => {
     for (const row of rows) {
-      flow.row(row, shares);
+      await flow.row(row, shares);
       await pace.step(done);
     }
   };
 
-  flow.paragraph(project.name, 'title');
-  flow.paragraph(`${APP_NAME} · rendered ${render.renderedAt.slice(0, 16).replace('T', ' ')} UTC`, 'muted');
-  flow.heading('Source');
+  await flow.paragraph(project.name, 'title');
+  await flow.paragraph(
+    `${APP_NAME} · rendered ${render.renderedAt.slice(0, 16).replace('T', ' ')} UTC`,
+    'muted',
+  );
+  await flow.heading('Source');
   await table(sourceFacts(project), FACT_COLUMNS, 0.2);
 
-  flow.heading('Regions');
-  if (project.regions.length === 0) flow.paragraph('None. Processed is the source, and Removed is silence.');
-  else flow.row(['Name', 'Time', 'Frequency', 'Depth', 'State'], REGION_COLUMNS, 'muted');
+  await flow.heading('Regions');
+  if (project.regions.length === 0)
+    await flow.paragraph('None. Processed is the source, and Removed is silence.');
+  else await flow.row(['Name', 'Time', 'Frequency', 'Depth', 'State'], REGION_COLUMNS, 'muted');
   await table(project.regions.map(regionCells), REGION_COLUMNS, 0.4);
 
-  flow.heading('Peaks');
+  await flow.heading('Peaks');
   await table(
     [...peakFacts(render.peakDbfs), ['Playback', safetyGainText(render.safetyGainDb)]],
     FACT_COLUMNS,
     0.5,
   );
   const warning = overFullScaleText(render);
-  if (warning) flow.paragraph(warning);
+  if (warning) await flow.paragraph(warning);
 
-  // Copied, because pdf-lib reads a JPEG from the start of its buffer, whatever the view's offset.
-  flow.figure('Before (channel 1)', await document.embedJpg(images.before.slice()));
-  flow.figure('After (channel 1, same dB scale)', await document.embedJpg(images.after.slice()));
   for (const { heading, paragraphs } of LIMITS_TEXT) {
-    flow.heading(heading);
+    await flow.heading(heading);
     await table(
       paragraphs.map((text) => [text]),
       [1],
       0.8,
     );
   }
+  await flow.figures([
+    { title: 'Before (channel 1)', jpeg: images.before },
+    { title: 'After (channel 1, same dB scale)', jpeg: images.after },
+  ]);
+  await pace.step(0.9);
   return document.save({ useObjectStreams: false, objectsPerTick: Infinity });
 }

@@ -7,7 +7,7 @@ import {
 } from '@shopify/react-native-skia';
 
 import { shortNames } from './shortName';
-import { characterWidths, LINE_REACH, oneLine, type SetLine, type Typeset } from './typeset';
+import { characterWidths, lineBox, oneLine, type SetLine, type Typeset } from './typeset';
 
 /** A region's name and its shorter forms, widest first, ready to draw on any thread. */
 export interface Name {
@@ -40,8 +40,7 @@ export function paintName(canvas: SkCanvas, name: Name, form: number, x: number,
 
 function record({ width, draw }: SetLine): { width: number; picture: SkPicture } {
   const recorder = Skia.PictureRecorder();
-  const { above, below } = LINE_REACH;
-  draw(recorder.beginRecording(Skia.XYWHRect(0, -above * TEXT_SIZE, width, (above + below) * TEXT_SIZE)));
+  draw(recorder.beginRecording(lineBox(width, TEXT_SIZE)));
   const picture = recorder.finishRecordingAsPicture();
   recorder.dispose();
   return { width, picture };
@@ -56,10 +55,13 @@ function makeName(typeset: Typeset, text: string): Name {
 
 /** Names are kept, because a phone charges its garbage collector megabytes for each line that it sets. */
 export function createLettering(typeface: SkTypeface, typeset: Typeset): Lettering {
+  const font = Skia.Font(typeface, TEXT_SIZE);
+  // Or each digit's advance is rounded at this small size, and they stand unevenly.
+  font.setLinearMetrics(true);
   /** The least recently used comes first. */
   const kept = new Map<string, Name>();
   return {
-    font: Skia.Font(typeface, TEXT_SIZE),
+    font,
     nameOf(text) {
       const name = kept.get(text) ?? makeName(typeset, text);
       kept.delete(text);

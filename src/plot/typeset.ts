@@ -1,5 +1,7 @@
 import type { SkCanvas } from '@shopify/react-native-skia';
 
+import type { Rect } from './axes';
+
 /** One line of black text, in whichever of the system's fonts have its characters. */
 export interface SetLine {
   width: number;
@@ -13,11 +15,19 @@ export interface SetLine {
 export type Typeset = <Result>(text: string, size: number, read: (line: SetLine) => Result) => Result;
 
 /** How far the tallest scripts reach above and below the baseline, in ems. */
-export const LINE_REACH = { above: 1.05, below: 0.45 };
+const REACH = { above: 1.05, below: 0.45 };
 
-/** Control characters would end the line, or the text, early. */
+/** The whole points that a line of this width may ink. */
+export function lineBox(width: number, size: number): Rect {
+  const [above, below] = [Math.ceil(REACH.above * size), Math.ceil(REACH.below * size)];
+  return { x: 0, y: -above, width: Math.ceil(width) + 1, height: above + below };
+}
+
+/** Control characters would end the line early, and half a surrogate pair cannot be encoded. */
 export function oneLine(text: string): string {
-  return text.replace(/[\u0000-\u001f\u007f-\u009f\u2028\u2029]/g, ' ');
+  return text
+    .replace(/[\u0000-\u001f\u007f-\u009f\u2028\u2029]/g, ' ')
+    .replace(/[\ud800-\udfff]/gu, '\ufffd');
 }
 
 /** Measured in place, because an Arabic letter's shape and width depend on its neighbours. */

@@ -4,14 +4,28 @@ import { bytesOf, type Emit } from './bytes';
 import { WAV_TAG } from './wav';
 
 const FRAMES_PER_STEP = 16_384;
+/** A `bext` chunk's fixed part, and where its time reference stands (EBU Tech 3285). */
+const BEXT = { bytes: 602, timeReferenceAt: 338 };
 
 const tag = (text: string): number[] => Array.from(text, (letter) => letter.charCodeAt(0));
 const u16 = (value: number): number[] => [value & 0xff, (value >> 8) & 0xff];
 const u32 = (value: number): number[] => [...u16(value), ...u16(value >>> 16)];
 const chunk = (id: string, body: number[]): number[] => [...tag(id), ...u32(body.length), ...body];
 
+/** Empty but for the time reference, since the rest of a source's would describe another file. */
+function broadcastChunk(timeReference: number): number[] {
+  const body = Array<number>(BEXT.bytes).fill(0);
+  body.splice(BEXT.timeReferenceAt, 8, ...u32(timeReference % 2 ** 32), ...u32(timeReference / 2 ** 32));
+  return chunk('bext', body);
+}
+
 /** Everything before the samples. `width` is the bytes in one sample. */
-export function wavHeader(pcm: Pcm, formatTag: number, width: number): Uint8Array {
+export function wavHeader(
+  pcm: Pcm,
+  formatTag: number,
+  width: number,
+  extraChunks: number[] = [],
+): Uint8Array {
   const blockAlign = width * pcm.channels.length;
   const dataBytes = blockAlign * frameCount(pcm);
   const format = [
@@ -27,14 +41,19 @@ export function wavHeader(pcm: Pcm, formatTag: number, width: number): Uint8Arra
     formatTag === WAV_TAG.pcm
       ? chunk('fmt ', format)
       : [...chunk('fmt ', [...format, ...u16(0)]), ...chunk('fact', u32(frameCount(pcm)))];
-  const body = [...tag('WAVE'), ...chunks, ...tag('data'), ...u32(dataBytes)];
+  const body = [...tag('WAVE'), ...chunks, ...extraChunks, ...tag('data'), ...u32(dataBytes)];
   return Uint8Array.from([...tag('RIFF'), ...u32(body.length + dataBytes), ...body]);
 }
 
-/** Unscaled 32-bit float. */
-export function writeFloatWav(pcm: Pcm, emit: Emit, pace: Pace): Promise<void> {
+/** Unscaled 32-bit float. A `timeReference`, in frames since midnight, makes it a Broadcast WAV. */
+export function writeFloatWav(
+  pcm: Pcm,
+  emit: Emit,
+  pace: Pace,
+  timeReference: number | null = null,
+): Promise<void> {
   const step = pcm.channels.length;
-  emit(wavHeader(pcm, WAV_TAG.float, 4));
+  emit(wavHeader(pcm, WAV_TAG.float, 4, timeReference === null ? [] : broadcastChunk(timeReference)));
   return inRuns(frameCount(pcm), FRAMES_PER_STEP, pace, (from, to) => {
     const run = new Float32Array((to - from) * step);
     pcm.channels.forEach((samples, channel) => {

@@ -2,46 +2,38 @@ import { Redirect } from 'expo-router';
 import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { buildExport, closeExport, shareFile, shareZip } from '@/src/actions/exporting';
-import type { ExportedFile } from '@/src/actions/exportState';
+import { buildExport, closeExport, openExported, shareZip } from '@/src/actions/exporting';
+import { exportKey, type ExportedFile } from '@/src/actions/exportState';
 import { currentRender } from '@/src/actions/state';
+import { listedFiles } from '@/src/export/fileList';
 import { EXPORT_NAMES } from '@/src/export/fileNames';
-import { useApp, useJobPercent, useSelected, useWork } from '@/src/hooks/useApp';
-import type { RenderInfo } from '@/src/project/model';
-import { overFullScaleText, sizeText } from '@/src/project/wording';
+import { useApp, useIsRunning, useJobPercent, useSelected, useWork } from '@/src/hooks/useApp';
+import type { Project, RenderInfo } from '@/src/project/model';
+import { overFullScaleText } from '@/src/project/wording';
 import { TextButton } from '../Buttons';
 import { Group } from '../Group';
-import { Icon } from '../Icon';
 import { Notice } from '../Notice';
 import { BackButton, Page } from '../Page';
 import { Progress } from '../Progress';
-import { Tappable } from '../Tappable';
 import { Words } from '../Words';
+import { FailureBar } from './FailureBar';
+import { FileRow } from './FileRow';
 import { ProofPreview } from './ProofPreview';
 
-function FileRow({ file }: { file: ExportedFile }): ReactNode {
-  const app = useApp();
-  const size = sizeText(file.bytes);
-  return (
-    <Tappable label={`Share ${file.name}, ${size}`} onPress={() => shareFile(app, file)} style={styles.file}>
-      <Words variant="detail" numberOfLines={2} style={styles.grow}>
-        {file.name}
-      </Words>
-      <Words variant="caption" color="secondary">
-        {size}
-      </Words>
-      <Icon name="share" />
-    </Tappable>
-  );
+/** In the header, where it is always in view, and moves nothing when it goes. */
+function ExportProgress(): ReactNode {
+  const label = useSelected(useApp().exported, (exported) => exported.label);
+  const percent = useJobPercent('export');
+  return percent !== undefined && <Progress label={label} percent={percent} style={styles.progress} />;
 }
 
-function Export({ render }: { render: RenderInfo }): ReactNode {
+function Export({ project, render }: { project: Project; render: RenderInfo }): ReactNode {
   const app = useApp();
-  const name = useWork(({ session }) => session?.project.name);
-  const percent = useJobPercent('export');
-  const { files, label, failure } = useSelected(app.exported, (exported) => exported);
-  const [isPreviewing, setPreviewing] = useState(false);
-  const proof = files.find((file) => file.name === EXPORT_NAMES.proof);
+  const listed = listedFiles(project);
+  const isBusy = useIsRunning('export');
+  const isComplete = useSelected(app.exported, ({ files }) => files.length === listed.length);
+  const failure = useSelected(app.exported, ({ shareFailure, buildFailure }) => shareFailure ?? buildFailure);
+  const [proof, setProof] = useState<ExportedFile | null>(null);
   const warning = overFullScaleText(render);
 
   useEffect(() => {
@@ -49,52 +41,57 @@ function Export({ render }: { render: RenderInfo }): ReactNode {
     return () => closeExport(app);
   }, [app]);
 
-  if (isPreviewing && proof) return <ProofPreview file={proof} onClose={() => setPreviewing(false)} />;
+  if (proof) return <ProofPreview file={proof} onClose={() => setProof(null)} />;
   return (
-    <Page title="Export" left={<BackButton to="/editor" />} grouped>
-      <Words variant="detail" color="secondary" numberOfLines={2}>
-        {name}
-      </Words>
-      <View style={styles.actions}>
-        <View style={styles.buttons}>
-          <TextButton
-            label="Share ZIP"
-            tone="primary"
-            disabled={!proof || percent !== undefined}
-            onPress={() => shareZip(app)}
-            style={styles.grow}
-          />
-          <TextButton
-            label="Preview PDF"
-            disabled={!proof}
-            onPress={() => setPreviewing(true)}
-            style={styles.grow}
-          />
+    <View style={styles.grow}>
+      <Page title="Export" left={<BackButton to="/editor" />} right={<ExportProgress />} grouped>
+        <Words variant="detail" color="secondary" numberOfLines={2}>
+          {project.name}
+        </Words>
+        <View style={styles.actions}>
+          <View style={styles.buttons}>
+            <TextButton
+              label="Share ZIP"
+              tone="primary"
+              disabled={!isComplete || isBusy}
+              onPress={() => shareZip(app)}
+              style={styles.grow}
+            />
+            <TextButton
+              label="Preview PDF"
+              disabled={!isComplete}
+              onPress={() => openExported(app, EXPORT_NAMES.proof).then(setProof)}
+              style={styles.grow}
+            />
+          </View>
+          {warning !== null && <Notice text={warning} />}
         </View>
-        {percent !== undefined && <Progress label={label} percent={percent} />}
-        {failure && <Notice text={failure.message} />}
-        {failure && <TextButton label="Retry" onPress={failure.retry} />}
-        {warning !== null && <Notice text={warning} />}
-      </View>
-      {files.length > 0 && (
         <Group heading="Tap a file to share it alone">
-          {files.map((file) => (
-            <FileRow key={file.name} file={file} />
+          {listed.map((file) => (
+            <FileRow key={file.kind} file={file} />
           ))}
         </Group>
-      )}
-    </Page>
+      </Page>
+      {failure && <FailureBar failure={failure} />}
+    </View>
   );
 }
 
+/** Starts again whenever the work changes under it. */
 export function ExportScreen(): ReactNode {
+  const key = useWork(exportKey);
+  const project = useWork(({ session }) => session?.project);
   const render = useWork((work) => currentRender(work)?.info);
-  return render ? <Export render={render} /> : <Redirect href="/editor" />;
+  return project && render ? (
+    <Export key={key} project={project} render={render} />
+  ) : (
+    <Redirect href="/editor" />
+  );
 }
 
 const styles = StyleSheet.create({
   actions: { gap: 10, marginTop: 16 },
   buttons: { flexDirection: 'row', gap: 10 },
   grow: { flex: 1 },
-  file: { flexDirection: 'row', gap: 12, paddingVertical: 8 },
+  progress: { padding: 0 },
 });

@@ -13,7 +13,7 @@ import {
   relaunchApp,
   tap,
 } from '@/src/device/testing/phone/driveApp';
-import { isIos, phone, takeLogged } from '@/src/device/testing/phone/state';
+import { filesIn, FOLDERS, isIos, phone, takeLogged } from '@/src/device/testing/phone/state';
 
 /** The mean brightness, 0 to 255, of each row in a PNG's middle fifth. */
 function rowBrightness(png) {
@@ -70,6 +70,22 @@ describe('exporting', () => {
     await pick('Import project', { name: 'Project.json', bytes });
     expect(heading(STEM)).toBeOnTheScreen();
     expect(screen.getByLabelText(/^Depth of/)).toHaveAccessibilityValue({ now: -30 });
+  });
+
+  test('a file that the system took from the cache is made again and shared', async () => {
+    filesIn(FOLDERS.cache).forEach((path) => phone.files.delete(path));
+    await tap(/^Share Processed.wav/);
+    expect(changeDb(phone.shared[0].bytes, 2000)).toBeCloseTo(-30, 0);
+  });
+
+  test('a full disk is named, and Retry shares the ZIP', async () => {
+    phone.freeBytes = 1000;
+    await tap('Share ZIP');
+    expect(screen.getByRole('alert', { name: /^The device is out of free space/ })).toBeOnTheScreen();
+    expect(takeLogged()).toHaveLength(1);
+    phone.freeBytes = Infinity;
+    await tap('Retry');
+    expect(phone.shared).toMatchObject([{ name: `${STEM}.zip` }]);
   });
 
   test('the viewer is given the path of the PDF, and its failure is shown', async () => {

@@ -1,11 +1,16 @@
 import { readFileSync } from 'node:fs';
 
-const JPEG_HEADER = Uint8Array.of(0xff, 0xd8, 0xff, 0xc0, 0, 17, 8, 0, 9, 0, 16, 3);
+/** Only the frame header of a 16 × 9 picture, which is all that pdf-lib reads. */
+const JPEG = Uint8Array.of(0xff, 0xd8, 0xff, 0xc0, 0, 17, 8, 0, 9, 0, 16, 3);
 
 export const readFont = () =>
   readFileSync(require.resolve('@expo-google-fonts/roboto/400Regular/Roboto_400Regular.ttf'));
 
 export const standInImages = () => ({
-  loadFont: async () => readFont(),
-  drawPlotImage: () => ({ png: JPEG_HEADER, jpeg: JPEG_HEADER }),
+  loadPainter: async () => ({
+    font: readFont(),
+    drawPlot: () => ({ png: JPEG, jpeg: JPEG }),
+    drawLine: (_, size) => ({ jpeg: JPEG, width: size, height: size, descent: 0 }),
+    measure: (characters, size) => characters.map(() => size),
+  }),
 });

@@ -1,0 +1,44 @@
+// The phone's code on CanvasKit, which has Skia's paragraphs but no system fonts to fall back to.
+import { expect, jest, test } from '@jest/globals';
+import { Skia } from '@shopify/react-native-skia';
+
+import { createLettering, paintName } from '@/src/plot/labels';
+import { characterWidths } from '@/src/plot/typeset';
+import { drawOffscreen } from './offscreen';
+import { readFont } from './testing/standInImages';
+import { createTypesetter } from './typesetter';
+
+const typeface = Skia.Typeface.MakeFreeTypeFaceFromData(Skia.Data.fromBytes(readFont()));
+const typeset = createTypesetter(typeface);
+
+test('the widths of a line’s characters are the font’s, and add up to the line’s', () => {
+  const characters = ['W', 'i', ' ', 'e\u0301', 'Ж'];
+  const widths = characterWidths(typeset, characters, 100);
+  expect(widths.map(Math.round)).toEqual([89, 24, 25, 53, 91]);
+  const whole = typeset(characters.join(''), 100, ({ width }) => width);
+  expect(widths.reduce((sum, width) => sum + width)).toBeCloseTo(whole, 1);
+});
+
+test('a name is painted around the middle that it is given, on one line', () => {
+  const name = createLettering(typeface, typeset).nameOf('H\nH\0H');
+  const paint = (canvas) => paintName(canvas, name, 0, 10, 20);
+  const pixels = drawOffscreen({ width: 50, height: 40 }, 1, paint, (image) => image.readPixels());
+  const inked = Array.from({ length: 50 * 40 }, (_, i) => i).filter((i) => pixels[4 * i] < 128);
+  const span = (values) => [Math.min(...values), Math.max(...values)];
+  expect(span(inked.map((i) => Math.floor(i / 50)))).toEqual([16, 23]);
+  const [left, right] = span(inked.map((i) => i % 50));
+  expect([left - 10, 10 + name.widths[0] - right].every((gap) => gap >= 0 && gap < 3)).toBe(true);
+});
+
+test('a name is set once while it is in use, and freed long after', () => {
+  const counted = jest.fn(typeset);
+  const { nameOf } = createLettering(typeface, counted);
+  const [used, dropped] = ['Region 1', 'Region 2'].map(nameOf);
+  counted.mockClear();
+  expect(nameOf('Region 1')).toBe(used);
+  expect(counted).not.toHaveBeenCalled();
+
+  const frees = [used, dropped].map(({ pictures }) => jest.spyOn(pictures[0], 'dispose'));
+  for (let i = 0; i < 60; i++) ['Region 1', `Other ${i}`].forEach(nameOf);
+  expect(frees.map(({ mock }) => mock.calls.length)).toEqual([0, 1]);
+});
