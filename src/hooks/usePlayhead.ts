@@ -49,7 +49,11 @@ export function usePlayhead(durationSec: number): PlayheadControl {
     };
     follow();
     const ends = [app.work, app.playback].map((store) => store.subscribe(follow));
-    return () => ends.forEach((end) => end());
+    return () => {
+      ends.forEach((end) => end());
+      // The Editor can close with a finger still down.
+      holdPlayhead(app, null);
+    };
   }, [app, running]);
 
   return useMemo(() => {
