@@ -180,7 +180,7 @@ test('each signal takes over at the same place, and leaving the screen stops the
   let sound = await nextSound(app, () => app.tap('Play'));
   for (const signal of ['Removed', 'Original', 'Processed']) {
     // Back to near the start each time, so that a slow machine never reaches the end.
-    const before = await nextSound(app, () => tapRuler(app, signal.length / 100));
+    const before = await nextSound(app, () => tapRuler(app, 0.05));
     await expect.poll(async () => (await before.now()).atSec).toBeGreaterThan(before.fromSec + 0.1);
     sound = await nextSound(app, () => app.pill(`Listen to ${signal}`).click());
     expectSamePlace([await before.now(), sound]);
