@@ -73,7 +73,7 @@ export function PlotCanvas({ size, axes, spectrogram, regions }: Props): ReactNo
         accessible
         role="img"
         aria-label={label.filter(Boolean).join('. ')}
-        aria-busy={isWaiting || layers.length === 0 || !font}
+        aria-busy={!layers[layers.length - 1]?.isFinal || !font}
         style={StyleSheet.absoluteFill}
       >
         <PictureView picture={picture} size={size} />
