@@ -1,33 +1,24 @@
 import { execFileSync } from 'node:child_process';
 import { readFileSync } from 'node:fs';
-import { dirname, join } from 'node:path';
+import { delimiter, dirname, join } from 'node:path';
 
 import { amplitudeAt, decibels } from '@/src/audio/testing/files';
+import { box } from '@/src/audio/testing/mp4';
 import { expect, test } from './app';
 
 const UNDECODABLE = 'This device cannot decode this M4A file';
 
-/** The refusal's lines, or the facts of the project that opened. */
-async function tryFile(app, path) {
-  await app.pick('Open audio', path);
+/** The lines of a refusal or a notice, or the facts of the project that opened. */
+async function tryFile(app, file) {
+  await app.pick('Open audio', file);
   await expect(app.dialog.or(app.canvas)).toBeVisible();
   if (await app.dialog.isVisible())
     return { lines: await app.page.getByTestId('dialog-line').allInnerTexts() };
   return app.page.evaluate(() => JSON.parse(localStorage.getItem('open-work')).session.project);
 }
 
-function encodeAac(path, seconds) {
-  execFileSync('ffmpeg', [
-    '-v',
-    'error',
-    '-f',
-    'lavfi',
-    '-i',
-    `sine=2000:r=44100:d=${seconds}`,
-    '-c:a',
-    'aac',
-    path,
-  ]);
+function encodeAac(path, seconds, signal = 'sine=2000:r=44100') {
+  execFileSync('ffmpeg', ['-v', 'error', '-f', 'lavfi', '-i', `${signal}:d=${seconds}`, '-c:a', 'aac', path]);
   return path;
 }
 
@@ -61,9 +52,40 @@ test('a long AAC clip is refused with its length', async ({ app }, info) => {
   });
 });
 
-// M4A_CASES may name a JSON list of further files and their expected results; see docs/testing.md.
-const list = process.env.M4A_CASES;
-for (const expected of list ? JSON.parse(readFileSync(list, 'utf8')) : []) {
+test('a trim that only the edit list tells of opens as the part that plays', async ({ app }, info) => {
+  // 500 Hz, but 2 kHz from 4 s to 9 s.
+  const path = encodeAac(
+    info.outputPath('trim.m4a'),
+    20,
+    "aevalsrc='sin(2*PI*t*if(between(t,4,9),2000,500))/4':s=44100",
+  );
+  const file = readFileSync(path);
+  file.writeUInt32BE(5000, file.lastIndexOf('elst') + 12);
+  file.writeUInt32BE(1024 + 4 * 44100, file.lastIndexOf('elst') + 16);
+  expect(await tryFile(app, { name: 'trim.m4a', buffer: file })).toMatchObject({ frames: 5 * 44100 });
+  await app.ready();
+  const { samples } = await app.listen('Original');
+  for (const from of [0, 4.98])
+    expect(amplitudeAt(samples, 44100, 2000, from, from + 0.02)).toBeCloseTo(0.25, 1);
+});
+
+test('tables that understate the length, and a crowd of empty boxes, are refused', async ({ app }, info) => {
+  const file = readFileSync(encodeAac(info.outputPath('long.m4a'), 30));
+  const crowded = Buffer.concat([file, Buffer.alloc(8 * 300_000, box('free'))]);
+  expect(await tryFile(app, { name: 'crowded.m4a', buffer: crowded })).toEqual({ lines: [UNDECODABLE] });
+  await app.tap('OK');
+  await expect(app.dialog).toBeHidden();
+  file.writeUInt32BE(8, file.lastIndexOf('stts') + 16);
+  expect((await tryFile(app, { name: 'wrong.m4a', buffer: file })).lines[0]).toBe(
+    'Recording is 30.0 s; limit is 12 s',
+  );
+});
+
+// M4A_CASES may name JSON lists of further files and their expected results; see docs/testing.md.
+const cases = (process.env.M4A_CASES?.split(delimiter) ?? []).flatMap((list) =>
+  JSON.parse(readFileSync(list, 'utf8')).map((expected) => [list, expected]),
+);
+for (const [list, expected] of cases) {
   test(`listed file: ${expected.file}`, async ({ app }) => {
     const result = await tryFile(app, join(dirname(list), expected.file));
     if (expected.firstMessagePattern) {

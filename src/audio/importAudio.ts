@@ -21,6 +21,7 @@ export interface ImportedAudio {
   peakDb: PeakDb;
   /** Whether any declared audio is missing, even too little for a notice. */
   endsEarly: boolean;
+  hasOtherTracks: boolean;
   notices: string[];
 }
 
@@ -34,7 +35,7 @@ async function inspect(
   const { size } = scanner.source;
   if (size === 0) refuse({ kind: 'empty' });
   const { format, start } = await identify(scanner);
-  if (format === 'm4a') return [format, await inspectM4a(scanner, start, m4a)];
+  if (format === 'm4a') return [format, await inspectM4a(scanner, start, m4a, knownFrames)];
   const layout = await (format === 'wav' ? readWavLayout : readAiffLayout)(scanner, start);
   return [format, inspectLayout(asFirstOpened(layout, size, knownFrames), size)];
 }
@@ -61,7 +62,7 @@ export async function importAudio(
     throw error instanceof Refusal ? new Refusal([...error.problems, ...oversize], error.cause) : error;
   });
   if (found.frames === 0) refuse({ kind: 'noAudio' }, ...oversize);
-  const { extraBytes } = found;
+  const { extraBytes, hasOtherTracks = false } = found;
   const broken = [...streamProblems(found), ...oversize.map((problem) => ({ ...problem, extraBytes }))];
   if (broken.length > 0) refuse(...broken);
 
@@ -69,5 +70,13 @@ export async function importAudio(
   const pcm = await found.decode(bytes, pace.part(0.1, 0.75));
   const peakDb = await measurePeak(pcm, pace.part(0.75, 1));
   if (peakDb !== null && !Number.isFinite(peakDb)) refuse({ kind: 'invalidSamples' });
-  return { format, bytes, pcm, peakDb, endsEarly: found.missingFrames > 0, notices: noticesFor(found, pcm) };
+  return {
+    format,
+    bytes,
+    pcm,
+    peakDb,
+    endsEarly: found.missingFrames > 0,
+    hasOtherTracks,
+    notices: noticesFor(found, pcm),
+  };
 }

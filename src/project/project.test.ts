@@ -106,6 +106,18 @@ test('an M4A’s project opens on a device that decodes it a little otherwise', 
     );
 });
 
+test('a project that states the rate of an M4A’s second track opens, if the duration agrees', async () => {
+  const first = { rate: 48000, frames: 96000 };
+  for (const [tracks, frames, ...expected] of [
+    [[first, { rate: 16000 }], 32000],
+    [[first, { rate: 16000 }], 96000, 'Project file is invalid: sampleRate'],
+    [[first], 32000, 'Project file is invalid: sampleRate'],
+  ]) {
+    const source = { sourceFormat: 'm4a', sourceBase64: m4a(tracks).toString('base64'), frames };
+    assert.deepEqual(await lines(JSON.stringify({ ...version1, ...source })), expected);
+  }
+});
+
 test('a file of too much JSON is refused without being parsed', async (context) => {
   const parse = context.mock.method(JSON, 'parse');
   const size = 3 * 2 ** 20;

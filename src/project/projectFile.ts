@@ -76,13 +76,17 @@ async function importEmbedded(
   }
 }
 
-function checkFacts(stated: Portable, { format, pcm, endsEarly }: ImportedAudio): void {
+function checkFacts(stated: Portable, { format, pcm, endsEarly, hasOtherTracks }: ImportedAudio): void {
   // Devices decode one M4A to slightly different lengths, and mono HE-AAC to one channel or two.
   const isExact = format !== 'm4a';
-  const [shortfall, slack] = [stated.frames - frameCount(pcm), isExact ? 0 : M4A_FRAME_SLACK];
+  const slack = isExact ? 0 : M4A_FRAME_SLACK;
+  // Version 1.0 in a browser could give the first track another track's rate, and kept its duration.
+  const scale = pcm.sampleRate / stated.sampleRate;
+  const wasResampled = hasOtherTracks && Math.abs(stated.frames * scale - frameCount(pcm)) <= slack;
+  const shortfall = wasResampled ? 0 : stated.frames - frameCount(pcm);
   if (endsEarly && shortfall > slack) invalid('sourceBase64');
   if (stated.sourceFormat !== format) invalid('sourceFormat');
-  if (stated.sampleRate !== pcm.sampleRate) invalid('sampleRate');
+  if (stated.sampleRate !== pcm.sampleRate && !wasResampled) invalid('sampleRate');
   if (isExact ? stated.channels !== pcm.channels.length : stated.channels > SOURCE_LIMITS.channels)
     invalid('channels');
   if (Math.abs(shortfall) > slack) invalid('frames');
@@ -104,7 +108,7 @@ export async function importProjectFile(
   // Only now can the stated length and rate be trusted, so a wrong one is never blamed on a region.
   checkRegions(stated.regions, boundsOf(stated));
   // Another device may have decoded the same M4A a little longer.
-  const decoded = boundsOf({ frames: frameCount(audio.pcm), sampleRate: stated.sampleRate });
+  const decoded = boundsOf({ frames: frameCount(audio.pcm), sampleRate: audio.pcm.sampleRate });
   const regions = stated.regions.map((region) => ({ ...region, ...fitBox(region, decoded) }));
   checkRegions(regions, decoded);
   return { name: stated.name, sourceFileName: stated.sourceFileName, regions: inOrder(regions), audio };

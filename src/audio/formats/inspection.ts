@@ -8,6 +8,7 @@ export interface Inspection extends StreamFacts {
   missingFrames: number;
   /** Whether a recording of another format follows this one. */
   leavesSomeOut?: boolean;
+  hasOtherTracks?: boolean;
   /** At most this much of the file is not sound. Unknown if the headers do not give the recording's length. */
   extraBytes?: number;
   decode: (file: Uint8Array, pace: Pace) => Promise<Pcm>;

@@ -168,6 +168,18 @@ test('300,000 empty boxes never reach the decoder', async () => {
   assert.equal(decoder.packetsDecoded, 0);
 });
 
+test('an ID3 tag before the boxes moves the packets with them', async () => {
+  const tag = bytes('ID3', [3, 0, 0], uint(5, 4, true), 'title');
+  for (const fragmented of [false, true])
+    assert.deepEqual(await played(bytes(tag, m4a({ frames: 12_288, fragmented }))), [[0, 12_288]]);
+});
+
+test('a project that was made with the end of a trim ignored still opens at that length', async () => {
+  const file = m4a({ frames: 80_000, edits: [[3000, 16_000]] });
+  assert.deepEqual(await played(file, undefined, { knownFrames: 64_512 }), [[16_000, 80_000]]);
+  assert.deepEqual(await played(file, undefined, { knownFrames: 24_512 }), [[16_000, 40_000]]);
+});
+
 test('a last box of size 0 runs to the end of the file', async () => {
   const file = m4a({ frames: 3000 });
   file.set(uint(0, 4), file.indexOf('mdat') - 4);

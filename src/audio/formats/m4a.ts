@@ -30,6 +30,7 @@ export type M4aProbe = unknown;
 export const M4A_FRAME_SLACK = 4224;
 
 const FLOAT_BYTES = 4;
+const LEAST_PRIMING = 1024;
 const PROBED_PACKETS = 16;
 /** Enough for hours at the lowest bit rates, and few enough to hold in memory. */
 const MOST_RUNS = 400_000;
@@ -44,6 +45,9 @@ interface Timeline {
   track: AudioTrack;
   runs: Run[];
   spans: Span[];
+  /** Where the packets end, and the duration of those that are missing after them. */
+  endTicks: number;
+  missingTicks: number;
 }
 
 type DecodeRuns = (
@@ -76,8 +80,7 @@ function firstPackets(runs: readonly Run[]): Run[] {
   });
 }
 
-/** The frames that play of a track that ends at `endTicks`. */
-function framesPlayed({ track, spans }: Timeline, endTicks: number, sampleRate: number): number {
+function framesPlayed({ track, spans, endTicks }: Timeline, sampleRate: number): number {
   const ticks = spans.reduce((sum, { from, to }) => sum + clamp(endTicks - from, 0, to - from), 0);
   return Math.round((ticks * sampleRate) / track.ticksPerSecond);
 }
@@ -98,8 +101,10 @@ async function decodeSpan(decode: DecodeRuns, { track, runs }: Timeline, span: S
   const [first, clipEnd] = [frameAt(span.from), frameAt(clip.start + sumOver(clip.runs, 'ticks'))];
   // Sound that the tables did not tell of is kept, and judged: nothing is ever trimmed to fit.
   const end = output.frames > clipEnd + M4A_FRAME_SLACK ? output.frames : Math.min(clipEnd, frameAt(span.to));
-  // A decoder that comes out a little short has dropped priming by itself.
-  const dropped = Math.max(framesDropped(track), clamp(end - output.frames, 0, M4A_FRAME_SLACK));
+  // A decoder that comes out a packet or two short has dropped priming by itself.
+  const shortfall = clipEnd - output.frames;
+  const dropped =
+    shortfall >= LEAST_PRIMING && shortfall <= M4A_FRAME_SLACK ? shortfall : framesDropped(track);
   const from = clamp(first - dropped, 0, output.frames);
   const frames = Math.min(end - first, output.frames - from);
   const frameBytes = FLOAT_BYTES * output.channels;
@@ -111,10 +116,9 @@ async function decodeSpan(decode: DecodeRuns, { track, runs }: Timeline, span: S
 }
 
 async function decodeSpans(decode: DecodeRuns, timeline: Timeline, pace: Pace): Promise<Pcm> {
-  const endTicks = sumOver(timeline.runs, 'ticks');
   const parts: Uint8Array[] = [];
   let facts: StreamFacts | undefined;
-  for (const span of timeline.spans.filter(({ from }) => from < endTicks)) {
+  for (const span of timeline.spans.filter(({ from }) => from < timeline.endTicks)) {
     const { sampleRate, channels, frames, samples } = await decodeSpan(decode, timeline, span);
     if (facts && (facts.sampleRate !== sampleRate || facts.channels !== channels)) undecodable();
     facts = { sampleRate, channels, frames: (facts?.frames ?? 0) + frames };
@@ -132,6 +136,29 @@ async function decodeSpans(decode: DecodeRuns, timeline: Timeline, pace: Pace): 
   );
 }
 
+/** Where packets hold far more sound than the tables give them, the edit list counts on that wrong clock too. */
+function retimedIfWrong(stated: Timeline, packetFrames: number, sampleRate: number): Timeline {
+  const { track, runs, endTicks } = stated;
+  const heldFrames = packetFrames * sumOver(runs);
+  if (heldFrames <= (DISBELIEF * endTicks * sampleRate) / track.ticksPerSecond + M4A_FRAME_SLACK)
+    return stated;
+  return {
+    track: { ...track, ticksPerSecond: sampleRate },
+    runs: runs.map((run) => ({ ...run, ticks: packetFrames })),
+    spans: [WHOLE_TRACK],
+    endTicks: heldFrames,
+    missingTicks: 0,
+  };
+}
+
+/** Version 1.0 on Android played on past the end of a trim. Its projects, known by their length, still do. */
+function asFirstOpened(timeline: Timeline, sampleRate: number, knownFrames: number = NaN): Timeline {
+  const fits = (each: Timeline): boolean =>
+    Math.abs(framesPlayed(each, sampleRate) - knownFrames) <= M4A_FRAME_SLACK;
+  const untrimmed = { ...timeline, spans: [{ from: timeline.spans[0].from, to: Infinity }] };
+  return !fits(timeline) && fits(untrimmed) ? untrimmed : timeline;
+}
+
 /**
  * The track, its length and any missing tail come from the boxes, so that every device agrees on them. The rate
  * and the channels come from decoding the first few packets, because HE-AAC headers understate both.
@@ -140,37 +167,38 @@ export async function inspectM4a(
   scanner: HeaderScanner,
   start: number,
   decoder: M4aDecoder,
+  knownFrames?: number,
 ): Promise<Inspection> {
   const track = await findAudioTrack(scanner, start);
   const packets = await readPackets(scanner, track, scanner.isOversize ? PROBED_PACKETS : MOST_RUNS);
   const { runs } = packets;
   if (runs.length === 0) refuse({ kind: 'noAudio' });
+  // Where not every packet was read, the header has to give the length.
+  const isPartial = !packets.isWhole || (scanner.isOversize && track.fragments.length > 0);
+  const endTicks = Math.max(sumOver(runs, 'ticks'), isPartial ? track.statedTicks : 0);
+  const missingTicks = isPartial ? 0 : packets.missingTicks;
+  const spans = await readSpans(scanner, track, endTicks + missingTicks);
 
   const decode = decoding(scanner, decoder);
   const probed = firstPackets(runs);
   const probe = await decode(track, probed, 0);
   const { sampleRate, channels } = 'cause' in probe ? statedFormat(track) : probe;
   const packetFrames = 'cause' in probe ? 0 : Math.round(probe.frames / sumOver(probed));
+  const believed = retimedIfWrong({ track, runs, spans, endTicks, missingTicks }, packetFrames, sampleRate);
+  const timeline = asFirstOpened(believed, sampleRate, knownFrames);
 
-  const isPartial = !packets.isWhole || (scanner.isOversize && track.fragments.length > 0);
-  let endTicks = Math.max(sumOver(runs, 'ticks'), isPartial ? track.statedTicks : 0);
-  let missingTicks = isPartial ? 0 : packets.missingTicks;
-  let timeline = { track, runs, spans: await readSpans(scanner, track, endTicks + missingTicks) };
-  const heldFrames = packetFrames * sumOver(runs);
-  if (heldFrames > (DISBELIEF * endTicks * sampleRate) / track.ticksPerSecond + M4A_FRAME_SLACK) {
-    // The edit list counts on the same wrong clock, so all the packets play.
-    for (const run of runs) run.ticks = packetFrames;
-    timeline = { track: { ...track, ticksPerSecond: sampleRate }, runs, spans: [WHOLE_TRACK] };
-    [endTicks, missingTicks] = [heldFrames, 0];
-  }
-
-  const frames = framesPlayed(timeline, endTicks, sampleRate);
+  const frames = framesPlayed(timeline, sampleRate);
+  const declared = { ...timeline, endTicks: timeline.endTicks + timeline.missingTicks };
+  const { hasOtherTracks, movie } = track;
+  // Artwork lives in the index.
+  const extraBytes = hasOtherTracks ? scanner.source.size : movie.end - movie.start;
   return {
     sampleRate,
     channels,
     frames,
-    missingFrames: framesPlayed(timeline, endTicks + missingTicks, sampleRate) - frames,
-    extraBytes: isPartial && track.statedTicks === 0 ? undefined : track.extraBytes,
+    missingFrames: framesPlayed(declared, sampleRate) - frames,
+    hasOtherTracks,
+    extraBytes: isPartial && track.statedTicks === 0 ? undefined : extraBytes,
     decode: async (_, pace) =>
       'cause' in probe ? undecodable(probe.cause) : decodeSpans(decode, timeline, pace),
   };

@@ -66,7 +66,7 @@ async function readTables(
   for (let chunk = 0; chunk < chunkCount && packet < total; chunk++) {
     // Groups number their first chunk from 1.
     while (group + 1 < groupCount && groups.u32(20 + 12 * group) <= chunk + 1) group++;
-    let offset = isWide ? chunks.u64(8 + 8 * chunk) : chunks.u32(8 + 4 * chunk);
+    let offset = track.origin + (isWide ? chunks.u64(8 + 8 * chunk) : chunks.u32(8 + 4 * chunk));
     for (const end = Math.min(total, packet + groups.u32(12 + 12 * group)); packet < end;) {
       for (; timeLeft === 0; time++) {
         timeLeft = time < timeCount ? times.u32(8 + 8 * time) : Infinity;
@@ -119,7 +119,9 @@ async function readFragments(
       const boxes = await boxesIn(scanner, part, ['tfhd', 'trun'], most);
       const header = await contentOf(scanner, ofType(boxes, 'tfhd'), 32);
       const [id, stated] = [header.u32(4), flaggedFields(header, 8)];
-      const base = stated(0x1, 8) ?? (header.u32(0) & 0x2_0000 ? fragment.offset : offset);
+      const statedBase = stated(0x1, 8);
+      const impliedBase = header.u32(0) & 0x2_0000 ? fragment.offset : offset;
+      const base = statedBase === undefined ? impliedBase : track.origin + statedBase;
       stated(0x2);
       const usualTicks = stated(0x8) ?? defaults.get(id)?.[0] ?? 0;
       const usualBytes = stated(0x10) ?? defaults.get(id)?.[1] ?? 0;

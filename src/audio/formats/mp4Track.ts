@@ -13,8 +13,9 @@ export interface AudioTrack {
   sampleEntry: ByteReader;
   /** QuickTime lays a sample entry out in its own way. */
   isQuickTime: boolean;
-  /** At most this much of the file is video, other tracks or artwork. */
-  extraBytes: number;
+  hasOtherTracks: boolean;
+  /** Where the first box lies. Offsets count from there, since a tagger that puts ID3 first leaves them as they were. */
+  origin: number;
   movie: Box;
   movieTicksPerSecond: number;
   editList?: Box;
@@ -66,7 +67,8 @@ export async function findAudioTrack(scanner: HeaderScanner, start: number): Pro
       statedTicks: clock.duration,
       sampleEntry: await firstSampleEntry(scanner, ofType(tables, 'stsd')),
       isQuickTime,
-      extraBytes: tracks.length > 1 ? file.end : movie.end - movie.start,
+      hasOtherTracks: tracks.length > 1,
+      origin: start,
       movie,
       movieTicksPerSecond: (await afterDates(scanner, ofType(inMovie, 'mvhd'))).word,
       editList: await descend(scanner, ofType(inTrack, 'edts'), 'elst'),
