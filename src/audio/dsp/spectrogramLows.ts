@@ -3,7 +3,7 @@ import type { Pace } from '../pace';
 import type { FrameSpan } from '../pcm';
 import { decimate, decimationGain } from './decimate';
 import { paddedView } from './paddedView';
-import { foldWindow, planPass, radix8 } from './radix8';
+import { foldWindow, planPass, radix16 } from './radix16';
 import {
   columnsOver,
   emptyGrid,
@@ -20,32 +20,34 @@ const TARGET_RATE = 3000;
 /** Aliases are 72 dB down at 600 Hz but only 33 dB here, so the upper bins can place a line, not reveal one. */
 const TOP_HZ = 1050;
 
-const [OUTER, MIDDLE, INNER] = [64, 8, 1].map((stride) => planPass(SIZE, stride));
+const [OUTER, INNER] = [32, 2].map((stride) => planPass(SIZE, stride));
 const HANN = foldWindow(SIZE, (index) => Math.sin((Math.PI * index) / SIZE) ** 2);
 /** Shared by every job: a pair of frames fills and uses them without yielding. */
 const [workRe, workIm] = [0, 1].map(() => new Float64Array(SIZE));
 
-/** Where the passes leave a bin: its octal digits reversed. */
+/** The passes leave two slots from here, whose sum is `bin`, and whose difference is `bin + 256`. */
 function slotOf(bin: number): number {
-  return ((bin & 7) << 6) | (bin & 56) | ((bin >> 6) & 7);
+  return ((bin & 15) << 5) | (((bin >> 4) & 15) << 1);
 }
 
 interface BinPlan {
   slot: number;
   mirror: number;
+  /** −1, but for bin 0, which is its own mirror image. */
+  sign: number;
   /** Added to the scaled log of its power. It also undoes the decimator's droop. */
   offset: number;
 }
 
 function writePair(frames: Float32Array, plan: BinPlan[], scale: number, outputs: Uint8ClampedArray[]): void {
   const [re, im, log, [one, two]] = [workRe, workIm, Math.log, outputs];
-  radix8(OUTER, false, HANN, frames, frames.subarray(LOW_HOP), re, im);
-  radix8(MIDDLE, false, null, re, im, re, im);
-  radix8(INNER, false, null, re, im, re, im);
+  radix16(OUTER, false, HANN, frames, frames.subarray(LOW_HOP), re, im);
+  radix16(INNER, false, null, re, im, re, im);
   // prettier-ignore
   for (let bin = 0, count = plan.length; bin < count; bin++) {
-    const { slot, mirror, offset } = plan[bin];
-    const xr = re[slot], xi = im[slot], yr = re[mirror], yi = im[mirror];
+    const { slot, mirror, sign, offset } = plan[bin];
+    const xr = re[slot] + re[slot + 1], yr = re[mirror] + sign * re[mirror + 1];
+    const xi = im[slot] + im[slot + 1], yi = im[mirror] + sign * im[mirror + 1];
     const ar = xr + yr, ai = xi - yi, br = xi + yi, bi = xr - yr;
     one[bin] = log(ar * ar + ai * ai) * scale + offset;
     two[bin] = log(br * br + bi * bi) * scale + offset;
@@ -72,7 +74,7 @@ export async function writeLows(
     // A full-scale sine's bin is SIZE / 4 under Hann, and separating the pair doubles it.
     const fullScale = (SIZE / 2) * decimationGain(bin, SIZE * factor, factor);
     const offset = -levelsPerDb * (floorDb + 20 * Math.log10(fullScale));
-    return { slot: slotOf(bin), mirror: slotOf(SIZE - bin), offset };
+    return { slot: slotOf(bin), mirror: slotOf(SIZE - bin), sign: bin === 0 ? 1 : -1, offset };
   });
 
   const columns = columnsOver(grid, span);

@@ -1,7 +1,7 @@
 import { inRuns, type Pace } from '../pace';
 import { FFT_SIZE, filterAndAdd, logPowers, planFilter, type Filter } from './fft';
 import { paddedView, type PaddedView } from './paddedView';
-import { foldWindow } from './radix8';
+import { foldWindow } from './radix16';
 
 /** Frame `m` is centred on sample `m * HOP`. */
 export const HOP = 512;
@@ -48,7 +48,7 @@ export function writeLevelPair(
 }
 
 export function toFilter(binGains: Float64Array): Filter {
-  return planFilter(binGains, ROUND_TRIP_SCALE);
+  return planFilter(binGains.map((gain) => gain * ROUND_TRIP_SCALE));
 }
 
 /** Filters one or two lanes and overlap-adds each to its output. Lanes of one output must be `isInside`. */
