@@ -127,6 +127,8 @@ test('the ruler and the playhead seek, Play starts there, and Stop and the end r
   await expect.poll(() => clockSec(app)).toBeGreaterThan(0.4);
   await app.tap('Stop');
   await expectPlayheadAt(app, 0.05, 0.3);
+  await app.page.getByRole('slider', { name: /^Playhead/ }).press('ArrowRight');
+  await expectPlayheadAt(app, 0.55 / 6, 0.55);
 });
 
 test('zoomed, seeking follows the ruler, and Loop repeats the time in view', async ({ app }) => {

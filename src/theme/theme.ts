@@ -72,7 +72,6 @@ export const METRICS = {
   dialogRadius: 20,
   dialogWidth: 340,
   listGutter: 16,
-  editorGutter: 20,
   /** For the Editor on the narrowest phones. */
   tightGutter: 8,
   cardPadding: 12,

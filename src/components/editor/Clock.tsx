@@ -6,6 +6,7 @@ import { cuedSec, positionSec } from '@/src/actions/position';
 import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
 import { safetyGainText } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
+import { adjustable } from '../adjustable';
 import { Words } from '../Words';
 
 /** Not a round number, so that the hundredths run through every digit. */
@@ -34,22 +35,17 @@ export function Clock({ durationSec, compact }: { durationSec: number; compact?:
     return () => clearInterval(timer);
   }, [app, isSounding]);
 
+  const spoken = adjustable({
+    label: `Playhead, ${gainText}`,
+    least: 0,
+    most: Math.round(1000 * durationSec),
+    value: Math.round(1000 * cueSec),
+    valueText: `${cueSec.toFixed(2)} of ${durationSec.toFixed(2)} seconds`,
+    onStep: (direction) => seek(app, cueSec + direction * STEP_SEC),
+  });
+
   return (
-    <View
-      accessible
-      accessibilityRole="adjustable"
-      aria-label={`Playhead, ${gainText}`}
-      // In milliseconds, because phones take only whole numbers here.
-      aria-valuemin={0}
-      aria-valuemax={Math.round(1000 * durationSec)}
-      aria-valuenow={Math.round(1000 * cueSec)}
-      aria-valuetext={`${cueSec.toFixed(2)} of ${durationSec.toFixed(2)} seconds`}
-      accessibilityActions={[{ name: 'increment' }, { name: 'decrement' }]}
-      onAccessibilityAction={({ nativeEvent }) =>
-        seek(app, cueSec + (nativeEvent.actionName === 'increment' ? STEP_SEC : -STEP_SEC))
-      }
-      style={styles.clock}
-    >
+    <View {...spoken} style={styles.clock}>
       <Digits compact={compact} />
       <Words variant="tool" color="secondary" compact numberOfLines={1}>
         {gainText}

@@ -36,7 +36,7 @@ export function EditorScreen({ project }: { project: Project }): ReactNode {
         </View>
         <ToolBar shape={shape} />
         <View style={[styles.transport, { paddingHorizontal: gutter }]}>
-          <Transport durationSec={project.durationSec} />
+          <Transport durationSec={project.durationSec} compact={shape.isCompact} />
         </View>
       </View>
     </SafeAreaView>

@@ -1,1 +1,0 @@
-export { Segments as Pills } from './Segments';
