@@ -1,6 +1,6 @@
 import { adviceFor } from '@/src/audio/advice';
 import { collectBytes, memorySource } from '@/src/audio/formats/bytes';
-import { writeInt16Wav } from '@/src/audio/formats/wavWriter';
+import { writeInt16Wav } from '@/src/audio/formats/int16Wav';
 import { importAudio, type ImportedAudio } from '@/src/audio/importAudio';
 import { problemLine } from '@/src/audio/messages';
 import type { Pace } from '@/src/audio/pace';
@@ -67,9 +67,6 @@ export async function openFile(app: App): Promise<boolean> {
     await file.release().catch(logFailure);
   }
 }
-
-export const openAudioFile = (app: App): Promise<boolean> => openFile(app);
-export const openProjectFile = (app: App): Promise<boolean> => openFile(app);
 
 /** The study becomes a WAV file first, so that from here on it is a recording like any other. */
 export function openStudy(app: App): Promise<boolean> {

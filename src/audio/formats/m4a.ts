@@ -24,8 +24,6 @@ export interface M4aDecoder {
   decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput>;
 }
 
-export type M4aProbe = unknown;
-
 /** How far decoders and headers can disagree on one file's length: two AAC primings of 2,112 frames. */
 export const M4A_FRAME_SLACK = 4224;
 

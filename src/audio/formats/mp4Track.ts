@@ -24,6 +24,8 @@ export interface AudioTrack {
 }
 
 const TABLES = ['stsd', 'stts', 'stsc', 'stsz', 'stz2', 'stco', 'co64'];
+/** Most of an hour, even with a fragment for each packet. */
+const MOST_FRAGMENTS = 131_072;
 const MOST_ENTRY_BYTES = 64 * 1024;
 
 /** `mvhd`, `tkhd` and `mdhd` start with two dates, which version 1 makes 64-bit, as it does the duration. */
@@ -46,7 +48,7 @@ export async function findAudioTrack(scanner: HeaderScanner, start: number): Pro
   const file = { start, end: scanner.source.size };
   const isQuickTime = (await scanner.read(start, 12, 'big')).tag(8) === 'qt  ';
   // A file that is too large gets no further than its index and first fragment.
-  const top = await boxesIn(scanner, file, ['moov', 'moof'], scanner.isOversize ? 2 : Infinity);
+  const top = await boxesIn(scanner, file, ['moov', 'moof'], scanner.isOversize ? 2 : MOST_FRAGMENTS);
   const movie = ofType(top, 'moov');
   // A recorder writes the `moov` index last, so a file without a whole one was cut short.
   if (!movie || movie.end > file.end) refuse({ kind: 'unfinishedM4a' });

@@ -8,8 +8,6 @@ export function decodeAs(decoded, maxFrames) {
   return { sampleRate, channels, frames: samples.length / channels, samples: bytesOf(kept) };
 }
 
-export const probeAs = decodeAs;
-
 /** Decodes every M4A to `device.decoded`. */
 export const standInM4a = (device) => ({
   decode: async (_, maxFrames) => decodeAs(device.decoded, maxFrames),
