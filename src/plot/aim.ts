@@ -41,7 +41,9 @@ export function grabAt(
   const part = selected && partAt(from, isUpright, selected.box, projection);
   // The lower grip of a box that reaches 0 Hz lies on the ruler.
   if (isOnTimeRuler(from, plot) && part !== 'lowHz') return { kind: 'seek' };
-  if (selected && part) return { kind: 'reshape', id: selected.id, box: selected.box, part, isUpright };
+  // A handle can stand outside the plot, but the rest of a box ends there.
+  if (selected && part && (part !== 'whole' || holds(grown(plot, SLIP), from)))
+    return { kind: 'reshape', id: selected.id, box: selected.box, part, isUpright };
 
   // A playhead that rests at the plot's edge leaves it to strokes that begin with the recording.
   const isPlayheadOut = playheadX > plot.x + 1 && playheadX < plot.x + plot.width - 1;

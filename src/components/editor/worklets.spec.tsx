@@ -1,0 +1,107 @@
+import { beforeEach, expect, jest, test } from '@jest/globals';
+import { Skia } from '@shopify/react-native-skia';
+import { act, screen } from '@testing-library/react-native';
+import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
+import { scheduleOnRN } from 'react-native-worklets';
+
+import { CLIP } from '@/src/device/testing/phone/clip';
+import { launchApp, layOut, pick, settle, tap } from '@/src/device/testing/phone/driveApp';
+import { phone } from '@/src/device/testing/phone/state';
+import { allWorklets, originalOf, share, toUiThread, uiThread } from '@/src/device/testing/phone/uiThread';
+
+// The router's test library puts this module in Reanimated's place, and its shared values last one render.
+jest.mock('react-native-reanimated/mock', () =>
+  jest
+    .requireActual('@/src/device/testing/phone/uiThread')
+    .onUiThread(jest.requireActual('react-native-reanimated')),
+);
+
+share(Skia);
+share(scheduleOnRN, (task, ...args) => scheduleOnRN(originalOf(task), ...args));
+
+beforeEach(() => uiThread.faults.clear());
+
+async function fire(name, event, ...rest) {
+  const handler = toUiThread(getByGestureTestId('plot-drag').handlers[name]);
+  await act(async () => handler(event, ...rest));
+  await settle();
+}
+
+/** Without `to`, a tap. */
+async function touch([x, y], to = undefined) {
+  await fire('onBegin', { x, y, numberOfPointers: 1 });
+  await fire('onTouchesDown', { numberOfTouches: 1 });
+  if (to) await fire('onUpdate', { x: to[0], y: to[1] });
+  await fire('onTouchesUp', {});
+  await fire('onFinalize', {}, !!to);
+}
+
+async function spreadFingers() {
+  await fire('onBegin', { x: 120, y: 70, numberOfPointers: 2 });
+  for (const half of [40, 60]) {
+    const allTouches = [-half, half].map((off, id) => ({ id, x: 120 + off, y: 70 + off }));
+    await fire('onTouchesMove', { allTouches });
+  }
+  await fire('onFinalize', {}, true);
+}
+
+const storedRegions = () => JSON.parse(phone.keys.get('open-work')).session.project.regions;
+
+test('every worklet runs from its compiled code in another realm, with a frozen closure', async () => {
+  await launchApp();
+  await pick('Open audio', CLIP);
+  await layOut();
+
+  await touch([70, 40], [170, 90]);
+  const [drawn] = storedRegions();
+  await touch([120, 65], [135, 79]);
+  await touch([191, 79], [171, 79]);
+  const [reshaped] = storedRegions();
+  expect(reshaped.startSec).toBeGreaterThan(drawn.startSec);
+  expect(reshaped.highHz).toBeLessThan(drawn.highHz);
+  expect(reshaped.endSec).toBeLessThan(drawn.endSec);
+
+  await touch([100, 80], [100, 112]);
+  await touch([60, 140], [100, 140]);
+  await touch([120, 110]);
+  expect(screen.getByRole('img', { name: /^Spectrogram.* s · \d+ Hz · .* dB/ })).toBeOnTheScreen();
+  await spreadFingers();
+  await tap('Frequency scale Linear', 'radio');
+  await tap('Loop', 'switch');
+  await tap('Play');
+  await tap('Stop');
+
+  expect([...uiThread.faults]).toEqual([]);
+  const all = allWorklets();
+  expect(all).toContainEqual(expect.stringMatching(/^drawPlot_/));
+  // A new worklet needs a step above that reaches it.
+  expect(all.filter((name) => !uiThread.ran.has(name))).toEqual([]);
+});
+
+test('that realm refuses a non-worklet, a worklet defined too late, and a change to a closure', () => {
+  const plain = () => 1;
+  const counts = { calls: 0 };
+  const tools = { plain };
+  function callsPlain(isTaken) {
+    'worklet';
+    return isTaken ? plain() : 0;
+  }
+  function callsMethod() {
+    'worklet';
+    return tools.plain();
+  }
+  function callsLater() {
+    'worklet';
+    return later();
+  }
+  function later() {
+    'worklet';
+    return counts.calls++;
+  }
+
+  expect(toUiThread(callsPlain)(false)).toBe(0);
+  expect([...uiThread.faults]).toEqual([expect.stringContaining('calls the non-worklet plain')]);
+  expect(toUiThread(callsMethod)).toThrow('non-worklet plain');
+  expect(toUiThread(callsLater)).toThrow('later is not a function');
+  expect(toUiThread(later)).toThrow('read only');
+});
