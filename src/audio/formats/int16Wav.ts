@@ -6,21 +6,22 @@ import { wavHeader } from './wavWriter';
 
 const FRAMES_PER_STEP = 16_384;
 
-// A store or a bit operation truncates and wraps, so adding one whole wrap and a half rounds without a call.
+// The store truncates and wraps, so adding one whole wrap and a half rounds without a call.
 
-function packMono(samples: Float32Array, scale: number): ArrayBufferView {
+function packMono(samples: Float32Array, scale: number): Int16Array {
   const count = samples.length;
   const run = new Int16Array(count);
   for (let i = 0; i < count; i++) run[i] = samples[i] * scale + 65_536.5;
   return run;
 }
 
-/** One store for each frame, since stores are most of the cost. */
-function packStereo(left: Float32Array, right: Float32Array, scale: number): ArrayBufferView {
+/** Both channels in one pass, since on Hermes a loop's own counting is a large part of its cost. */
+function packStereo(left: Float32Array, right: Float32Array, scale: number): Int16Array {
   const count = left.length;
-  const run = new Int32Array(count);
-  for (let i = 0; i < count; i++) {
-    run[i] = ((left[i] * scale + 65_536.5) & 0xffff) | ((right[i] * scale + 65_536.5) << 16);
+  const run = new Int16Array(2 * count);
+  for (let i = 0, at = 0; i < count; i++, at += 2) {
+    run[at] = left[i] * scale + 65_536.5;
+    run[at + 1] = right[i] * scale + 65_536.5;
   }
   return run;
 }

@@ -52,8 +52,7 @@ export function Playhead({ playhead, ...frame }: Props & { playhead: PlayheadCon
     <>
       {isLooping && <LoopBar {...frame} />}
       <Animated.View testID="playhead" style={[styles.playhead, { top: plot.y, height }, moving]}>
-        <View style={[styles.overPlot, { height: plot.height }]} />
-        <View style={styles.stem} />
+        <View style={[styles.line, { height: plot.height }]} />
         <View style={styles.knob} />
       </Animated.View>
     </>
@@ -62,9 +61,16 @@ export function Playhead({ playhead, ...frame }: Props & { playhead: PlayheadCon
 
 const useStyles = themedStyles((colors) => ({
   bar: { position: 'absolute', borderRadius: 6, backgroundColor: colors.selection, pointerEvents: 'none' },
-  playhead: { position: 'absolute', left: 0, width: KNOB, alignItems: 'center', pointerEvents: 'none' },
-  overPlot: { width: 1.5, backgroundColor: colors.onFill },
-  stem: { flex: 1, width: 1.5, backgroundColor: colors.text },
+  // The line leaves out the ruler, whose labels it would strike through.
+  playhead: {
+    position: 'absolute',
+    left: 0,
+    width: KNOB,
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    pointerEvents: 'none',
+  },
+  line: { width: 1.5, backgroundColor: colors.onFill },
   knob: {
     width: KNOB,
     height: KNOB,
