@@ -167,3 +167,13 @@ test('copies of one project have different names', async () => {
     ['53 copy 3', '53 copy 2', '55 copy'],
   );
 });
+
+test('a project is not deleted while the edits that should outlast it cannot be stored', async () => {
+  const app = await withSaved();
+  failWrites(app, /open-work/);
+  await addDrawnRegion(app, BOX);
+  app.answers.push('Delete');
+  await deleteProject(app, project(app).id);
+  assert.match(app.said.at(-1), /could not be deleted/);
+  assert.deepEqual(shelf(await start(app.device)), ['take 1']);
+});

@@ -7,21 +7,22 @@ import { SOURCES_FOLDER } from '@/src/storage/paths';
 import { mayNeedSource, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from './app';
 
-/** Stores the open work as it is now, or that there is none. Call it in a turn. */
-export async function writeWork({ work, device }: App): Promise<void> {
+/** Stores the open work as it is now, or that there is none. False if that fails. Call it in a turn. */
+export async function writeWork({ work, device }: App): Promise<boolean> {
   const { session, stored } = work.get();
-  if (session === stored) return;
   try {
-    await writeOpenWork(device.keyValue, session);
+    if (session !== stored) await writeOpenWork(device.keyValue, session);
     work.update({ stored: session, autosaveFailed: false });
+    return true;
   } catch (error) {
     logFailure(error);
     work.update({ autosaveFailed: true });
+    return false;
   }
 }
 
-export function autosave(app: App): Promise<void> {
-  return app.inTurn(() => writeWork(app));
+export async function autosave(app: App): Promise<void> {
+  await app.inTurn(() => writeWork(app));
 }
 
 /** The index alone decides whether the open work is saved, and has the last word on its name. */
