@@ -76,6 +76,8 @@ export async function continueTones(
   pace: Pace,
 ): Promise<void> {
   const rest = padded.slice(pad, Math.min(padded.length - pad, pad + Math.round(SEARCH_SEC * rate)));
+  // In so few samples, any sound passes for a tone.
+  if (rest.length < (FIT_SEC / 2) * rate) return;
   const turnOf = (hz: number): number => (2 * Math.PI * Math.max(0, hz)) / rate;
   // Each tone is taken out before the next is sought, so that two boxes on one tone continue it once.
   for (const { lowHz, highHz } of [...boxes].sort((a, b) => a.lowHz - b.lowHz || a.highHz - b.highHz)) {
