@@ -108,17 +108,13 @@ export function duplicateProject(app: App, id: string): Promise<void> {
   });
 }
 
-function hasUnsavedEdits(app: App, id: string): boolean {
-  const { session } = app.work.get();
-  return session?.project.id === id && session.dirty;
-}
-
 export async function deleteProject(app: App, id: string): Promise<void> {
   const shown = savedProject(app, id);
   if (!shown) return;
+  const open = app.work.get().session;
   const answer = await ask(app, 'message', `Delete “${shown.name}”?`, {
     lines: [
-      hasUnsavedEdits(app, id)
+      open?.project.id === id && open.dirty
         ? 'It leaves the Library. Its unsaved edits stay as your current work, with its audio.'
         : 'Its audio and regions are removed from this app. This cannot be undone.',
     ],
@@ -127,8 +123,10 @@ export async function deleteProject(app: App, id: string): Promise<void> {
   if (answer !== 'Delete') return;
   const onFailure = (): void => tell(app, 'The project could not be deleted; free some space and try again');
   await app.inTurn(async () => {
-    // Edits that are to stay must be stored first, since nothing else will name their audio.
-    if (hasUnsavedEdits(app, id) && !(await writeWork(app))) return onFailure();
+    // After a kill, an outdated record of this project would bring it back, or lose the edits that were to stay.
+    const { session, stored } = app.work.get();
+    if ([session, stored].some((work) => work?.project.id === id) && !(await writeWork(app)))
+      return onFailure();
     if (await commit(app, (projects) => projects.filter((each) => each.id !== id), onFailure))
       await storeSwap(app);
   });

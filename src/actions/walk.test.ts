@@ -64,8 +64,10 @@ function watchWork(counts) {
       counts.edits++;
     },
     async saves(app, act) {
-      const [at, { id }] = [history.length - 1, app.work.get().session.project];
-      if (!(await act()) || app.work.get().session?.project.id !== id) return;
+      const [at, { id, updatedAt }] = [history.length - 1, app.work.get().session.project];
+      await act();
+      const saved = app.work.get().session?.project;
+      if (saved?.id !== id || saved.updatedAt === updatedAt) return;
       savedAt.set(id, at);
       storedAt = Math.max(storedAt, at);
       counts.saves++;
