@@ -100,40 +100,38 @@ function fail(app: App, error: unknown): void {
   ]);
 }
 
+/** The old sound goes on until the new one has loaded. */
+async function prepare(app: App, speaker: Speaker, take: Take, uri: string, pace: Pace): Promise<Sound> {
+  await pace.step(1);
+  const sound = await speaker.load(uri, take.isLoop);
+  try {
+    await pace.step(1);
+    handOver(app);
+    const { reachedSec } = app.playback.get();
+    if (!take.isLoop && isAtEnd(take, reachedSec)) stopPlayback(app);
+    else await sound.seek(placeIn(take, reachedSec) - take.startSec);
+    return sound;
+  } catch (error) {
+    sound.stop();
+    throw error;
+  }
+}
+
+function start(app: App, take: Take, sound: Sound): void {
+  try {
+    sound.start();
+    app.playback.update({ sounding: { take, sound } });
+  } catch (error) {
+    sound.stop();
+    fail(app, error);
+  }
+}
+
 /** From now on, the sound in the air follows the work and the listener's choices. */
 export function followPlayback(app: App): void {
   const files = createPlaybackFiles(app);
   let speaker: Speaker | null = null;
   let followed = { take: null as Take | null, seeks: 0 };
-
-  /** The old sound goes on until the new one has loaded. */
-  async function prepare(take: Take, pace: Pace): Promise<Sound> {
-    const uri = await files.uriOf(take, pace);
-    await pace.step(1);
-    speaker ??= app.device.play(() => stopPlayback(app));
-    const sound = await speaker.load(uri, take.isLoop);
-    try {
-      await pace.step(1);
-      handOver(app);
-      const { reachedSec } = app.playback.get();
-      if (!take.isLoop && isAtEnd(take, reachedSec)) stopPlayback(app);
-      else await sound.seek(placeIn(take, reachedSec) - take.startSec);
-      return sound;
-    } catch (error) {
-      sound.stop();
-      throw error;
-    }
-  }
-
-  function start(take: Take, sound: Sound): void {
-    try {
-      sound.start();
-      app.playback.update({ sounding: { take, sound } });
-    } catch (error) {
-      sound.stop();
-      fail(app, error);
-    }
-  }
 
   function change(take: Take | null, isSeek: boolean): void {
     if (!take || isSeek) silence(app);
@@ -143,9 +141,10 @@ export function followPlayback(app: App): void {
       speaker = null;
       return;
     }
+    const output = (speaker ??= app.device.play(() => stopPlayback(app)));
     void app.jobs.run('playback', {
-      run: (pace) => prepare(take, pace),
-      finish: (sound) => start(take, sound),
+      run: async (pace) => prepare(app, output, take, await files.uriOf(take, pace), pace),
+      finish: (sound) => start(app, take, sound),
       discard: (sound) => sound.stop(),
       fail: (error) => fail(app, error),
     });
