@@ -2,8 +2,8 @@ import { execFileSync } from 'node:child_process';
 import { mkdirSync, readdirSync, readFileSync } from 'node:fs';
 
 import { toneWav } from '@/src/audio/testing/files';
-import { plotRect } from '@/src/plot/axes';
-import { EXPORT_SIZE } from '@/src/plot/exportView';
+import { plotRect, WHOLE_VIEW, yOfHz } from '@/src/plot/axes';
+import { EXPORT_SIZE, exportAxes } from '@/src/plot/exportView';
 import { expect, test } from './app';
 
 /** Where the Time column starts, and the right margin, in points. */
@@ -55,6 +55,12 @@ function stripsOf(page, png, size, count) {
   );
 }
 
+/** The canvas is drawn a frame or more after the page changes. */
+async function stillPicture(canvas, last = null) {
+  const picture = await canvas.screenshot();
+  return last?.equals(picture) ? picture : stillPicture(canvas, picture);
+}
+
 // A font that lacks a script draws every one of its letters as the same box.
 test('names in Japanese, Arabic, Hindi and emoji can be told apart on the canvas, in both images and in the PDF', async ({
   browser,
@@ -68,7 +74,7 @@ test('names in Japanese, Arabic, Hindi and emoji can be told apart on the canvas
     await app.render();
     await app.ready();
     const strips = (png, size) => stripsOf(app.page, png, size, names.length);
-    const canvas = await strips(await app.canvas.screenshot(), await app.canvas.boundingBox());
+    const canvas = await strips(await stillPicture(app.canvas), await app.canvas.boundingBox());
     await app.tap('Export');
     const image = async (name) =>
       strips((await app.download(RegExp(`^Share Spectrogram_${name}`))).buffer, EXPORT_SIZE);
@@ -90,4 +96,25 @@ test('names in Japanese, Arabic, Hindi and emoji can be told apart on the canvas
   for (const place of ['canvas', 'before', 'after'])
     expect(differs(place), place).toEqual([true, true, true, true, false, false]);
   expect(differs('lines')).toEqual([true, true, true, true, false]);
+});
+
+test('on one page of the proof, a line in the thinnest region is bright before and dark after', async ({
+  app,
+}, info) => {
+  await app.open('take.wav', toneWav());
+  await app.typeRegion(0, 1, 1995, 2005);
+  await app.render();
+  await app.tap('Export');
+  const { path } = await app.download(/^Share Proof\.pdf/);
+  execFileSync('pdfimages', ['-f', '2', '-l', '2', path, info.outputPath('figure')]);
+
+  const axes = exportAxes({ durationSec: 1, nyquistHz: 8000 });
+  const lineY = yOfHz(2000, { axes, viewport: WHOLE_VIEW, plot: plotRect(EXPORT_SIZE) });
+  const [before, after] = ['figure-000.ppm', 'figure-001.ppm'].map((name) => {
+    const ppm = readFileSync(info.outputPath(name));
+    const [header, width, height] = ppm.toString('latin1', 0, 32).match(/^P6\s(\d+)\s(\d+)\s255\s/);
+    const at = header.length + 3 * (Math.floor((lineY / EXPORT_SIZE.height) * height) * width + width / 2);
+    return (ppm[at] + ppm[at + 1] + ppm[at + 2]) / 3;
+  });
+  expect(before - after).toBeGreaterThan(50);
 });

@@ -21,12 +21,12 @@ export function listedFiles({ sourceFileName, sourceFormat }: Project): ListedFi
     ['processed', 'audio/wav', 'The cleaned sound'],
     ['removed', 'audio/wav', 'Only what was taken out'],
     ['source', SOURCE_TYPES[sourceFormat], 'Your original, not cleaned'],
-    ['before', 'image/png', 'A picture of the original, channel 1'],
-    ['after', 'image/png', 'A picture of the cleaned sound, channel 1'],
+    ['before', 'image/png', 'A picture of the original'],
+    ['after', 'image/png', 'A picture of the cleaned sound'],
     ['regions', 'text/csv', 'The regions, for a spreadsheet'],
-    ['project', 'application/json', 'The original and its regions, for Import project'],
-    ['proof', 'application/pdf', 'Facts, regions, peaks and both pictures'],
-    ['readme', 'text/plain', 'What each file is, and the app’s limits'],
+    ['project', 'application/json', 'To edit again with Import project'],
+    ['proof', 'application/pdf', 'A report with both pictures'],
+    ['readme', 'text/plain', 'What each file is'],
   ];
   return rows.map(([kind, mimeType, about]) => ({ kind, name: names[kind], mimeType, about }));
 }

@@ -96,9 +96,9 @@ export class PdfFlow {
     return this.row([text], [1], style);
   }
 
-  /** Never the last thing on a page. */
+  /** With room under it for two rows. */
   heading(text: string): Promise<void> {
-    this.makeRoom(HEADING_HEIGHT + 2 * STYLES.body.size * LEADING);
+    this.makeRoom(HEADING_HEIGHT + 2 * (STYLES.body.size * LEADING + ROW_GAP));
     this.y -= HEADING_GAP;
     return this.paragraph(text, 'heading');
   }
