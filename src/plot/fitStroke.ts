@@ -21,9 +21,9 @@ function hzAtY(y: number, { axes, viewport, plot }: Projection): number {
 }
 
 /** The log of how likely it is that a finger at `y` was aimed at the line. Loudness only settles a tie. */
-function likelihood({ lowHz, highHz, contrastDb }: Line, y: number, projection: Projection): number {
+function likelihood({ lowHz, highHz, strengthDb }: Line, y: number, projection: Projection): number {
   const miss = Math.max(0, yOfHz(highHz, projection) - y, y - yOfHz(lowHz, projection));
-  return 3 * Math.log(Math.min(contrastDb, PLAIN_DB)) + contrastDb / 100 - (miss / FINGER_ERROR) ** 2 / 2;
+  return 3 * Math.log(Math.min(strengthDb, PLAIN_DB)) + strengthDb / 100 - (miss / FINGER_ERROR) ** 2 / 2;
 }
 
 function around({ lowHz, highHz }: Line, drawn: Box, roomHz: number): Box {

@@ -1,93 +1,111 @@
-// A sample of one grid's columns under a stroke, and the peaks in it. Places are in bins, heights in levels.
+// The part of a grid under a stroke, and the peaks in it. Places are in bins, and heights in dB over the floor.
 import { clamp } from '../pcm';
-import { columnOf, type Grid } from './spectrogramGrid';
+import { columnOf, TOP_LEVEL, type DbRange, type Grid } from './spectrogramGrid';
 
 export interface Strip {
-  columns: Uint8ClampedArray[];
-  /** How many of the columns have noise of their own, as neighbours overlap. */
-  independent: number;
+  grid: Grid;
+  dbPerLevel: number;
+  /** Its first and last column. */
+  first: number;
+  last: number;
+  /** Its columns, or a fair sample of them. */
+  sample: number[];
 }
 
 export interface Peak {
   /** Between bins. */
   at: number;
-  level: number;
+  db: number;
   /** How far it stands above the higher of its two sides. */
-  contrast: number;
+  contrastDb: number;
+}
+
+export interface Bins {
+  low: number;
+  high: number;
 }
 
 const MOST_COLUMNS = 96;
 const GOLDEN = (Math.sqrt(5) - 1) / 2;
 /** A Hann window's main lobe ends two bins from its line. */
 const VALLEY = { from: 2, to: 4 };
-/** One column is too noisy for single valleys, and a gliding tone is wide in it. */
-const FLANKS = [
-  { from: 3, to: 5 },
-  { from: 6, to: 9 },
-];
 
 /** `from` and `to` are in columns. A long strip is sampled unevenly, so that it cannot fall between beeps. */
-export function stripOf(grid: Grid, from: number, to: number): Strip {
+export function stripOf(grid: Grid, { floorDb, topDb }: DbRange, from: number, to: number): Strip {
   const [first, last] = [from, to].map((column) => clamp(Math.round(column), 0, grid.columns - 1));
   const span = last - first + 1;
   const count = Math.min(span, MOST_COLUMNS);
-  const columns = Array.from({ length: count }, (_, i) =>
-    columnOf(grid, first + Math.floor(((i + ((i * GOLDEN) % 1)) * span) / count)),
+  const sample = Array.from(
+    { length: count },
+    (_, i) => first + Math.floor(((i + ((i * GOLDEN) % 1)) * span) / count),
   );
-  return { columns, independent: Math.min(count, (span + 1) / 2) };
+  return { grid, dbPerLevel: (topDb - floorDb) / TOP_LEVEL, first, last, sample };
 }
 
-/** The top of the parabola through a bin and its neighbours. */
-function summit(levels: ArrayLike<number>, bin: number): number {
-  const [below, above] = [levels[bin - 1], levels[bin + 1]];
-  return bin + (above - below) / (2 * (2 * levels[bin] - below - above));
+/** The top of the parabola through a peak's bin and its neighbours. */
+function summit(heights: ArrayLike<number>, bin: number): number {
+  const below = heights[bin - 1];
+  const above = heights[bin + 1];
+  return bin + (above - below) / (2 * (2 * heights[bin] - below - above));
 }
 
-/** The peaks of the mean level, in bins `first` to `last`. Speech comes and goes, and so averages out. */
-export function steadyPeaks({ columns }: Strip, first: number, last: number): Peak[] {
-  const top = columns[0].length - 1;
-  const [from, to] = [Math.max(0, first - VALLEY.to), Math.min(top, last + VALLEY.to)];
-  const sums = new Float64Array(top + 1);
-  for (const levels of columns) for (let bin = from; bin <= to; bin++) sums[bin] += levels[bin];
+/** The mean dB of each bin in and beside `bins`. Speech comes and goes, and so counts for little in it. */
+export function meanSpectrum({ grid, sample, dbPerLevel }: Strip, bins: Bins): Float64Array {
+  const [from, to] = [Math.max(0, bins.low - VALLEY.to), Math.min(grid.bins - 1, bins.high + VALLEY.to)];
+  const means = new Float64Array(grid.bins);
+  for (const column of sample) {
+    const levels = columnOf(grid, column);
+    for (let bin = from; bin <= to; bin++) means[bin] += levels[bin];
+  }
+  for (let bin = from; bin <= to; bin++) means[bin] *= dbPerLevel / sample.length;
+  return means;
+}
 
+export function meanPeaks(means: Float64Array, { low, high }: Bins): Peak[] {
+  const top = means.length - 1;
   const peaks: Peak[] = [];
-  for (let bin = Math.max(1, first); bin <= Math.min(top - 1, last); bin++) {
-    const sum = sums[bin];
-    if (sum <= sums[bin - 1] || sum < sums[bin + 1]) continue;
-    let [below, above] = [sum, sum];
+  for (let bin = Math.max(1, low); bin <= Math.min(top - 1, high); bin++) {
+    const db = means[bin];
+    if (db <= means[bin - 1] || db < means[bin + 1]) continue;
+    let [below, above] = [db, db];
     for (let away = VALLEY.from; away <= VALLEY.to; away++) {
-      below = Math.min(below, sums[Math.max(0, bin - away)]);
-      above = Math.min(above, sums[Math.min(top, bin + away)]);
+      below = Math.min(below, means[Math.max(0, bin - away)]);
+      above = Math.min(above, means[Math.min(top, bin + away)]);
     }
-    const contrast = (sum - Math.max(below, above)) / columns.length;
-    peaks.push({ at: summit(sums, bin), level: sum / columns.length, contrast });
+    peaks.push({ at: summit(means, bin), db, contrastDb: db - Math.max(below, above) });
   }
   return peaks;
 }
 
-function flankLevel(levels: Uint8ClampedArray, bin: number, side: number): number {
-  let lowest = Infinity;
-  for (let index = 0; index < FLANKS.length; index++) {
-    const { from, to } = FLANKS[index];
-    let sum = 0;
-    // Past either end there is no side to stand above.
-    for (let away = from; away <= to; away++) sum += levels[bin + side * away] ?? levels[bin];
-    lowest = Math.min(lowest, sum / (to - from + 1));
-  }
-  return lowest;
+/**
+ * The level on one side of a bin, as the lower of two means of three: one column is too noisy for a single
+ * valley. The near bins lie between harmonics, and the far ones clear of a gliding tone.
+ */
+function flank(levels: Uint8ClampedArray, bin: number, side: number, far: number): number {
+  const near = bin + 4 * side;
+  const away = bin + far * side;
+  if (near < 1 || near > levels.length - 2) return levels[side < 0 ? 0 : levels.length - 1];
+  const nearSum = levels[near - 1] + levels[near] + levels[near + 1];
+  if (away < 1 || away > levels.length - 2) return nearSum / 3;
+  const farSum = levels[away - 1] + levels[away] + levels[away + 1];
+  return (farSum < nearSum ? farSum : nearSum) / 3;
 }
 
-/** One column's peaks in bins `first` to `last` that have at least this contrast. */
-export function clearPeaks(levels: Uint8ClampedArray, first: number, last: number, least: number): Peak[] {
+/** One column's peaks that have at least this contrast. `smear` is how many bins a glide may spread over. */
+export function columnPeaks(strip: Strip, column: number, bins: Bins, leastDb: number, smear = 0): Peak[] {
+  const { grid, dbPerLevel } = strip;
+  const levels = columnOf(grid, column);
+  const least = leastDb / dbPerLevel;
+  const far = 7 + smear;
   const peaks: Peak[] = [];
-  const end = Math.min(levels.length - 2, last);
-  for (let bin = Math.max(1, first); bin <= end; bin++) {
+  for (let bin = Math.max(1, bins.low), end = Math.min(grid.bins - 2, bins.high); bin <= end; bin++) {
     const level = levels[bin];
     if (level <= levels[bin - 1] || level < levels[bin + 1]) continue;
-    const below = flankLevel(levels, bin, -1);
+    const below = flank(levels, bin, -1, far);
     if (level - below < least) continue;
-    const contrast = level - Math.max(below, flankLevel(levels, bin, 1));
-    if (contrast >= least) peaks.push({ at: summit(levels, bin), level, contrast });
+    const contrast = level - Math.max(below, flank(levels, bin, 1, far));
+    if (contrast < least) continue;
+    peaks.push({ at: summit(levels, bin), db: level * dbPerLevel, contrastDb: contrast * dbPerLevel });
   }
   return peaks;
 }
