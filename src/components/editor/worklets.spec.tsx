@@ -1,13 +1,21 @@
 import { beforeEach, expect, jest, test } from '@jest/globals';
 import { Skia } from '@shopify/react-native-skia';
 import { act, screen } from '@testing-library/react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
 import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { scheduleOnRN } from 'react-native-worklets';
 
 import { CLIP } from '@/src/device/testing/phone/clip';
 import { launchApp, layOut, pick, settle, tap } from '@/src/device/testing/phone/driveApp';
 import { phone } from '@/src/device/testing/phone/state';
-import { allWorklets, originalOf, share, toUiThread, uiThread } from '@/src/device/testing/phone/uiThread';
+import {
+  allWorklets,
+  originalOf,
+  share,
+  toUiThread,
+  uiThread,
+  workletName,
+} from '@/src/device/testing/phone/uiThread';
 
 // The router's test library puts this module in Reanimated's place, and its shared values last one render.
 jest.mock('react-native-reanimated/mock', () =>
@@ -45,6 +53,15 @@ async function spreadFingers() {
   await fire('onFinalize', {}, true);
 }
 
+/** Babel makes worklets of every gesture's callbacks, even of those that never leave the JavaScript thread. */
+const keptOnJs = () =>
+  screen
+    .UNSAFE_getAllByType(GestureDetector)
+    .flatMap(({ props }) => props.gesture.toGestureArray())
+    .filter(({ config }) => config.runOnJS)
+    .flatMap(({ handlers }) => Object.values(handlers).filter((handler) => handler.__initData))
+    .map(workletName);
+
 const storedRegions = () => JSON.parse(phone.keys.get('open-work')).session.project.regions;
 
 test('every worklet runs from its compiled code in another realm, with a frozen closure', async () => {
@@ -75,7 +92,8 @@ test('every worklet runs from its compiled code in another realm, with a frozen 
   const all = allWorklets();
   expect(all).toContainEqual(expect.stringMatching(/^drawPlot_/));
   // A new worklet needs a step above that reaches it.
-  expect(all.filter((name) => !uiThread.ran.has(name))).toEqual([]);
+  const accounted = new Set([...uiThread.ran, ...keptOnJs()]);
+  expect(all.filter((name) => !accounted.has(name))).toEqual([]);
 });
 
 test('that realm refuses a non-worklet, a worklet defined too late, and a change to a closure', () => {

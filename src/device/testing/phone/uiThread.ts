@@ -18,7 +18,9 @@ export const uiThread = { ran: new Set(), faults: new Set() };
 
 const nameIn = (code) => code.match(/^function (\w+)/)[1];
 
-export const isOurWorklet = (value) =>
+export const workletName = (worklet) => nameIn(worklet.__initData.code);
+
+const isOurWorklet = (value) =>
   typeof value === 'function' && !!value.__initData && !value.__initData.location.includes('node_modules');
 
 /** The name of each worklet that Babel makes of the app's source. */

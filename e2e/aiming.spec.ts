@@ -1,0 +1,279 @@
+import { expect } from './app';
+import { beside } from './finger';
+import { test, tonesWav } from './plot';
+
+const selected = (app) => app.page.locator('[aria-selected=true][aria-label^="Select "]');
+const expectSelected = (app, name) =>
+  expect(selected(app)).toHaveAccessibleName(new RegExp(`^Select ${name}`));
+
+/** Waits for a row to be within 1% of these numbers. */
+async function expectBox(app, row, wanted) {
+  const near = wanted.map((value) => expect.closeTo(value, -Math.log10(0.02 * value + 1e-9)));
+  await expect.poll(() => app.numbersOf(row)).toEqual(near);
+}
+
+/** Doubles the zoom of both axes about a point. */
+const zoomIn = (finger, point) =>
+  finger.pinch(
+    [beside(point, -35, -35), beside(point, 35, 35)],
+    [beside(point, -70, -70), beside(point, 70, 70)],
+  );
+
+test('a box with room is kept as drawn, a stroke finds its line, and a drag past the edges is clamped', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.openStudy();
+  const at = await plot.locator();
+  await finger.drag(at(1, 2100), at(5, 1900));
+  await expectBox(app, 0, [1, 5, 1900, 2100]);
+  await expect(app.rows).toContainText(/Region 1.*−40 dB/);
+  await app.tap('Undo');
+
+  await finger.drag(beside(at(1.5, 2000), 0, -4), beside(at(4.5, 2000), 0, -4));
+  const [start, end, low, high] = await app.numbersOf(0);
+  expect([start, end]).toEqual([expect.closeTo(1.5, 1), expect.closeTo(4.5, 1)]);
+  expect(Math.abs((low + high) / 2 - 2000)).toBeLessThan(15);
+  expect(high - low).toBeLessThan(160);
+
+  await finger.drag(at(3, 200), beside(at(0, 20), -30, 30));
+  await expectBox(app, 1, [0, 3, 0, 200]);
+});
+
+test('near the end a box has the finger’s times, and reaches the end at the plot’s edge', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.open('long.wav', tonesWav(12));
+  const at = await plot.locator(12);
+  const times = [
+    [11.6, 11.9],
+    [10, 11.6],
+    [11.9, 10],
+    [10, 12.2],
+  ];
+  for (const [row, [from, to]] of times.entries()) {
+    await finger.drag(at(from, 50 * 4 ** row), at(to, 90 * 4 ** row));
+    const [start, end] = await app.numbersOf(row);
+    expect(start).toBeCloseTo(Math.min(from, to), 1);
+    expect(end).toBeCloseTo(Math.min(12, Math.max(from, to)), 1);
+  }
+  expect((await app.numbersOf(3))[1]).toBe(12);
+});
+
+test('a swipe on a ruler or the legend, a pinch, and a drag that is taken back draw nothing', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.openStudy();
+  const at = await plot.locator();
+  for (const from of [
+    beside(at(0, 900), -20, 0),
+    beside(at(6, 900), 17, 0),
+    beside(at(3, 24000), 0, -12),
+    beside(at(3, 20), 0, 12),
+  ])
+    for (const to of [beside(from, 0, -60), at(2, 300)]) await finger.drag(from, to);
+
+  await finger.press(at(1, 900), at(2, 300));
+  await finger.touch('touchMove', [beside(at(1, 900), 2, 2)]);
+  await finger.lift();
+  await finger.press(at(1, 900), at(2, 300));
+  await finger.touch('touchCancel', []);
+  await finger.press(at(1, 900), at(2, 300));
+  await finger.touch('touchStart', [at(2, 300), at(4, 300)]);
+  await finger.lift();
+
+  await finger.pinch([at(2, 700), at(4, 700)], [at(1, 700), at(5, 700)]);
+  await app.ready();
+  // The one box that follows shows that none came before it, and that the pinch zoomed time alone.
+  await finger.drag(at(2, 8000), at(5, 4000));
+  await expectBox(app, 0, [2.5, 4, 4000, 8000]);
+  await expect(app.rows).toHaveCount(1);
+});
+
+test('the selected box is resized by each edge and moved by its middle, each one undo step', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.openStudy();
+  const at = await plot.locator();
+  await app.typeRegion(2, 4, 400, 1600);
+  const steps = [
+    [
+      [2, 800],
+      [1, 800],
+      [1, 4, 400, 1600],
+    ],
+    [
+      [4, 800],
+      [5, 800],
+      [1, 5, 400, 1600],
+    ],
+    [
+      [3, 1600],
+      [3, 3200],
+      [1, 5, 400, 3200],
+    ],
+    [
+      [3, 400],
+      [3, 800],
+      [1, 5, 800, 3200],
+    ],
+    [
+      [3, 1600],
+      [3.5, 400],
+      [1.5, 5.5, 200, 800],
+    ],
+    [
+      [3, 400],
+      [5.5, 400],
+      [2, 6, 200, 800],
+    ],
+  ];
+  for (const [from, to, box] of steps) {
+    await finger.drag(beside(at(...from), 3, -3), beside(at(...to), 3, -3));
+    await expectBox(app, 0, box);
+  }
+
+  await finger.press(at(2, 400), beside(at(6, 400), 10, 0));
+  await expect.poll(plot.numbers).toMatch(/^5\.99–6 s · /);
+  const live = await plot.numbers();
+  await finger.lift();
+  await expect(app.rows).toContainText(live);
+  await expect.poll(plot.numbers).toBe('');
+
+  for (const [, , box] of steps.toReversed()) {
+    await app.tap('Undo');
+    await expectBox(app, 0, box);
+  }
+  await expect(app.rows).toHaveCount(1);
+});
+
+test('strokes along 120 Hz and 180 Hz give two regions, and a one-line box has grips', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.open('hum.wav', tonesWav(6, [120, 0.2], [180, 0.2]));
+  const at = await plot.locator();
+  await finger.drag(beside(at(1, 120), 0, -4), beside(at(5, 120), 0, -4));
+  await expectBox(app, 0, [1, 5, 115, 125]);
+  await finger.drag(beside(at(1, 180), 0, 4), beside(at(5, 180), 0, 4));
+  await expectBox(app, 1, [1, 5, 175, 185]);
+
+  await finger.drag(beside(at(5, 180), 7, 4), beside(at(4, 180), 7, -3));
+  await expectBox(app, 1, [1, 4, 175, 185]);
+  await finger.drag(beside(at(2.5, 180), 4, 4), beside(at(3.5, 180), 4, -3));
+  await expectBox(app, 1, [2, 5, 175, 185]);
+  await finger.drag(beside(at(3.5, 180), 4, -12), beside(at(3.5, 360), 4, -12));
+  await expectBox(app, 1, [2, 5, 175, 370]);
+  await expect(app.rows).toHaveCount(2);
+});
+
+test('a tap selects by box or name, and one beside deselects, so a box can be drawn inside another', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.openStudy();
+  const at = await plot.locator();
+  await app.typeRegion(1, 2, 7990, 8010, 'Thin whistle');
+  await app.typeRegion(1, 5, 60, 1000, 'Wide');
+  await finger.tap(beside(at(1.5, 8000), 0, 8));
+  await expectSelected(app, 'Thin');
+  await finger.tap(at(3, 250));
+  await expectSelected(app, 'Wide');
+  // The far end of its name, which is past the end of its box.
+  await finger.tap(beside(at(1, 8000), 58, -15));
+  await expectSelected(app, 'Thin');
+  await finger.tap(at(5, 4000));
+  await expect(selected(app)).toHaveCount(0);
+  await finger.drag(at(2, 500), at(4, 120));
+  await expectBox(app, 2, [2, 4, 120, 500]);
+});
+
+test('only two taps in one place, with one finger, zoom out, and they keep the selection', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.openStudy();
+  const at = await plot.locator();
+  await app.typeRegion(2.5, 3.5, 1900, 2100, 'Kept');
+  const [middle, left] = [at(3, 700), at(1, 100)];
+  await zoomIn(finger, middle);
+  await expect.poll(plot.timeLabels).not.toContain('0 s');
+
+  await finger.atOnce(async () => {
+    for (let i = 0; i < 2; i++) {
+      await finger.touch('touchStart', [left, beside(left, 12, 0)]);
+      await finger.lift();
+    }
+    await finger.tap(left);
+    await finger.tap(beside(left, 140, 0));
+  });
+  await expect.poll(plot.numbers).toMatch(/^3\.3\d s/);
+  expect(await plot.timeLabels()).not.toContain('0 s');
+
+  await app.button(/^Select Kept/).click();
+  await finger.atOnce(async () => {
+    await finger.tap(left);
+    // A hurried second tap skids.
+    await finger.drag(beside(left, 4, 4), beside(left, 19, 4), 3);
+  });
+  await expect.poll(plot.timeLabels).toContain('0 s');
+  await expectSelected(app, 'Kept');
+  await expect(app.rows).toHaveCount(1);
+});
+
+test('the wheel zooms, and a double click zooms out', async ({ app, finger, plot }) => {
+  await app.openStudy();
+  const at = await plot.locator();
+  const { x, y } = at(3, 100);
+  await app.page.mouse.move(x, y);
+  await app.page.mouse.wheel(0, -600);
+  await expect.poll(plot.timeLabels).not.toContain('0 s');
+  await app.ready();
+  await app.drag(at(1, 8000), at(5, 2000));
+  expect((await app.numbersOf(0)).slice(0, 2)).toEqual([expect.closeTo(2.5, 1), expect.closeTo(3.5, 1)]);
+  await finger.atOnce(() => app.page.mouse.dblclick(x, y));
+  await expect.poll(plot.timeLabels).toContain('0 s');
+});
+
+test.describe('with React watched', () => {
+  test.beforeEach(({ context }) =>
+    context.addInitScript(() => {
+      window.commits = 0;
+      // React reports each commit to its developer tools, in a production build too.
+      window.__REACT_DEVTOOLS_GLOBAL_HOOK__ = {
+        supportsFiber: true,
+        inject: () => 1,
+        onCommitFiberRoot: () => window.commits++,
+      };
+    }),
+  );
+
+  test('while a box is drawn it shows its seconds and Hz, and React renders nothing', async ({
+    app,
+    finger,
+    plot,
+  }) => {
+    await app.openStudy();
+    const at = await plot.locator();
+    const commits = () => app.page.evaluate(() => window.commits);
+    await finger.press(at(1, 4000), at(3, 1000));
+    await expect.poll(plot.numbers).toBe('1–3 s · 1000–4000 Hz');
+    const before = await commits();
+    await finger.touch('touchMove', [at(5, 200)]);
+    await expect.poll(plot.numbers).toBe('1–5 s · 200–4000 Hz');
+    expect(await commits()).toBe(before);
+    await finger.lift();
+    await expect(app.rows).toContainText('1–5 s · 200–4000 Hz');
+    expect(await commits()).toBeGreaterThan(before);
+  });
+});
