@@ -16,14 +16,9 @@ const BLOCK_BYTES = 0xffff;
 /** Marked as a Unix file, or Info-ZIP takes a non-ASCII name for a DOS code page. */
 const UNIX_FILE = { os: 3, attrs: 0o100644 << 16 };
 
-/** An uncompressed block (RFC 1951, 3.2.4): audio barely shrinks, and compressing takes many times as long. */
-function storedBlock(bytes: Uint8Array, isLast: boolean): Uint8Array<ArrayBuffer> {
-  const { length } = bytes;
-  const header = [Number(isLast), length, length >> 8, ~length, ~length >> 8];
-  const block = new Uint8Array(header.length + length);
-  block.set(header);
-  block.set(bytes, header.length);
-  return block;
+/** For an uncompressed block (RFC 1951, 3.2.4): audio barely shrinks, and compressing takes many times as long. */
+function blockHeader(length: number, isLast: boolean): Uint8Array<ArrayBuffer> {
+  return Uint8Array.of(Number(isLast), length, length >> 8, ~length, ~length >> 8);
 }
 
 /** In place of fflate's `ZipDeflate`, whose own checksum takes over three times as long on Hermes. */
@@ -38,10 +33,11 @@ async function addEntry(zip: Zip, { name, source }: ZipEntry, pace: Pace): Promi
   zip.add(entry);
   const push: Emit = (run) => {
     entry.crc = crc32(run, entry.crc);
-    entry.ondata?.(null, storedBlock(run, false), false);
+    entry.ondata?.(null, blockHeader(run.length, false), false);
+    entry.ondata?.(null, run as Uint8Array<ArrayBuffer>, false);
   };
   await copyBytes(source, push, pace, BLOCK_BYTES);
-  entry.ondata?.(null, storedBlock(new Uint8Array(0), true), true);
+  entry.ondata?.(null, blockHeader(0, true), true);
 }
 
 export async function writeZip(entries: readonly ZipEntry[], emit: Emit, pace: Pace): Promise<void> {

@@ -45,6 +45,17 @@ export function wavHeader(
   return Uint8Array.from([...tag('RIFF'), ...u32(body.length + dataBytes), ...body]);
 }
 
+/** Both channels in one pass, since on Hermes a loop's own counting is a large part of its cost. */
+function interleaved(left: Float32Array, right: Float32Array): Float32Array {
+  const count = left.length;
+  const run = new Float32Array(2 * count);
+  for (let i = 0, at = 0; i < count; i++, at += 2) {
+    run[at] = left[i];
+    run[at + 1] = right[i];
+  }
+  return run;
+}
+
 /** Unscaled 32-bit float. A `timeReference`, in frames since midnight, makes it a Broadcast WAV. */
 export function writeFloatWav(
   pcm: Pcm,
@@ -52,14 +63,10 @@ export function writeFloatWav(
   pace: Pace,
   timeReference: number | null = null,
 ): Promise<void> {
-  const step = pcm.channels.length;
   emit(wavHeader(pcm, WAV_TAG.float, 4, timeReference === null ? [] : broadcastChunk(timeReference)));
   return inRuns(frameCount(pcm), FRAMES_PER_STEP, pace, (from, to) => {
-    const run = new Float32Array((to - from) * step);
-    pcm.channels.forEach((samples, channel) => {
-      for (let i = from, at = channel; i < to; i++, at += step) run[at] = samples[i];
-    });
-    emit(bytesOf(run));
+    const [left, right] = pcm.channels.map((samples) => samples.subarray(from, to));
+    emit(bytesOf(right ? interleaved(left, right) : left.slice()));
   });
 }
 
