@@ -1,5 +1,5 @@
 import { useState, type ReactNode } from 'react';
-import { View, type AccessibilityActionEvent } from 'react-native';
+import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 
 import { clamp } from '@/src/audio/pcm';
@@ -7,6 +7,7 @@ import { DEPTH_DB } from '@/src/project/model';
 import { signedText } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
+import { adjustable } from '../adjustable';
 
 interface Props {
   label: string;
@@ -19,7 +20,6 @@ interface Props {
 }
 
 const { deepest, lightest } = DEPTH_DB;
-const ADJUST_ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 const THUMB = 24;
 /** Whichever way the finger first goes this far decides between a slide and a scroll. */
 const SLOP = 8;
@@ -38,8 +38,6 @@ export function DepthSlider({ label, depthDb, isDimmed, onDrag, onCommit }: Prop
   const commit = ({ x }: { x: number }, isComplete: boolean): void => {
     if (isComplete) onCommit(depthAt(x));
   };
-  const adjust = ({ nativeEvent }: AccessibilityActionEvent): void =>
-    onCommit(allowed(depthDb + (nativeEvent.actionName === 'increment' ? 1 : -1)));
 
   const slide = Gesture.Pan()
     .runOnJS(true)
@@ -54,17 +52,15 @@ export function DepthSlider({ label, depthDb, isDimmed, onDrag, onCommit }: Prop
   return (
     <GestureDetector gesture={Gesture.Race(slide, tap)} touchAction="pan-y">
       <View
-        accessible
+        {...adjustable({
+          label,
+          least: deepest,
+          most: lightest,
+          value: depthDb,
+          valueText: depthText(depthDb),
+          onStep: (by) => onCommit(allowed(depthDb + by)),
+        })}
         collapsable={false}
-        // iOS makes nothing of `role="slider"`, and VoiceOver could not change the value.
-        accessibilityRole="adjustable"
-        aria-label={label}
-        aria-valuemin={deepest}
-        aria-valuemax={lightest}
-        aria-valuenow={depthDb}
-        aria-valuetext={depthText(depthDb)}
-        accessibilityActions={ADJUST_ACTIONS}
-        onAccessibilityAction={adjust}
         onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
         style={styles.slider}
       >

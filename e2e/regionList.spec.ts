@@ -1,0 +1,127 @@
+import { expect, test } from './app';
+import { beside, fingerOn } from './finger';
+
+test.use({ hasTouch: true });
+
+const list = (app) => app.page.getByTestId('region-list');
+const scrolled = (app) => list(app).evaluate((element) => element.scrollTop);
+const slider = (app, number) => app.page.getByRole('slider', { name: `Depth of Region ${number}` });
+const selector = (app, number) => app.button(new RegExp(`^Select Region ${number},`));
+const expectWhole = (app, index) => expect(app.rows.nth(index)).toBeInViewport({ ratio: 1 });
+
+/** Long enough for a glide to end, and for the cover over the last tap to go. */
+const rest = (app) => app.page.waitForTimeout(600);
+
+async function pointOn(locator, share = 0.5) {
+  // A trial waits until the control is still, and nothing covers it.
+  await locator.tap({ trial: true });
+  const { x, y, width, height } = await locator.boundingBox();
+  return { x: x + width * share, y: y + height / 2 };
+}
+
+async function openWithRegions(app, count) {
+  await app.openStudy();
+  for (let i = 1; i <= count; i++) await app.typeRegion(0, 1, 100 * i, 100 * i + 50);
+  await expectWhole(app, count - 1);
+}
+
+async function scrollToTop(app) {
+  await expect(async () => {
+    await list(app).evaluate((element) => (element.scrollTop = 0));
+    await rest(app);
+    expect(await scrolled(app)).toBe(0);
+  }).toPass();
+}
+
+async function drawBox(app) {
+  const finger = await fingerOn(app.page);
+  await app.canvas.tap({ trial: true });
+  await finger.drag(await app.pointOf(2, 12000), await app.pointOf(4, 4000));
+}
+
+test('a slide shows its value as it goes and is one undo step, and a tap sets the depth', async ({ app }) => {
+  await openWithRegions(app, 1);
+  const finger = await fingerOn(app.page);
+  const [from, to] = [await pointOn(slider(app, 1), 0.4), await pointOn(slider(app, 1), 1)];
+  // A thumb drifts down as it slides.
+  await finger.press(from, beside(to, 0, 15));
+  await expect(app.rows).toContainText('−6 dB');
+  // Chromium takes the tap after a flick to mean stop.
+  await rest(app);
+  await finger.lift();
+  await app.button('Undo').tap();
+  await expect(slider(app, 1)).toHaveAttribute('aria-valuenow', '-40');
+
+  await slider(app, 1).tap();
+  await expect(slider(app, 1)).toHaveAttribute('aria-valuenow', '-33');
+  await app.button('Undo').tap();
+  await app.button('Undo').tap();
+  await expect(app.rows).toHaveCount(0);
+});
+
+test('a scroll that starts on a slider scrolls, and changes no depth', async ({ app }) => {
+  await openWithRegions(app, 3);
+  await scrollToTop(app);
+  const from = await pointOn(slider(app, 1), 0.15);
+  const finger = await fingerOn(app.page);
+  await finger.press(from, beside(from, 12, -90), 12);
+  await rest(app);
+  await finger.lift();
+  await expect.poll(() => scrolled(app)).toBeGreaterThan(40);
+  await expect(app.rows).toContainText(Array(3).fill('−40 dB'));
+  await app.button('Undo').tap();
+  await expect(app.rows).toHaveCount(2);
+});
+
+test('deleting the first of 8 regions leaves the list where it is', async ({ app }) => {
+  await openWithRegions(app, 8);
+  await scrollToTop(app);
+  await app.button('Delete Region 1').tap();
+  await expect(app.rows).toHaveCount(7);
+  await rest(app);
+  expect(await scrolled(app)).toBe(0);
+  await expectWhole(app, 0);
+});
+
+for (const [width, height] of [
+  [320, 568],
+  [360, 640],
+]) {
+  test(`at ${width} × ${height}, a drawn region’s whole row comes into view`, async ({ app }) => {
+    await app.page.setViewportSize({ width, height });
+    await openWithRegions(app, 2);
+    await drawBox(app);
+    await expectWhole(app, 2);
+    await expect(app.staleBanner).toBeInViewport({ ratio: 1 });
+  });
+}
+
+test('a drawn, undone or redone row comes into view, also from Source facts', async ({ app }) => {
+  const facts = app.page.getByRole('tab', { name: 'Source facts' });
+  await openWithRegions(app, 2);
+  await facts.tap();
+  await drawBox(app);
+  await expectWhole(app, 2);
+
+  await app.page.getByRole('switch', { name: 'Enable Region 1' }).tap();
+  await app.rows.last().scrollIntoViewIfNeeded();
+  await expect(app.rows.first()).not.toBeInViewport();
+  await app.button('Undo').tap();
+  await expectWhole(app, 0);
+
+  await app.button('Delete Region 2').tap();
+  await facts.tap();
+  await app.button('Undo').tap();
+  await expect(app.rows).toHaveCount(3);
+  await expectWhole(app, 1);
+});
+
+test('a tap on a row selects its region, and the pencil opens its numbers', async ({ app }) => {
+  await openWithRegions(app, 2);
+  await selector(app, 1).tap();
+  await expect(selector(app, 1)).toHaveAttribute('aria-selected', 'true');
+  await expect(selector(app, 2)).toHaveAttribute('aria-selected', 'false');
+  await expect(app.dialog).toBeHidden();
+  await app.button('Edit Region 1').tap();
+  await expect(app.dialog.getByRole('textbox', { name: 'Low' })).toHaveValue('100');
+});
