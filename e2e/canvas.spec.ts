@@ -136,6 +136,24 @@ test('only the selected region shows its true reach, faintly', async ({ app, fin
   await expect.poll(async () => sum(await under(160))).toBeLessThan(10);
 });
 
+test('turning the phone keeps the zoom, and draws the plot at its new size', async ({
+  app,
+  finger,
+  plot,
+}) => {
+  await app.openStudy();
+  await stretch(finger, (await plot.locator())(3, 2000));
+  await app.ready();
+  await app.page.setViewportSize({ width: 844, height: 390 });
+  // Zoomed about it, the line has kept its share of the plot's height.
+  const line = async () => {
+    const at = await plot.locator();
+    return at(6, 2000).x > 400 ? app.brightness(at(4.5, 2000), at(4.9, 2000)) : 0;
+  };
+  await expect.poll(line).toBeGreaterThan(170);
+  await expect.poll(async () => Math.min(...(await plot.hzLabels()))).toBeGreaterThan(500);
+});
+
 test('the plot keeps 30 points clear of both edges of the screen', async ({ app, plot }) => {
   await app.open('silence.wav', tonesWav(6));
   const { y } = (await plot.locator())(3, 700);

@@ -28,7 +28,7 @@ export interface Handle extends Rect {
 /** The handles stand round a frame of at least this size, which leaves the smallest box a middle to hold. */
 const LEAST_FRAME = { width: 14, height: 18 };
 const SIDE_WIDTH = 11;
-const GRIP = { width: 30, height: 6 };
+export const GRIP = { width: 30, height: 6 };
 /** How far a handle's touch target reaches out from the frame, and half its length along a grip. */
 const HANDLE_REACH = 22;
 /** How far an edge can be taken from either side. */

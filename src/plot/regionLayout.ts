@@ -1,7 +1,7 @@
 import type { Box } from '@/src/audio/dsp/regionGain';
 import { atLeast, rectOfBox, type Projection, type Rect } from './axes';
 import { grown, placeBand, sharedArea, type Band } from './bands';
-import { frameOf, handlesOf, type Handle } from './handles';
+import { frameOf, GRIP, handlesOf, type Handle } from './handles';
 
 // Where the regions in view are drawn, which is also where a tap finds them. Worklets.
 
@@ -53,8 +53,14 @@ export function layOutRegions<Region extends NamedBox>(
     const { region, rect, handles } = placed;
     const widths = region.name.widths.map((width) => width + 2 * NAME_PADDING);
     // A name that cannot sit between a corner and the grip goes outside the handles.
-    const isCrowded = handles.length > 0 && rect.width < 2 * widths[0] + 30;
-    const band = placeBand(isCrowded ? grown(frameOf(rect), 5) : rect, widths, plot, outlines, taken);
+    const isCrowded = handles.length > 0 && rect.width < 2 * widths[0] + GRIP.width;
+    const band = placeBand(
+      isCrowded ? grown(frameOf(rect), GRIP.height - 1) : rect,
+      widths,
+      plot,
+      outlines,
+      taken,
+    );
     taken.push(band);
     return { ...placed, band };
   });

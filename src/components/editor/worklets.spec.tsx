@@ -1,7 +1,6 @@
 import { beforeEach, expect, jest, test } from '@jest/globals';
 import { Skia } from '@shopify/react-native-skia';
 import { act, screen } from '@testing-library/react-native';
-import { GestureDetector } from 'react-native-gesture-handler';
 import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { scheduleOnRN } from 'react-native-worklets';
 
@@ -55,8 +54,7 @@ async function spreadFingers() {
 
 /** Babel makes worklets of every gesture's callbacks, even of those that never leave the JavaScript thread. */
 const keptOnJs = () =>
-  screen
-    .UNSAFE_getAllByType(GestureDetector)
+  screen.UNSAFE_root.findAll(({ props }) => props.gesture)
     .flatMap(({ props }) => props.gesture.toGestureArray())
     .filter(({ config }) => config.runOnJS)
     .flatMap(({ handlers }) => Object.values(handlers).filter((handler) => handler.__initData))
