@@ -104,38 +104,14 @@ test('the selected box is resized by each edge and moved by its middle, each one
   const at = await plot.locator();
   await app.typeRegion(2, 4, 400, 1600);
   const steps = [
-    [
-      [2, 800],
-      [1, 800],
-      [1, 4, 400, 1600],
-    ],
-    [
-      [4, 800],
-      [5, 800],
-      [1, 5, 400, 1600],
-    ],
-    [
-      [3, 1600],
-      [3, 3200],
-      [1, 5, 400, 3200],
-    ],
-    [
-      [3, 400],
-      [3, 800],
-      [1, 5, 800, 3200],
-    ],
-    [
-      [3, 1600],
-      [3.5, 400],
-      [1.5, 5.5, 200, 800],
-    ],
-    [
-      [3, 400],
-      [5.5, 400],
-      [2, 6, 200, 800],
-    ],
+    { from: [2, 800], to: [1, 800], box: [1, 4, 400, 1600] },
+    { from: [4, 800], to: [5, 800], box: [1, 5, 400, 1600] },
+    { from: [3, 1600], to: [3, 3200], box: [1, 5, 400, 3200] },
+    { from: [3, 400], to: [3, 800], box: [1, 5, 800, 3200] },
+    { from: [3, 1600], to: [3.5, 400], box: [1.5, 5.5, 200, 800] },
+    { from: [3, 400], to: [5.5, 400], box: [2, 6, 200, 800] },
   ];
-  for (const [from, to, box] of steps) {
+  for (const { from, to, box } of steps) {
     await finger.drag(beside(at(...from), 3, -3), beside(at(...to), 3, -3));
     await expectBox(app, 0, box);
   }
@@ -147,7 +123,7 @@ test('the selected box is resized by each edge and moved by its middle, each one
   await expect(app.rows).toContainText(live);
   await expect.poll(plot.numbers).toBe('');
 
-  for (const [, , box] of steps.toReversed()) {
+  for (const { box } of steps.toReversed()) {
     await app.tap('Undo');
     await expectBox(app, 0, box);
   }

@@ -6,7 +6,7 @@ import { scheduleOnRN } from 'react-native-worklets';
 import { reshapeRegion } from '@/src/actions/edit';
 import { drawStroke } from '@/src/actions/stroke';
 import type { Box } from '@/src/audio/dsp/regionGain';
-import { DRAG_DISTANCE, grabAt, isSecondTap, type Grab, type Tap } from '@/src/plot/aim';
+import { DRAG_DISTANCE, grabAt, isSecondTap, tapNow, type Grab, type Tap } from '@/src/plot/aim';
 import { boxBetween, distance, secondsAt, xOfSeconds, type Point, type Projection } from '@/src/plot/axes';
 import { dragged } from '@/src/plot/handles';
 import type { Draft } from '@/src/plot/scene';
@@ -89,8 +89,8 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
           if (!held) return;
           const [from, to] = [held.from, { x, y }];
           // The second touch of a hurried double tap often skids.
-          if (!held.grab && isSecondTap(lastTap.get(), { ...from, atMs: Date.now() }))
-            if (distance(from, to) < 2 * DRAG_DISTANCE) return;
+          const isSkid = distance(from, to) < 2 * DRAG_DISTANCE && isSecondTap(lastTap.get(), tapNow(from));
+          if (isSkid && !held.grab) return;
           const playheadX = xOfSeconds(playhead.atSec.get(), projection);
           const grab = held.grab ?? grabAt(from, to, selected, playheadX, projection);
           press.set({ from, grab });
@@ -108,7 +108,7 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
           fingers.set([]);
           const held = press.get();
           if (!held || held.grab) return;
-          const tap = { ...held.from, atMs: Date.now() };
+          const tap = tapNow(held.from);
           const isSecond = isSecondTap(lastTap.get(), tap);
           lastTap.set(isSecond ? null : tap);
           scheduleOnRN(onTap, held.from, isSecond);

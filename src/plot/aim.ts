@@ -72,6 +72,11 @@ export function regionAt(point: Point, placed: readonly Placed<NamedBox>[]): str
   return hits.sort((a, b) => a.off - b.off)[0]?.id ?? null;
 }
 
+export function tapNow({ x, y }: Point): Tap {
+  'worklet';
+  return { x, y, atMs: Date.now() };
+}
+
 /** Gesture Handler's own double tap takes any two places in a browser, and any two pinches on iOS. */
 export function isSecondTap(first: Tap | null, second: Tap): boolean {
   'worklet';
