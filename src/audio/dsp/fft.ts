@@ -4,6 +4,7 @@ import { planPass, radix16, type FoldedWindow, type Samples } from './radix16';
  * A 2048-point complex FFT (16 × 16 × 8) that carries two real signals, as its real and imaginary parts.
  * It is shaped for an interpreter, where array accesses cost several times what arithmetic does: butterflies
  * work in locals, and window, gain, overlap-add and power ride on passes that touch the data anyway.
+ * So each butterfly is written out where it is used: a function could hand back its results only in memory.
  *
  * The forward transform decimates in frequency and the inverse in time, so the spectrum is never put in
  * order. After the radix-16 passes, the eight slots from `OCTET_SLOT[k]` yield bins k, k + 256 and so on to
