@@ -40,6 +40,7 @@ export function DepthSlider({ label, depthDb, isDimmed, onDrag, onCommit }: Prop
   };
 
   const slide = Gesture.Pan()
+    .withTestId('depth-slide')
     .runOnJS(true)
     .activeOffsetX([-SLOP, SLOP])
     .failOffsetY([-SLOP, SLOP])

@@ -35,7 +35,7 @@ export function EditorScreen({ project }: { project: Project }): ReactNode {
           <Inspector project={project} shape={shape} />
         </View>
         <ToolBar shape={shape} />
-        <View style={[styles.transport, { paddingHorizontal: gutter }]}>
+        <View style={[styles.transport, { paddingHorizontal: gutter }, !shape.isCompact && styles.roomy]}>
           <Transport durationSec={project.durationSec} compact={shape.isCompact} />
         </View>
       </View>
@@ -47,5 +47,6 @@ const useStyles = themedStyles((colors) => ({
   fill: { flex: 1 },
   columns: { flexDirection: 'row' },
   side: { flex: 1, borderLeftWidth: StyleSheet.hairlineWidth, borderColor: colors.hairline },
+  roomy: { paddingBottom: 12 },
   transport: { width: '100%', maxWidth: METRICS.controlsWidth, alignSelf: 'center', paddingBottom: 4 },
 }));

@@ -30,7 +30,7 @@ function RenderStatus(): ReactNode {
   const isRendered = useWork((work) => !!currentRender(work));
   if (need === 'stale') return <Notice bar text="Edits changed — render again" />;
   if (need === 'unrendered') return <Notice bar calm text="Render to hear the result" />;
-  return isRendered && <Notice bar calm text="Ready to listen to and export" />;
+  return isRendered && <Notice bar calm text="Render is up to date" />;
 }
 
 export function Inspector({ project, shape }: { project: Project; shape: EditorShape }): ReactNode {

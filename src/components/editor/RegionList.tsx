@@ -17,6 +17,7 @@ export interface Attention {
 }
 
 const GAP = METRICS.rowGap;
+const HINT = 'Stroke along a tone to box it, or drag out a box.\nPinch to zoom in; double-tap to zoom out.';
 
 export function RegionList({ attention, shape }: { attention: Attention; shape: EditorShape }): ReactNode {
   const styles = useStyles();
@@ -72,8 +73,7 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
         <View style={styles.empty}>
           <Words variant="label">No regions</Words>
           <Words variant="caption" color="secondary" style={styles.hint}>
-            Stroke along a tone’s line and a box snaps to it, or drag out your own. Pinch to zoom in, and
-            double-tap to zoom out.
+            {HINT}
           </Words>
         </View>
       )}

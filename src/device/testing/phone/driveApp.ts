@@ -82,6 +82,13 @@ export async function drawBox(axes, ...corners) {
 
 export const nativeView = (name) => screen.UNSAFE_root.find(({ type }) => type === name);
 
+/** Slides a finger to `x` on the only region's slider, where the gesture reaches the state `last`. */
+export async function slide(x, last = 'END') {
+  const events = ['BEGAN', 'ACTIVE', 'ACTIVE', last].map((name) => ({ state: State[name], x }));
+  act(() => fireGestureHandler(getByGestureTestId('depth-slide'), events));
+  await settle();
+}
+
 /** Steps the first region's depth, as a screen reader does. */
 export async function slideTo(depthDb) {
   const slider = () => screen.getAllByRole('adjustable', { name: /^Depth of/ })[0];

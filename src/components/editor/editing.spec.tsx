@@ -1,0 +1,44 @@
+import { beforeEach, expect, jest, test } from '@jest/globals';
+import { fireEvent, screen } from '@testing-library/react-native';
+
+import * as spectrogram from '@/src/audio/dsp/spectrogram';
+import { CLIP, OVER_TONE } from '@/src/device/testing/phone/clip';
+import { button, launchApp, layOut, pick, slide, tap, typeRegion } from '@/src/device/testing/phone/driveApp';
+
+beforeEach(launchApp);
+
+async function openWithRegion() {
+  await pick('Open audio', CLIP);
+  await typeRegion(OVER_TONE);
+  await layOut();
+}
+
+test('a slide that the system cancels changes nothing, and one that ends sets the depth', async () => {
+  await openWithRegion();
+  await slide(0, 'CANCELLED');
+  expect(screen.getByText('−40 dB')).toBeOnTheScreen();
+  await slide(0);
+  expect(screen.getByText('−60 dB')).toBeOnTheScreen();
+});
+
+test('a screen reader deselects and selects a region from its row', async () => {
+  const row = () => button(/^Select Region 1/);
+  await openWithRegion();
+  expect(row().props.accessibilityActions).toEqual([{ name: 'deselect', label: 'Deselect' }]);
+  fireEvent(row(), 'accessibilityAction', { nativeEvent: { actionName: 'deselect' } });
+  expect(row()).not.toBeSelected();
+  await tap(/^Select Region 1/);
+  expect(row()).toBeSelected();
+});
+
+test('a picture that could not be made can be tried again', async () => {
+  const logged = jest.spyOn(console, 'warn').mockImplementationOnce(() => {});
+  jest.spyOn(spectrogram, 'computeSpectrogram').mockRejectedValueOnce(new RangeError('Out of memory'));
+  await pick('Open audio', CLIP);
+  await layOut();
+  expect(screen.getByText('The picture could not be made')).toBeOnTheScreen();
+  expect(logged).toHaveBeenCalledWith(new RangeError('Out of memory'));
+  await tap('Try again');
+  expect(screen.queryByText('The picture could not be made')).toBeNull();
+  expect(screen.getByRole('img', { name: /^Spectrogram/ })).not.toBeBusy();
+});
