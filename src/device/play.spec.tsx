@@ -1,4 +1,4 @@
-import { afterEach, beforeEach, describe, expect, jest, test } from '@jest/globals';
+import { afterAll, afterEach, beforeEach, describe, expect, jest, test } from '@jest/globals';
 
 import { device as phoneDevice } from '.';
 import { takeCall, unplugHeadphones } from './testing/phone/audio';
@@ -6,6 +6,8 @@ import { NAME, RIGS, stored, WAV } from './testing/phone/rigs';
 import { isIos, later, phone } from './testing/phone/state';
 
 jest.useFakeTimers({ advanceTimers: 1 });
+// The clock advances on a real interval, which would keep Jest from exiting.
+afterAll(() => void jest.useRealTimers());
 const wait = () => jest.advanceTimersByTimeAsync(500);
 
 let speaker, onEnd;
