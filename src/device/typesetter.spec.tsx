@@ -1,10 +1,12 @@
 // The phone's code on CanvasKit, which has Skia's paragraphs but no system fonts to fall back to.
 import { expect, jest, test } from '@jest/globals';
 import { Skia } from '@shopify/react-native-skia';
+import * as fc from 'fast-check';
 
 import { createLettering, paintName } from '@/src/plot/labels';
-import { characterWidths } from '@/src/plot/typeset';
+import { characterWidths, oneLine } from '@/src/plot/typeset';
 import { drawOffscreen } from './offscreen';
+import { loadPainter } from './painter';
 import { readFont } from './testing/standInImages';
 import { createTypesetter } from './typesetter';
 
@@ -41,4 +43,18 @@ test('a name is set once while it is in use, and freed long after', () => {
   const frees = [used, dropped].map(({ pictures }) => jest.spyOn(pictures[0], 'dispose'));
   for (let i = 0; i < 60; i++) ['Region 1', `Other ${i}`].forEach(nameOf);
   expect(frees.map(({ mock }) => mock.calls.length)).toEqual([0, 1]);
+});
+
+test('no name fails on the plot or as a line for the PDF', async () => {
+  const { drawLine } = await loadPainter();
+  const { nameOf } = createLettering(typeface, typeset);
+  const awkward = fc.constantFrom('\ud83d', '\0', '\r\n', '\u202e', '\u2069', '\u200b', 'صفير', '🐦', '7');
+  const unit = fc.oneof(awkward, fc.string({ unit: 'grapheme', minLength: 1, maxLength: 2 }));
+  fc.assert(
+    fc.property(fc.string({ unit, minLength: 1, maxLength: 40, size: 'medium' }), (name) => {
+      expect(nameOf(name).widths.every((width) => width >= 0 && width < 140)).toBe(true);
+      expect([...drawLine(oneLine(name), 10).jpeg.subarray(0, 2)]).toEqual([0xff, 0xd8]);
+    }),
+    { seed: 1, numRuns: 60 },
+  );
 });
