@@ -91,6 +91,7 @@ describe('opening', () => {
     const samples = Float32Array.from(sampled({ rate: 8000, seconds: 0.5 }, (t) => sine(440, t) / 2));
     phone.decoded = { sampleRate: 8000, channels: 1, samples };
     await pick('Open audio', memo);
-    expect(screen.getByText('0.0 / 0.5 s')).toBeOnTheScreen();
+    expect(heading('memo')).toBeOnTheScreen();
+    expect(JSON.parse(phone.keys.get('open-work')).session.project.frames).toBe(4000);
   });
 });
