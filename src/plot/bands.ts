@@ -3,7 +3,7 @@ import type { Rect } from './axes';
 
 // Where the name bands go. Worklets, as they follow a pinch on the UI thread.
 
-export const BAND_HEIGHT = 14;
+const BAND_HEIGHT = 14;
 /** How far an outline reaches from its box's edge, outwards and inwards. */
 const OUTLINE_REACH = 2;
 /** Hiding a name is worse than hiding as much of an outline. */
