@@ -43,6 +43,7 @@ test('check 3: a drawn −40 dB region fades the line, and Removed holds the ton
   await app.drag(await app.pointOf(1, 2100), await app.pointOf(5, 1900));
   const drawn = await app.numbersOf(0);
   [1, 5, 1900, 2100].forEach((value, i) => expect(Math.abs(drawn[i] / value - 1)).toBeLessThan(0.015));
+  await app.slideTo(-20);
   await app.slideTo(-40);
   const before = await line();
 
