@@ -12,16 +12,15 @@ import { shownPicture } from './pictures';
  */
 export async function drawStroke(app: App, drawn: Box, projection: Projection): Promise<void> {
   const picture = shownPicture(app);
-  let box: Box | null = picture ? null : drawn;
-  if (picture) {
-    await app.jobs.run('stroke', {
-      run: (pace) => fitStroke(picture, drawn, projection, pace),
-      finish: (fitted) => (box = fitted),
-      fail(error) {
-        logFailure(error);
-        box = drawn;
-      },
-    });
-  }
-  if (box) await addDrawnRegion(app, box);
+  if (!picture) return addDrawnRegion(app, drawn);
+  let stored: Promise<void> | undefined;
+  await app.jobs.run('stroke', {
+    run: (pace) => fitStroke(picture, drawn, projection, pace),
+    finish: (box) => void (stored = addDrawnRegion(app, box)),
+    fail(error) {
+      logFailure(error);
+      stored = addDrawnRegion(app, drawn);
+    },
+  });
+  await stored;
 }

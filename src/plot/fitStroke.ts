@@ -8,9 +8,9 @@ import { along, hzAtShare, plotFractions, yOfHz, type Projection } from './axes'
 /** In points: the tallest drag that is a stroke, how far it reaches, and how far a finger tends to miss. */
 const STROKE_HEIGHT = 12;
 const REACH = 12;
-const FINGER_ERROR = 4;
+const FINGER_ERROR = 3;
 /** Any line with this much contrast is plain to see, and as likely a target as another. */
-const PLAIN_DB = 14;
+const PLAIN_DB = 12;
 /** The room that a tone needs on each side to be cut in full: the window's main lobe, or a fine region's. */
 const LEAST_ROOM = { bins: 2, fineHz: 4 };
 /** The room that a fitted box gives, which allows for an error in placing the line. */

@@ -20,6 +20,10 @@ export interface Peak {
   contrastDb: number;
 }
 
+export interface ColumnPeak extends Peak {
+  column: number;
+}
+
 export interface Bins {
   low: number;
   high: number;
@@ -91,21 +95,32 @@ function flank(levels: Uint8ClampedArray, bin: number, side: number, far: number
   return (farSum < nearSum ? farSum : nearSum) / 3;
 }
 
-/** One column's peaks that have at least this contrast. `smear` is how many bins a glide may spread over. */
-export function columnPeaks(strip: Strip, column: number, bins: Bins, leastDb: number, smear = 0): Peak[] {
-  const { grid, dbPerLevel } = strip;
-  const levels = columnOf(grid, column);
-  const least = leastDb / dbPerLevel;
-  const far = 7 + smear;
-  const peaks: Peak[] = [];
-  for (let bin = Math.max(1, bins.low), end = Math.min(grid.bins - 2, bins.high); bin <= end; bin++) {
-    const level = levels[bin];
-    if (level <= levels[bin - 1] || level < levels[bin + 1]) continue;
-    const below = flank(levels, bin, -1, far);
-    if (level - below < least) continue;
-    const contrast = level - Math.max(below, flank(levels, bin, 1, far));
-    if (contrast < least) continue;
-    peaks.push({ at: summit(levels, bin), db: level * dbPerLevel, contrastDb: contrast * dbPerLevel });
+/** The peak at a bin, if there is one. `smear` is how many bins a glide may spread it over. */
+export function peakAt(
+  { dbPerLevel }: Strip,
+  levels: Uint8ClampedArray,
+  bin: number,
+  smear = 0,
+): Peak | null {
+  const level = levels[bin];
+  if (!(level > levels[bin - 1] && level >= levels[bin + 1])) return null;
+  const side = Math.max(flank(levels, bin, -1, 7 + smear), flank(levels, bin, 1, 7 + smear));
+  return { at: summit(levels, bin), db: level * dbPerLevel, contrastDb: (level - side) * dbPerLevel };
+}
+
+/** The peaks of the sampled columns that rise this far above the mean of their bin. */
+export function peaksOverMean(strip: Strip, means: Float64Array, bins: Bins, overDb: number): ColumnPeak[] {
+  const [first, last] = [Math.max(1, bins.low), Math.min(means.length - 2, bins.high)];
+  const least = new Uint8ClampedArray(means.length);
+  for (let bin = first; bin <= last; bin++) least[bin] = (means[bin] + overDb) / strip.dbPerLevel;
+  const peaks: ColumnPeak[] = [];
+  for (const column of strip.sample) {
+    const levels = columnOf(strip.grid, column);
+    for (let bin = first; bin <= last; bin++) {
+      if (levels[bin] <= least[bin]) continue;
+      const peak = peakAt(strip, levels, bin);
+      if (peak) peaks.push({ at: peak.at, db: peak.db, contrastDb: peak.contrastDb, column });
+    }
   }
   return peaks;
 }

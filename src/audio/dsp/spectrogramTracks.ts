@@ -1,6 +1,16 @@
 // The three ways in which a tone shows under a stroke: steady, in beeps, or wavering.
 import type { Pace } from '../pace';
-import { columnPeaks, meanPeaks, meanSpectrum, type Bins, type Peak, type Strip } from './spectrogramStrip';
+import { columnOf } from './spectrogramGrid';
+import {
+  meanPeaks,
+  meanSpectrum,
+  peakAt,
+  peaksOverMean,
+  type Bins,
+  type ColumnPeak,
+  type Peak,
+  type Strip,
+} from './spectrogramStrip';
 
 /** The bins that a tone passes through. One that keeps its pitch has the same number twice. */
 export interface Track extends Bins {
@@ -8,107 +18,160 @@ export interface Track extends Bins {
   strengthDb: number;
 }
 
-/** A peak in one column, from which a tone may be followed. */
-interface Seed extends Peak {
-  column: number;
-}
+const LEAST_STEADY_DB = 6;
+/** A steady line is one tone, and no part of a wavering one, if this share of the columns peak so near it. */
+const HELD = { share: 0.55, bins: 0.35 };
+/** A seed is a peak of one column, from which a tone may be followed. */
+const SEED = { overMeanDb: 7, contrastDb: 12, tries: 8 };
 
-/** A steady line's least contrast, and what it takes on top of that to stand out from one column of noise. */
-const STEADY = { leastDb: 3.5, noiseDb: 14 };
-/** A tone keeps its pitch if it is within this many bins of it in this share of the columns. */
-const HELD = { bins: 0.35, share: 0.55 };
-const SEED = { leastDb: 12, overMeanDb: 14, tries: 8 };
-/** A beep's peaks agree within these bins and dB, and fill this share of the columns. A voice's glide on. */
-const BEEP = { bins: 0.4, db: 8, share: 0.04, glideBins: 3, glide: 0.08 };
-/** From one column to the next, a wavering tone changes by at most this share of its pitch and these dB. */
-const WAVER = { pitch: 0.015, db: 10, leastDb: 10, share: 0.55, leastColumns: 6, longestGap: 6 };
-/** Three semitones. A voice's harmonics range further. */
-const WIDEST_WAVER = 1.19;
+const BEEP = {
+  /** Of the peaks that are `nearBins` from the seed and at most `fadeDb` under it, most agree. A voice's glide. */
+  nearBins: 3,
+  fadeDb: 8,
+  agreeBins: 0.4,
+  agreeShare: 0.75,
+  leastShare: 0.04,
+  overMeanDb: 15,
+};
+
+const WAVER = {
+  /** From one column to the next it changes by at most this share of its pitch, and these dB. */
+  stepShare: 0.015,
+  stepDb: 10,
+  /** A change of level that counts as much as the largest one of pitch. */
+  dbPerStep: 3,
+  contrastDb: 10,
+  longestGap: 6,
+  leastShare: 0.55,
+  /** A ridge can be picked through noise too, but its mean contrast is less than this. */
+  meanContrastDb: 15,
+  luckDb: 30,
+  trialColumns: 12,
+  /** Three semitones. A voice's harmonics range further. */
+  widest: 1.19,
+};
+
+/** The contrast that the mean of `columns` columns of noise passes about once in a thousand times, as measured. */
+function chanceContrastDb(columns: number, { low, high }: Bins): number {
+  return (27 + 2 * Math.log(high - low + 1)) / Math.sqrt(columns);
+}
 
 function median(values: number[]): number {
   return values.sort((a, b) => a - b)[values.length >> 1];
 }
 
-function binsAround(at: number, reach: number): Bins {
-  return { low: Math.floor(at - reach), high: Math.ceil(at + reach) };
+function meanContrast(peaks: Peak[]): number {
+  return peaks.reduce((sum, peak) => sum + peak.contrastDb, 0) / peaks.length;
 }
 
 function isHeld(strip: Strip, { at }: Peak): boolean {
-  const held = strip.sample.filter((column) =>
-    columnPeaks(strip, column, binsAround(at, 0), 0).some((peak) => Math.abs(peak.at - at) <= HELD.bins),
-  );
+  const held = strip.sample.filter((column) => {
+    const levels = columnOf(strip.grid, column);
+    const peak = peakAt(strip, levels, Math.floor(at)) ?? peakAt(strip, levels, Math.ceil(at));
+    return peak && Math.abs(peak.at - at) <= HELD.bins;
+  });
   return held.length >= HELD.share * strip.sample.length;
 }
 
-function beepThrough(seed: Seed, seeds: Seed[], { sample }: Strip): Track | null {
-  const glide = Math.max(BEEP.glideBins, seed.at * BEEP.glide);
-  const alike = seeds.filter(({ at, db }) => Math.abs(at - seed.at) <= glide && db >= seed.db - BEEP.db);
+function beepThrough(seed: ColumnPeak, seeds: ColumnPeak[], { sample }: Strip): Track | null {
+  const alike = seeds.filter(
+    ({ at, db }) => Math.abs(at - seed.at) <= BEEP.nearBins && db >= seed.db - BEEP.fadeDb,
+  );
   const at = median(alike.map((peak) => peak.at));
-  const hits = alike.filter((peak) => Math.abs(peak.at - at) <= BEEP.bins).length;
-  const share = hits / sample.length;
-  if (hits < 0.75 * alike.length || share < BEEP.share) return null;
-  return { low: at, high: at, strengthDb: median(alike.map((peak) => peak.contrastDb)) * Math.sqrt(share) };
+  const agreed = alike.filter((peak) => Math.abs(peak.at - at) <= BEEP.agreeBins).length;
+  if (agreed < Math.max(2, BEEP.agreeShare * alike.length, BEEP.leastShare * sample.length)) return null;
+  return { low: at, high: at, strengthDb: meanContrast(alike) * Math.sqrt(agreed / sample.length) };
+}
+
+/** The peak of this column that is most like the last one, which was `gap` columns back. */
+function nextPeak(strip: Strip, column: number, { at, db }: Peak, gap: number): Peak | null {
+  const levels = columnOf(strip.grid, column);
+  const step = Math.ceil(1 + at * WAVER.stepShare);
+  const reach = step * Math.sqrt(gap);
+  const least = (db - WAVER.stepDb) / strip.dbPerLevel;
+  const last = Math.min(levels.length - 2, Math.ceil(at + reach));
+  let next: Peak | null = null;
+  let leastChange = Infinity;
+  for (let bin = Math.max(1, Math.floor(at - reach)); bin <= last; bin++) {
+    if (levels[bin] < least) continue;
+    const peak = peakAt(strip, levels, bin, step - 1);
+    if (!peak || peak.contrastDb < WAVER.contrastDb || peak.db > db + WAVER.stepDb) continue;
+    const change = Math.abs(peak.at - at) / step + Math.abs(peak.db - db) / WAVER.dbPerStep;
+    if (change >= leastChange) continue;
+    next = peak;
+    leastChange = change;
+  }
+  return next;
 }
 
 /** The peaks that carry on from the seed, column by column, until the tone is lost or the strip ends. */
-function ridgeFrom(seed: Seed, direction: number, strip: Strip): Peak[] {
+function ridgeFrom(seed: ColumnPeak, direction: number, strip: Strip): Peak[] {
   const ridge: Peak[] = [];
+  const end = (direction < 0 ? strip.first : strip.last) + direction;
   let last: Peak = seed;
-  let gap = 0;
-  for (let column = seed.column + direction; column >= strip.first && column <= strip.last; column += direction) {
-    const step = Math.ceil(1 + last.at * WAVER.pitch);
-    const { at, db } = last;
-    const change = (peak: Peak): number => Math.abs(peak.at - at) / step + Math.abs(peak.db - db) / 3;
-    const [next] = columnPeaks(strip, column, binsAround(at, step * Math.sqrt(1 + gap)), WAVER.leastDb, step - 1)
-      .filter((peak) => Math.abs(peak.db - db) <= WAVER.db)
-      .sort((a, b) => change(a) - change(b));
-    if (!next && ++gap > WAVER.longestGap) break;
+  let gap = 1;
+  for (let column = seed.column + direction; column !== end && gap <= WAVER.longestGap; column += direction) {
+    const next = nextPeak(strip, column, last, gap++);
     if (!next) continue;
     ridge.push(next);
     // The level is smoothed, so that the ridge cannot climb down into the noise a step at a time.
-    last = { ...next, db: db + (next.db - db) / 4 };
-    gap = 0;
+    last = { at: next.at, db: last.db + (next.db - last.db) / 4, contrastDb: next.contrastDb };
+    gap = 1;
   }
   return ridge;
 }
 
-function waverThrough(seed: Seed, strip: Strip): Track | null {
-  const ridge = [...ridgeFrom(seed, -1, strip), seed, ...ridgeFrom(seed, 1, strip)];
-  const share = ridge.length / (strip.last - strip.first + 1);
-  if (ridge.length < WAVER.leastColumns || share < WAVER.share) return null;
-  const places = ridge.map(({ at }) => at);
-  const strengthDb = median(ridge.map((peak) => peak.contrastDb)) * share;
-  const [low, high] = [Math.min(...places), Math.max(...places)];
-  return high <= low * WIDEST_WAVER ? { low, high, strengthDb } : null;
+function ridgeThrough(seed: ColumnPeak, strip: Strip): Peak[] {
+  return ridgeFrom(seed, -1, strip).concat(seed, ridgeFrom(seed, 1, strip));
 }
 
+function isClear(ridge: Peak[]): boolean {
+  // A short ridge has had more luck.
+  return meanContrast(ridge) >= WAVER.meanContrastDb + WAVER.luckDb / ridge.length;
+}
+
+function waverThrough(seed: ColumnPeak, strip: Strip): Track | null {
+  // A short stretch shows cheaply whether the whole is worth following.
+  const first = Math.max(strip.first, seed.column - WAVER.trialColumns);
+  const last = Math.min(strip.last, seed.column + WAVER.trialColumns);
+  if (!isClear(ridgeThrough(seed, { ...strip, first, last }))) return null;
+  const ridge = ridgeThrough(seed, strip);
+  const share = ridge.length / (strip.last - strip.first + 1);
+  if (share < WAVER.leastShare || !isClear(ridge)) return null;
+  const places = ridge.map(({ at }) => at);
+  const [low, high] = [Math.min(...places), Math.max(...places)];
+  return high <= low * WAVER.widest ? { low, high, strengthDb: meanContrast(ridge) * share } : null;
+}
+
+/** Steady lines come from the mean spectrum. The others are followed from the clearest peaks of single columns. */
 export async function tracksWithin(strip: Strip, bins: Bins, pace: Pace): Promise<Track[]> {
   const means = meanSpectrum(strip, bins);
-  // Neighbouring columns overlap, so only every other one has noise of its own.
-  const independent = Math.min(strip.sample.length, (strip.last - strip.first) / 2 + 1);
-  const leastDb = STEADY.leastDb + STEADY.noiseDb / Math.sqrt(independent);
+  const leastDb = Math.max(LEAST_STEADY_DB, chanceContrastDb(strip.sample.length, bins));
   const steady = meanPeaks(means, bins).filter(({ contrastDb }) => contrastDb >= leastDb);
   let tracks = steady.map(({ at, contrastDb }): Track => ({ low: at, high: at, strengthDb: contrastDb }));
-  await pace.step(0.2);
+  await pace.step(0);
 
-  const all = strip.sample.flatMap((column) =>
-    columnPeaks(strip, column, bins, SEED.leastDb).map((peak): Seed => ({ ...peak, column })),
-  );
-  let seeds = all.sort((a, b) => b.contrastDb - a.contrastDb);
-  for (let tries = 0; tries < SEED.tries && seeds.length > 0; tries++) {
-    await pace.step(0.5);
-    const [seed] = seeds;
+  const seeds = peaksOverMean(strip, means, bins, SEED.overMeanDb)
+    .filter(({ contrastDb }) => contrastDb >= SEED.contrastDb)
+    .sort((a, b) => b.contrastDb - a.contrastDb);
+
+  function trackThrough(seed: ColumnPeak): Track | null {
     const line = steady.find(({ at }) => Math.abs(at - seed.at) < 1);
-    const isLoud = seed.db - means[Math.round(seed.at)] >= SEED.overMeanDb;
-    let track: Track | null = null;
-    if (!line || !isHeld(strip, line)) {
-      track = (isLoud || line ? beepThrough(seed, all, strip) : null) ?? waverThrough(seed, strip);
-    }
-    const { low, high } = track ?? { low: seed.at, high: seed.at };
-    const isApart = (at: number): boolean => at < Math.min(low, seed.at) - 1 || at > Math.max(high, seed.at) + 1;
-    seeds = seeds.filter(({ at }) => isApart(at));
-    if (!track || steady.some((peak) => !isApart(peak.at) && isHeld(strip, peak))) continue;
-    tracks = [...tracks.filter((other) => other.low < other.high || isApart(other.low)), track];
+    if (line && isHeld(strip, line)) return null;
+    const mayBeep = line || seed.db - means[Math.round(seed.at)] >= BEEP.overMeanDb;
+    return (mayBeep && beepThrough(seed, seeds, strip)) || waverThrough(seed, strip);
+  }
+
+  for (let tries = 0, left = seeds; tries < SEED.tries && left.length > 0; tries++) {
+    await pace.step(tries / SEED.tries);
+    const track = trackThrough(left[0]);
+    const passed = [left[0].at, ...(track ? [track.low, track.high] : [])];
+    const [from, to] = [Math.min(...passed) - 1, Math.max(...passed) + 1];
+    const isApart = (at: number): boolean => at < from || at > to;
+    left = left.filter(({ at }) => isApart(at));
+    // A ridge that crosses a held line has only strayed from that line onto speech.
+    if (!track || steady.some((line) => !isApart(line.at) && isHeld(strip, line))) continue;
+    tracks = [...tracks.filter(({ low, high }) => low < high || isApart(low)), track];
   }
   return tracks;
 }
