@@ -69,18 +69,3 @@ export function writeFloatWav(
     emit(bytesOf(right ? interleaved(left, right) : left.slice()));
   });
 }
-
-/** 16-bit PCM, which every phone plays. `gainDb` must bring the peak below full scale. */
-export function writeInt16Wav(pcm: Pcm, gainDb: number, emit: Emit, pace: Pace): Promise<void> {
-  const step = pcm.channels.length;
-  const scale = 32_768 * 10 ** (gainDb / 20);
-  emit(wavHeader(pcm, WAV_TAG.pcm, 2));
-  return inRuns(frameCount(pcm), FRAMES_PER_STEP, pace, (from, to) => {
-    const run = new Int16Array((to - from) * step);
-    pcm.channels.forEach((samples, channel) => {
-      // The store truncates and wraps, so adding one whole wrap and a half rounds without a call.
-      for (let i = from, at = channel; i < to; i++, at += step) run[at] = samples[i] * scale + 65_536.5;
-    });
-    emit(bytesOf(run));
-  });
-}
