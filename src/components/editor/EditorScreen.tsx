@@ -47,6 +47,6 @@ const useStyles = themedStyles((colors) => ({
   fill: { flex: 1 },
   columns: { flexDirection: 'row' },
   side: { flex: 1, borderLeftWidth: StyleSheet.hairlineWidth, borderColor: colors.hairline },
-  roomy: { paddingBottom: 12 },
+  roomy: { paddingBottom: 10 },
   transport: { width: '100%', maxWidth: METRICS.controlsWidth, alignSelf: 'center', paddingBottom: 4 },
 }));

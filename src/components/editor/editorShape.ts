@@ -19,7 +19,7 @@ export interface EditorShape {
 const WIDTHS = { narrowInspector: 300, ordinaryPhone: 360, tablet: 768 };
 const HEIGHTS = { onItsSide: 500, smallestPhone: 600, smallPhone: 700, tablet: 950 };
 /** The least leaves the canvas 320 points of a 568-point phone. */
-const SIDE = { share: 0.42, least: 248, most: 380 };
+const SIDE = { share: 0.42, least: 248, most: 340 };
 
 /** A region row's lines of text, which grow with the system's text size. */
 export const ROW_TEXT = { above: 7, name: 19, ranges: 16 };
