@@ -44,7 +44,7 @@ test('one loud cell keeps its full colour, in its place, however far the spectro
         columnOf(picture.full, column)[bin] = 255;
         const raster = await paint(picture, axesOf(48000, 12.8, scale), size);
 
-        const pixel = Buffer.from(raster.pixels).indexOf(loudest) / 4;
+        const pixel = Buffer.from(raster.pixels).lastIndexOf(loudest) / 4;
         const hz = (24000 * bin) / 1024;
         const up = scale === 'log' ? Math.log(hz / 20) / Math.log(1200) : hz / 24000;
         assert.ok(pixel >= 0);
@@ -54,6 +54,13 @@ test('one loud cell keeps its full colour, in its place, however far the spectro
     ),
     { seed: 1, numRuns: 60 },
   );
+});
+
+test('a high line is two pixels thick', async () => {
+  const picture = await pictureOf(mix(tone(48000, 0.5, 9000, 0.5), hiss(48000, 0.5, 1, 0.1)), 48000);
+  const raster = await paint(picture, axesOf(48000, 0.5), PHONE);
+  const column = Array.from({ length: raster.height }, (_, y) => levelAt(raster, raster.width / 2, y));
+  assert.equal(column.filter((level) => level > 230).length, 2);
 });
 
 test('hum at 50, 100, 150 and 200 Hz is four lines at every rate, on a phone and in the export', async () => {

@@ -100,7 +100,8 @@ function paintColumn(
       for (const end = at - ramp * width; at > end; at -= width, shade += step)
         pixels[at] = colors[shade | 0];
     }
-    if (at >= 0) pixels[at] = colors[level];
+    // Where cells are packed tighter than rows, each shows in two, as a line of one pixel is easily missed.
+    if (at >= 0) pixels[at] = colors[ramp === 0 && index > 1 && below > level ? below : level];
     at -= width;
     below = level;
   }

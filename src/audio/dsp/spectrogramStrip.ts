@@ -36,7 +36,7 @@ const VALLEY = { from: 2, to: 4 };
 
 /** `from` and `to` are in columns. A long strip is sampled unevenly, so that it cannot fall between beeps. */
 export function stripOf(grid: Grid, { floorDb, topDb }: DbRange, from: number, to: number): Strip {
-  const [first, last] = [from, to].map((column) => clamp(Math.round(column), 0, grid.columns - 1));
+  const [first, last] = [Math.floor(from), Math.ceil(to)].map((column) => clamp(column, 0, grid.columns - 1));
   const span = last - first + 1;
   const count = Math.min(span, MOST_COLUMNS);
   const sample = Array.from(
@@ -73,8 +73,9 @@ export function meanPeaks(means: Float64Array, { low, high }: Bins): Peak[] {
     if (db <= means[bin - 1] || db < means[bin + 1]) continue;
     let [below, above] = [db, db];
     for (let away = VALLEY.from; away <= VALLEY.to; away++) {
-      below = Math.min(below, means[Math.max(0, bin - away)]);
-      above = Math.min(above, means[Math.min(top, bin + away)]);
+      // The first and last bins have no imaginary part, and so dip by chance far more than the others.
+      below = Math.min(below, means[Math.max(1, bin - away)]);
+      above = Math.min(above, means[Math.min(top - 1, bin + away)]);
     }
     peaks.push({ at: summit(means, bin), db, contrastDb: db - Math.max(below, above) });
   }
