@@ -4,7 +4,7 @@ import { createStore, type Store } from './store';
 export type JobName =
   'open' | 'load' | 'render' | 'cache' | 'picture' | 'raster' | 'detail' | 'stroke' | 'playback' | 'export';
 
-export interface Job<Result> {
+interface Job<Result> {
   run(pace: Pace): Promise<Result>;
   /** Applies the result. Nothing can cancel the job between the last check and this call. */
   finish?(result: Result): void;

@@ -21,7 +21,7 @@ import { chooseSignal, seek, startPlayback, stopPlayback, toggleLoop } from '../
 import { renderWork } from '../render';
 import { pick } from './user';
 
-export const tick = () => new Promise(setImmediate);
+const tick = () => new Promise(setImmediate);
 
 /** `watcher` hears of each launch, edit, save and answer. */
 export function hurriedUser(seed, watcher) {

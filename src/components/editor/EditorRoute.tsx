@@ -1,4 +1,4 @@
-import { router, useFocusEffect } from 'expo-router';
+import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -8,6 +8,7 @@ import { stopPlayback } from '@/src/actions/playback';
 import { useApp, useWork } from '@/src/hooks/useApp';
 import type { Session } from '@/src/project/model';
 import { TextButton } from '../Buttons';
+import { GoBack } from '../GoBack';
 import { Notice } from '../Notice';
 import { BackButton, Page } from '../Page';
 import { Words } from '../Words';
@@ -41,11 +42,7 @@ export function EditorRoute(): ReactNode {
   }, [app]);
   useFocusEffect(useCallback(() => () => stopPlayback(app), [app]));
 
-  const hasWork = session !== null;
-  // A redirect would put a second Library over the first.
-  useFocusEffect(useCallback(() => void (hasWork || router.dismissTo('/')), [hasWork]));
-
-  if (!session) return null;
+  if (!session) return <GoBack to="/" />;
   if (fault) return <LoadFault session={session} fault={fault} />;
   return <EditorScreen key={session.project.id} project={session.project} />;
 }

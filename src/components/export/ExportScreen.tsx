@@ -1,4 +1,3 @@
-import { Redirect } from 'expo-router';
 import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -11,6 +10,7 @@ import { useApp, useIsRunning, useJobPercent, useSelected, useWork } from '@/src
 import type { Project, RenderInfo } from '@/src/project/model';
 import { overFullScaleText } from '@/src/project/wording';
 import { TextButton } from '../Buttons';
+import { GoBack } from '../GoBack';
 import { Group } from '../Group';
 import { Notice } from '../Notice';
 import { BackButton, Page } from '../Page';
@@ -82,11 +82,7 @@ export function ExportScreen(): ReactNode {
   const key = useWork(exportKey);
   const project = useWork(({ session }) => session?.project);
   const render = useWork((work) => currentRender(work)?.info);
-  return project && render ? (
-    <Export key={key} project={project} render={render} />
-  ) : (
-    <Redirect href="/editor" />
-  );
+  return project && render ? <Export key={key} project={project} render={render} /> : <GoBack to="/editor" />;
 }
 
 const styles = StyleSheet.create({
