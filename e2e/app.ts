@@ -99,20 +99,14 @@ function drive(page) {
       await page.mouse.move(to.x, to.y, { steps: 8 });
       await page.mouse.up();
     },
-    /** Drags the first slider until it reads `depthDb`. */
+    /** Drags the first depth slider from its light end to `depthDb`. */
     async slideTo(depthDb) {
-      const slider = page.getByRole('slider').first();
+      const slider = page.getByRole('slider', { name: /^Depth of/ }).first();
+      await slider.hover();
       const { x, y, width, height } = await slider.boundingBox();
-      await page.mouse.move(x + width / 2, y + height / 2);
-      await page.mouse.down();
-      for (
-        let at = x + width - 70;
-        at > x && (await slider.getAttribute('aria-valuenow')) !== `${depthDb}`;
-        at -= 3
-      ) {
-        await page.mouse.move(at, y + height / 2);
-      }
-      await page.mouse.up();
+      // The thumb's middle stops 12 points short of each end.
+      const at = (value) => ({ x: x + 12 + ((width - 24) * (value + 60)) / 54, y: y + height / 2 });
+      await app.drag(at(-6), at(depthDb));
       await expect(slider).toHaveAttribute('aria-valuenow', `${depthDb}`);
     },
     /** The brightest row's mean brightness, 0 to 255, on the screen between two points. */
