@@ -24,8 +24,8 @@ const HELD = { share: 0.55, bins: 0.35 };
 /** A seed is a peak of one column, from which a tone may be followed. */
 const SEED = { overMeanDb: 7, contrastDb: 12, tries: 8 };
 
+/** Of the peaks near the seed and nearly as loud, most have one pitch. A voice's would glide. */
 const BEEP = {
-  /** Of the peaks that are `nearBins` from the seed and at most `fadeDb` under it, most agree. A voice's glide. */
   nearBins: 3,
   fadeDb: 8,
   agreeBins: 0.4,
@@ -45,6 +45,7 @@ const WAVER = {
   leastShare: 0.55,
   /** A ridge can be picked through noise too, but its mean contrast is less than this. */
   meanContrastDb: 15,
+  /** Over its length, what a short ridge needs on top of that. */
   luckDb: 30,
   trialColumns: 12,
   /** Three semitones. A voice's harmonics range further. */
@@ -126,7 +127,6 @@ function ridgeThrough(seed: ColumnPeak, strip: Strip): Peak[] {
 }
 
 function isClear(ridge: Peak[]): boolean {
-  // A short ridge has had more luck.
   return meanContrast(ridge) >= WAVER.meanContrastDb + WAVER.luckDb / ridge.length;
 }
 
