@@ -21,7 +21,11 @@ async function linesOfGrid(spectrogram: Spectrogram, grid: Grid, box: Box, pace:
   const [from, to] = [box.startSec, box.endSec].map((seconds) => (seconds * spectrogram.sampleRate) / hop);
   const bins = { low: Math.floor(box.lowHz / binHz), high: Math.ceil(box.highHz / binHz) };
   const tracks = await tracksWithin(stripOf(grid, spectrogram.range, from, to), bins, pace);
-  return tracks.map(({ low, high, strengthDb }) => ({ lowHz: low * binHz, highHz: high * binHz, strengthDb }));
+  return tracks.map(({ low, high, strengthDb }) => ({
+    lowHz: low * binHz,
+    highHz: high * binHz,
+    strengthDb,
+  }));
 }
 
 /** Each part of the box is searched at the resolution that the picture has there. */
