@@ -1,5 +1,5 @@
 import { useEffect, useMemo, useState } from 'react';
-import { PixelRatio } from 'react-native';
+import { PixelRatio, Platform } from 'react-native';
 
 import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
 import { logFailure } from '@/src/device/logFailure';
@@ -22,15 +22,15 @@ interface Painted {
 
 /** Finer than this costs time, and shows nothing more of 1,025 bins. */
 const MAX_PIXELS_PER_POINT = 2;
-/** The UI thread draws from the old scene until the new one reaches it, and a freed image would throw there. */
+/** The old scene is drawn until the new one has reached the canvas, and a freed image would throw there. */
 const FREE_AFTER_MS = 1000;
 
 const pendingFrees = new WeakMap<Layer, ReturnType<typeof setTimeout>>();
 
-/** Frees the image once it has been replaced. In a browser nothing else would. */
+/** Frees a replaced image in a browser, where nothing else would. On a phone the collector does, once it is safe. */
 function useFreed(layer: Layer | undefined): void {
   useEffect(() => {
-    if (!layer) return;
+    if (!layer || Platform.OS !== 'web') return;
     // React may run an effect again for the same layer.
     clearTimeout(pendingFrees.get(layer));
     return () => {
