@@ -125,7 +125,8 @@ test('check 7: a stereo AIFF exports as a ZIP of 9 files that other programs acc
   app,
 }, info) => {
   await app.open('Поле [1].aif', stereoAiff);
-  await expect(app.page.getByText('Showing channel 1; both channels are processed')).toBeVisible();
+  await expect(app.pill('Show Channel 1')).toBeChecked();
+  await expect(app.page.getByText('both channels are processed')).toBeVisible();
   await app.typeRegion(0, 2, 2900, 3100, 'Свист −1');
   await app.render();
   await app.tap('Export');
