@@ -63,10 +63,13 @@ export async function loads(app) {
   return app.work.get().source !== null;
 }
 
-/** Waits until no job is running. */
+/** Waits until no job is running, and fails a test in which one never ends. */
 export async function idle(app) {
-  do await new Promise(setImmediate);
-  while (Object.values(app.jobs.progress.get()).some((percent) => percent !== undefined));
+  for (let ticks = 0; ticks < 100_000; ticks++) {
+    await new Promise(setImmediate);
+    if (Object.values(app.jobs.progress.get()).every((percent) => percent === undefined)) return;
+  }
+  throw new Error('A job never ends');
 }
 
 /** Holds every write whose key or path matches, as a slow disk would, until `release` is called. */
