@@ -9,7 +9,7 @@ import { alignWithIndex, sweepSources, writeWork } from './persist';
 import { NO_PICTURES } from './pictureState';
 import { resetPlayback, stopPlayback } from './playback';
 import { readCachedRender, sweepRenders } from './renderCache';
-import { AUDIO_MISSING, MissingAudio, openSource } from './source';
+import { AUDIO_MISSING, AUDIO_UNREADABLE, MissingAudio, openSource } from './source';
 import type { LoadedRender, LoadedSource } from './state';
 
 interface Loaded {
@@ -49,8 +49,7 @@ export async function enterEditor(app: App): Promise<void> {
     finish: (loaded) => adopt(app, loaded),
     fail(error) {
       logFailure(error);
-      const loadFault =
-        error instanceof MissingAudio ? AUDIO_MISSING : 'This project’s audio could not be read';
+      const loadFault = error instanceof MissingAudio ? AUDIO_MISSING : AUDIO_UNREADABLE;
       app.work.update({ editor: { ...editor, loadFault } });
     },
   });

@@ -19,7 +19,7 @@ export function indexFault({ status, damaged }: ProjectIndex): string | null {
     : `${damaged.length} saved projects are damaged and cannot be shown.`;
 }
 
-function savedProject(app: App, id: string): Project | undefined {
+export function savedProject(app: App, id: string): Project | undefined {
   return app.library.get().index?.projects.find((project) => project.id === id);
 }
 

@@ -6,9 +6,9 @@ import type { Project, Session } from '@/src/project/model';
 import type { App } from './app';
 import { ask, tell, tellDiskFull } from './dialogs';
 import { storeSwap, swapWork } from './editor';
-import { saveWork } from './library';
+import { savedProject, saveWork } from './library';
 import { alignWithIndex } from './persist';
-import { confirmAudio } from './source';
+import { AUDIO_UNREADABLE, confirmAudio } from './source';
 import type { LoadedSource } from './state';
 
 /** What takes the open work's place. */
@@ -83,7 +83,7 @@ export async function runOpening(
 
 export function openSaved(app: App, id: string): Promise<boolean> {
   const prepare = async (): Promise<Incoming | boolean> => {
-    const project = app.library.get().index?.projects.find((saved) => saved.id === id);
+    const project = savedProject(app, id);
     if (!project || !(await confirmAudio(app, project))) return false;
     // The work that is already open keeps its undo history and its render.
     const { session } = app.work.get();
@@ -94,7 +94,7 @@ export function openSaved(app: App, id: string): Promise<boolean> {
     () => replaceWork(app, prepare),
     (error) => {
       logFailure(error);
-      tell(app, 'This project’s audio could not be read');
+      tell(app, AUDIO_UNREADABLE);
     },
   );
 }

@@ -8,7 +8,7 @@ import type { Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
 import type { Signal } from '@/src/project/model';
 import type { App } from './app';
-import { availableSignal, currentRender, signalPcm } from './state';
+import { availableSignal, currentRender, heldSounds, signalPcm } from './state';
 
 export function shownSignal({ work, pictures }: App): Signal {
   return availableSignal(work.get(), pictures.get().chosen);
@@ -62,12 +62,12 @@ export async function pictureOf(app: App, signal: Signal, channel: number, pace:
 
 /** Drops the pictures of samples that are gone, and a failure once the user has moved on from it. */
 function tidyPictures(app: App): void {
-  const { source, render, editor } = app.work.get();
-  const alive = [source?.pcm, render?.processed, render?.removed].flatMap((pcm) => pcm?.channels ?? []);
+  const work = app.work.get();
+  const alive = heldSounds(work).flatMap(({ channels }) => channels);
   const { made, failed } = app.pictures.get();
   const kept = [...made].filter(([samples]) => alive.includes(samples));
   if (kept.length < made.size) app.pictures.update({ made: new Map(kept) });
-  else if (failed && !(editor && hasPictureFailed(app))) retryPicture(app);
+  else if (failed && !(work.editor && hasPictureFailed(app))) retryPicture(app);
 }
 
 /** From now on, whatever the Editor should show is made when it is first needed. */

@@ -3,6 +3,7 @@ import { areSameTakes, writeTake, type Take } from '@/src/audio/take';
 import { SCRATCH_FOLDER } from '@/src/device/types';
 import type { App } from './app';
 import { removeFiles } from './persist';
+import { heldSounds } from './state';
 
 /** The three signals, whole and looped. A file is at most 4 MB. */
 const MOST_FILES = 6;
@@ -21,8 +22,7 @@ export function createPlaybackFiles({ device, work, playback }: App): PlaybackFi
   let files: { take: Take; path: string }[] = [];
 
   function keepNewest(count: number): Promise<void> {
-    const { source, render } = work.get();
-    const alive = [source?.pcm, render?.processed, render?.removed];
+    const alive = heldSounds(work.get());
     const heard = playback.get().sounding?.take ?? null;
     const before = files;
     files = files

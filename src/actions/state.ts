@@ -81,6 +81,11 @@ export function signalPcm(work: WorkState, signal: Signal): Pcm | null {
   return (signal === 'original' ? work.source?.pcm : currentRender(work)?.[signal]) ?? null;
 }
 
+/** Every sound in memory, a stale render's too. What was made from any other can go. */
+export function heldSounds({ source, render }: WorkState): Pcm[] {
+  return [source?.pcm, render?.processed, render?.removed].flatMap((pcm) => pcm ?? []);
+}
+
 /** The signal that was chosen, or Original for as long as there is no such sound. */
 export function availableSignal(work: WorkState, chosen: Signal): Signal {
   return currentRender(work) ? chosen : 'original';

@@ -2,6 +2,7 @@ import type { Emit } from './formats/bytes';
 import { writeInt16Wav } from './formats/int16Wav';
 import type { Pace } from './pace';
 import { clamp, type Pcm } from './pcm';
+import { haveSameFields } from './sameFields';
 
 export interface TimeSpan {
   startSec: number;
@@ -27,8 +28,7 @@ const SEAM_SEC = 0.008;
 const LAST_MOMENT_SEC = 0.005;
 
 export function areSameTakes(a: Take | null, b: Take | null): boolean {
-  if (!a || !b) return a === b;
-  return (Object.keys(a) as (keyof Take)[]).every((key) => a[key] === b[key]);
+  return a && b ? haveSameFields(a, b) : a === b;
 }
 
 export function loopAround({ startSec, endSec }: TimeSpan, durationSec: number): TimeSpan {

@@ -1,6 +1,7 @@
 import { buf as crc32 } from 'crc-32';
 import { Zip, type ZipInputFile } from 'fflate';
 
+import { inShares } from '@/src/audio/dsp/inShares';
 import { copyBytes, type ByteSource, type Emit } from '@/src/audio/formats/bytes';
 import type { Pace } from '@/src/audio/pace';
 
@@ -45,12 +46,7 @@ export async function writeZip(entries: readonly ZipEntry[], emit: Emit, pace: P
     if (error) throw error;
     emit(run);
   });
-  const total = entries.reduce((sum, { source }) => sum + source.size, 0);
-  let done = 0;
-  for (const entry of entries) {
-    const from = done;
-    done += entry.source.size;
-    await addEntry(zip, entry, pace.part(from / total, done / total));
-  }
+  const sizeOf = ({ source }: ZipEntry): number => source.size;
+  await inShares(entries, sizeOf, pace, (entry, part) => addEntry(zip, entry, part));
   zip.end();
 }

@@ -1,5 +1,6 @@
 import type { Pace } from '../pace';
 import { refuse } from '../problems';
+import { haveSameFields } from '../sameFields';
 import type { ByteReader, Endianness } from './byteReader';
 import type { ByteSource } from './bytes';
 import { findChunks, type FoundChunks } from './chunks';
@@ -29,7 +30,7 @@ const NAMED_TAGS = new Map([
 const PLAIN_FORMAT_BYTES = 16;
 const EXTENSIBLE_FORMAT_BYTES = 40;
 /** In a `bext` chunk, after the description, the originator, its reference, the date and the time. */
-const TIME_REFERENCE_AT = 338;
+export const TIME_REFERENCE_AT = 338;
 
 /** All that decides what the samples mean, so two WAVs are of one format if these agree. */
 interface WavFormat {
@@ -89,10 +90,6 @@ function formatOf({ chunks, order }: Wav): WavFormat | null {
     blockBytes: tag === WAV_TAG.imaAdpcm ? chunk.u16(12) : 0,
     oddity: tag === WAV_TAG.pcm ? oddityOf(chunk, extensible) : null,
   };
-}
-
-function isSameFormat(one: WavFormat, other: WavFormat): boolean {
-  return (Object.keys(one) as (keyof WavFormat)[]).every((key) => one[key] === other[key]);
 }
 
 /** ALSA fills the low three bytes, and the top one with 0x00 or 0xFF. Cool Edit puts floats under that header. */
@@ -159,7 +156,7 @@ export async function readWavLayout(scanner: HeaderScanner, start: number): Prom
   while (wav.nextWav) {
     wav = await readWav(scanner, wav.nextWav);
     const next = formatOf(wav);
-    if (!next || !isSameFormat(format, next)) return { ...layout, leavesSomeOut: wav.chunks.has('data') };
+    if (!next || !haveSameFields(format, next)) return { ...layout, leavesSomeOut: wav.chunks.has('data') };
     layout.pieces.push(...piecesOf(wav));
   }
   return layout;

@@ -1,11 +1,11 @@
 import { inRuns, type Pace } from '../pace';
 import { frameCount, type Pcm } from '../pcm';
 import { bytesOf, type Emit } from './bytes';
-import { WAV_TAG } from './wav';
+import { TIME_REFERENCE_AT, WAV_TAG } from './wav';
 
 const FRAMES_PER_STEP = 16_384;
-/** A `bext` chunk's fixed part, and where its time reference stands (EBU Tech 3285). */
-const BEXT = { bytes: 602, timeReferenceAt: 338 };
+/** A `bext` chunk's fixed part (EBU Tech 3285). */
+const BEXT_BYTES = 602;
 
 const tag = (text: string): number[] => Array.from(text, (letter) => letter.charCodeAt(0));
 const u16 = (value: number): number[] => [value & 0xff, (value >> 8) & 0xff];
@@ -14,8 +14,8 @@ const chunk = (id: string, body: number[]): number[] => [...tag(id), ...u32(body
 
 /** Empty but for the time reference, since the rest of a source's would describe another file. */
 function broadcastChunk(timeReference: number): number[] {
-  const body = Array<number>(BEXT.bytes).fill(0);
-  body.splice(BEXT.timeReferenceAt, 8, ...u32(timeReference % 2 ** 32), ...u32(timeReference / 2 ** 32));
+  const body = Array<number>(BEXT_BYTES).fill(0);
+  body.splice(TIME_REFERENCE_AT, 8, ...u32(timeReference % 2 ** 32), ...u32(timeReference / 2 ** 32));
   return chunk('bext', body);
 }
 

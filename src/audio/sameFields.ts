@@ -1,0 +1,4 @@
+/** For two flat records of one type. */
+export function haveSameFields<Fields extends object>(a: Fields, b: Fields): boolean {
+  return a === b || (Object.keys(a) as (keyof Fields)[]).every((key) => a[key] === b[key]);
+}
