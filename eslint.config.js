@@ -24,7 +24,7 @@ module.exports = defineConfig([
   { files: ['src/**'], rules: { 'import/no-cycle': ['error', { ignoreExternal: true }] } },
   LAYERS.slice(1).map((layer, i) => {
     const above = {
-      regex: `^(@/src|\\.\\.)/(${LAYERS.slice(0, i + 1).join('|')})\\b`,
+      regex: `^(@/src/|(\\.\\./)+(src/)?)(${LAYERS.slice(0, i + 1).join('|')})(/|$)`,
       message: 'Imports run one way.',
     };
     const patterns = PURE.includes(layer) ? [above, PLATFORM] : [above];
