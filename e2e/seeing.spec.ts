@@ -1,5 +1,5 @@
-import { hiss, mix, tone } from '@/src/audio/dsp/testing/sounds';
 import { floats, wav } from '@/src/audio/testing/files';
+import { hiss, mix, tone } from '@/src/audio/testing/sounds';
 import { expect, test } from './app';
 
 // Every clip is as long and as fast as the study, which is what `pointOf` assumes.

@@ -3,7 +3,6 @@ import { mkdir, open, readFile, writeFile, type FileHandle } from 'node:fs/promi
 import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 
-import { renderCuts } from '@/src/audio/dsp/render';
 import { collectBytes } from '@/src/audio/formats/bytes';
 import type { M4aDecoder } from '@/src/audio/formats/m4a';
 import { writeFloatWav } from '@/src/audio/formats/wavWriter';
@@ -12,6 +11,7 @@ import { problemLine } from '@/src/audio/messages';
 import { unbrokenPace } from '@/src/audio/pace';
 import { frameCount } from '@/src/audio/pcm';
 import { Refusal } from '@/src/audio/problems';
+import { renderCuts } from '@/src/audio/render/renderCuts';
 import { EXPORT_NAMES } from '@/src/export/fileNames';
 import { importProjectFile, type TextSource } from '@/src/project/projectFile';
 

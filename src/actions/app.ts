@@ -1,8 +1,8 @@
 import type { Device } from '@/src/device/types';
-import { NO_EXPORT, type ExportState } from './exportState';
+import { NO_PICTURES, type PictureState } from './editor/pictureState';
+import { NO_EXPORT, type ExportState } from './export/exportState';
 import { createJobs, type Jobs } from './jobs';
-import { NO_PICTURES, type PictureState } from './pictureState';
-import { NO_PLAYBACK, type PlaybackState } from './playbackState';
+import { NO_PLAYBACK, type PlaybackState } from './playback/playbackState';
 import { NO_WORK, type Dialog, type LibraryState, type WorkState } from './state';
 import { createStore, type Store } from './store';
 

@@ -3,12 +3,12 @@ import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
-import { standInDevice } from '@/src/device/testing/standIns';
-import { redo, undo } from './edit';
-import { buildExport } from './exporting';
-import { duplicateProject, indexFault, saveWork } from './library';
-import { openSaved } from './open';
-import { renderWork } from './render';
+import { standInDevice } from '@/src/device/standIn/device';
+import { redo, undo } from './editor/regionEdits';
+import { renderWork } from './editor/render';
+import { buildExport } from './export/exporting';
+import { openSaved } from './library/replaceWork';
+import { duplicateProject, indexFault, saveWork } from './library/savedProjects';
 import { loads, pick, project, projects, rewrite, session, shelf, start, withSaved } from './testing/user';
 
 const sample = (name) => readFileSync(require.resolve(`./testing/version1/${name}.json`), 'utf8');

@@ -4,10 +4,10 @@ import { readOpenWork } from '@/src/storage/openWork';
 import { readIndex, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from './app';
 import { tell } from './dialogs';
+import { followPictures } from './editor/pictures';
+import { sweepRenders } from './editor/renderCache';
 import { alignWithIndex, removeFiles, sweepSources, writeWork } from './persist';
-import { followPictures } from './pictures';
-import { followPlayback } from './playback';
-import { sweepRenders } from './renderCache';
+import { followPlayback } from './playback/playback';
 
 /** Whether the project was saved or deleted after this was stored, and the autosave that followed was lost. */
 function isOvertaken({ project, dirty }: Session, { status, projects, damaged }: ProjectIndex): boolean {

@@ -3,13 +3,13 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
-import { addDrawnRegion } from './edit';
-import { enterEditor } from './editor';
-import { deleteProject, duplicateProject, renameProject, saveWork } from './library';
-import { openSaved } from './open';
-import { shownPicture } from './pictures';
-import { startPlayback } from './playback';
-import { renderWork } from './render';
+import { enterEditor } from './editor/loadedWork';
+import { shownPicture } from './editor/pictures';
+import { addDrawnRegion } from './editor/regionEdits';
+import { renderWork } from './editor/render';
+import { openSaved } from './library/replaceWork';
+import { deleteProject, duplicateProject, renameProject, saveWork } from './library/savedProjects';
+import { startPlayback } from './playback/playback';
 import {
   BOX,
   failWrites,

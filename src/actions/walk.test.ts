@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { renderCuts } from '@/src/audio/dsp/render';
 import { unbrokenPace } from '@/src/audio/pace';
-import { shownPicture } from './pictures';
+import { renderCuts } from '@/src/audio/render/renderCuts';
+import { shownPicture } from './editor/pictures';
 import { hurriedUser } from './testing/hurriedUser';
 
 const STEPS = Number(process.env.WALK_STEPS ?? 10_000);

@@ -4,7 +4,7 @@ import { loadBytes, type ByteSource } from './formats/bytes';
 import { HeaderScanner } from './formats/headerScanner';
 import { identify } from './formats/identify';
 import type { Inspection } from './formats/inspection';
-import { asFirstOpened, inspectLayout } from './formats/layout';
+import { firstPieceIfStoredSo, inspectLayout } from './formats/layout';
 import { inspectM4a, type M4aDecoder } from './formats/m4a';
 import { readWavLayout } from './formats/wav';
 import { sizeProblems, streamProblems } from './limits';
@@ -37,7 +37,7 @@ async function inspect(
   const { format, start } = await identify(scanner);
   if (format === 'm4a') return [format, await inspectM4a(scanner, start, m4a, knownFrames)];
   const layout = await (format === 'wav' ? readWavLayout : readAiffLayout)(scanner, start);
-  return [format, inspectLayout(asFirstOpened(layout, size, knownFrames), size)];
+  return [format, inspectLayout(firstPieceIfStoredSo(layout, size, knownFrames), size)];
 }
 
 function noticesFor({ missingFrames, sampleRate, leavesSomeOut }: Inspection, pcm: Pcm): string[] {

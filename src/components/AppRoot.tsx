@@ -8,7 +8,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { createApp } from '@/src/actions/app';
 import { launch } from '@/src/actions/launch';
 import { autosave } from '@/src/actions/persist';
-import { stopPlayback } from '@/src/actions/playback';
+import { stopPlayback } from '@/src/actions/playback/playback';
 import { device } from '@/src/device';
 import { AppContext, useSelected } from '@/src/hooks/useApp';
 import { themedStyles, usePalette } from '@/src/theme/useTheme';

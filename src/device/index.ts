@@ -2,14 +2,14 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { CryptoDigestAlgorithm, digestStringAsync, randomUUID } from 'expo-crypto';
 import * as Haptics from 'expo-haptics';
 
+import { loadPainter } from './drawing/painter';
 import { cache, documents } from './files';
 import { logFailure } from './logFailure';
 import { m4a } from './m4a';
-import { loadPainter } from './painter';
 import { pause } from './pause';
 import { pickFile } from './picker';
-import { play } from './play';
 import { share } from './share';
+import { play } from './speaker';
 import type { Device } from './types';
 
 const HAPTICS = {

@@ -4,8 +4,8 @@ import { Buffer } from 'node:buffer';
 
 import { device } from '.';
 import * as browser from './files.web';
+import { standInDevice } from './standIn/device';
 import { phone } from './testing/phone/state';
-import { standInDevice } from './testing/standIns';
 
 jest.mock('idb-keyval', () => ({
   createStore: () => new Map(),

@@ -3,7 +3,7 @@ import type { M4aDecoder } from '@/src/audio/formats/m4a';
 import type { Painter } from '@/src/export/painter';
 import type { TextSource } from '@/src/project/projectFile';
 import type { PickedFile } from './pickedFile';
-import type { Play } from './playing';
+import type { Play } from './speakerTypes';
 
 /** In the cache, for whatever is needed only while the app runs. Launch empties it. */
 export const SCRATCH_FOLDER = 'scratch';

@@ -1,9 +1,9 @@
-import type { Rendered } from '@/src/audio/dsp/render';
 import { copyBytes, type ByteSource, type Emit } from '@/src/audio/formats/bytes';
 import { readTimeReference } from '@/src/audio/formats/wav';
 import { writeFloatWav } from '@/src/audio/formats/wavWriter';
 import type { Pace } from '@/src/audio/pace';
 import type { Pcm } from '@/src/audio/pcm';
+import type { Rendered } from '@/src/audio/render/renderCuts';
 import type { Raster } from '@/src/plot/raster';
 import type { Project, RenderInfo } from '@/src/project/model';
 import { writeProjectFile } from '@/src/project/projectFile';

@@ -1,8 +1,8 @@
 import { buf as crc32 } from 'crc-32';
 import { Zip, type ZipInputFile } from 'fflate';
 
-import { inShares } from '@/src/audio/dsp/inShares';
 import { copyBytes, type ByteSource, type Emit } from '@/src/audio/formats/bytes';
+import { inShares } from '@/src/audio/pace';
 import type { Pace } from '@/src/audio/pace';
 
 export interface ZipEntry {

@@ -1,7 +1,7 @@
 import { useEffect, useMemo, useState } from 'react';
 import { PixelRatio, Platform } from 'react-native';
 
-import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
+import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { logFailure } from '@/src/device/logFailure';
 import { plotRect, WHOLE_VIEW, type Axes, type Size, type Viewport } from '@/src/plot/axes';
 import { rasterize, sketch } from '@/src/plot/raster';

@@ -9,9 +9,9 @@ import {
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { holdPlayhead, seek } from '@/src/actions/playback';
-import type { Sounding } from '@/src/actions/playbackState';
-import { positionSec } from '@/src/actions/position';
+import { holdPlayhead, seek } from '@/src/actions/playback/playback';
+import type { Sounding } from '@/src/actions/playback/playbackState';
+import { positionSec } from '@/src/actions/playback/position';
 import { clamp } from '@/src/audio/pcm';
 import { useApp } from './useApp';
 

@@ -3,14 +3,14 @@ import { Gesture, type PanGesture, type TouchData } from 'react-native-gesture-h
 import { useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { reshapeRegion } from '@/src/actions/edit';
-import { drawStroke } from '@/src/actions/stroke';
-import type { Box } from '@/src/audio/dsp/regionGain';
+import { reshapeRegion } from '@/src/actions/editor/regionEdits';
+import { drawStroke } from '@/src/actions/editor/stroke';
+import type { Box } from '@/src/audio/box';
 import { DRAG_DISTANCE, grabAt, isSecondTap, tapNow, type Grab, type Tap } from '@/src/plot/aim';
 import { boxBetween, distance, secondsAt, xOfSeconds, type Point, type Projection } from '@/src/plot/axes';
 import { dragged } from '@/src/plot/handles';
 import type { Draft } from '@/src/plot/scene';
-import { pinchView } from '@/src/plot/touch';
+import { pinchView } from '@/src/plot/zoom';
 import { useApp } from './useApp';
 import type { PlayheadControl } from './usePlayhead';
 import type { PlotTaps } from './usePlotTaps';

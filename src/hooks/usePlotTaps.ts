@@ -1,8 +1,8 @@
 import { useCallback, useMemo, useRef, useState } from 'react';
 
-import { selectRegion } from '@/src/actions/edit';
-import { seek } from '@/src/actions/playback';
-import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
+import { selectRegion } from '@/src/actions/editor/regionEdits';
+import { seek } from '@/src/actions/playback/playback';
+import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { isOnTimeRuler, regionAt } from '@/src/plot/aim';
 import {
   holds,
@@ -15,7 +15,7 @@ import {
   type Projection,
 } from '@/src/plot/axes';
 import { decibelsAt } from '@/src/plot/raster';
-import { layOutRegions, type NamedBox } from '@/src/plot/regionLayout';
+import { layOutRegions, type LetteredBox } from '@/src/plot/regionLayout';
 import type { Readout } from '@/src/plot/scene';
 import { signedText } from '@/src/project/wording';
 import { useApp } from './useApp';
@@ -41,7 +41,7 @@ function readOut({ seconds, hz }: Spot, spectrogram: Spectrogram, projection: Pr
 export function usePlotTaps(
   projection: Projection,
   { jump }: PlotView,
-  regions: readonly NamedBox[],
+  regions: readonly LetteredBox[],
   spectrogram: Spectrogram | null,
 ): PlotTaps {
   const app = useApp();

@@ -1,7 +1,7 @@
 import { useCallback, useEffect, useEffectEvent, useLayoutEffect, useMemo, useState } from 'react';
 import { useSharedValue, type SharedValue } from 'react-native-reanimated';
 
-import { setTimeInView } from '@/src/actions/playback';
+import { setTimeInView } from '@/src/actions/playback/playback';
 import { boxOfViewport, viewOnAxes, WHOLE_VIEW, type Axes, type Viewport } from '@/src/plot/axes';
 import { useApp } from './useApp';
 

@@ -7,7 +7,7 @@ import { grabAt, isSecondTap, regionAt } from './aim';
 import { boxBetween, middleOf, plotRect, rectOfBox, WHOLE_VIEW, xOfSeconds, yOfHz } from './axes';
 import { dragged, handlesOf } from './handles';
 import { layOutRegions } from './regionLayout';
-import { zoomView } from './touch';
+import { zoomView } from './zoom';
 
 const AXES = { durationSec: 12, nyquistHz: 24000, scale: 'log' };
 const on = (width, height) => ({ axes: AXES, viewport: WHOLE_VIEW, plot: plotRect({ width, height }) });

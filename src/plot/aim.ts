@@ -1,8 +1,8 @@
-import type { Box } from '@/src/audio/dsp/regionGain';
+import type { Box } from '@/src/audio/box';
 import { atLeast, distance, holds, type Point, type Projection, type Rect } from './axes';
 import { grown } from './bands';
 import { partAt, type Part } from './handles';
-import type { NamedBox, Placed } from './regionLayout';
+import type { LetteredBox, Placed } from './regionLayout';
 
 // What a finger on the canvas means.
 
@@ -61,7 +61,7 @@ function distanceToOutline({ x, y, width, height }: Rect, point: Point): number 
 }
 
 /** The region whose outline, name or handle is nearest, of those under the finger. So an inner box wins. */
-export function regionAt(point: Point, placed: readonly Placed<NamedBox>[]): string | null {
+export function regionAt(point: Point, placed: readonly Placed<LetteredBox>[]): string | null {
   const hits = placed.flatMap(({ region, rect, band, handles }) => {
     const offs = [band, ...handles]
       .filter((part) => holds(grown(part, SLIP), point))

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { boxOfViewport, plotRect, viewOnAxes, WHOLE_VIEW } from './axes';
-import { zoomView } from './touch';
+import { zoomView } from './zoom';
 
 const LOG = { durationSec: 6, nyquistHz: 24000, scale: 'log' };
 const LINEAR = { ...LOG, scale: 'linear' };

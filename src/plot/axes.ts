@@ -1,4 +1,4 @@
-import type { Box } from '@/src/audio/dsp/regionGain';
+import type { Box } from '@/src/audio/box';
 import { clamp } from '@/src/audio/pcm';
 import type { Bounds } from '@/src/project/regions';
 

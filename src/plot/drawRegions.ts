@@ -1,6 +1,7 @@
 import { ClipOp } from '@shopify/react-native-skia';
 
-import { trueReach, type Box } from '@/src/audio/dsp/regionGain';
+import type { Box } from '@/src/audio/box';
+import { trueReach } from '@/src/audio/render/regionGain';
 import { middleOf, rectOfBox, type Projection, type Rect } from './axes';
 import { grown } from './bands';
 import type { Handle } from './handles';

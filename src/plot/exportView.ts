@@ -1,5 +1,5 @@
-import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
 import type { Pace } from '@/src/audio/pace';
+import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
 import type { Bounds } from '@/src/project/regions';
 import { plotRect, WHOLE_VIEW, type Axes, type Size } from './axes';

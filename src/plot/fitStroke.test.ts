@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { hiss, mix, pictureOf, tone, voice } from '@/src/audio/dsp/testing/sounds';
 import { unbrokenPace } from '@/src/audio/pace';
 import { seededRandom } from '@/src/audio/random';
 import { synthesizeStudy } from '@/src/audio/study';
+import { hiss, mix, pictureOf, tone, voice } from '@/src/audio/testing/sounds';
 import { WHOLE_VIEW } from './axes';
 import { amplitudeOver, depthReached, dragAt, fit, projectionOf } from './testing/strokes';
 

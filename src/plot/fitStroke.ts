@@ -1,7 +1,8 @@
-import { isFine, type Box } from '@/src/audio/dsp/regionGain';
-import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
-import { linesWithin, type Line } from '@/src/audio/dsp/spectrogramLines';
+import type { Box } from '@/src/audio/box';
+import { linesWithin, type Line } from '@/src/audio/lines/lines';
 import type { Pace } from '@/src/audio/pace';
+import { isFine } from '@/src/audio/render/regionGain';
+import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { MIN_REGION_HZ } from '@/src/project/regions';
 import { along, hzAtShare, plotFractions, yOfHz, type Projection } from './axes';
 

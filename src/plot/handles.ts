@@ -1,4 +1,4 @@
-import type { Box } from '@/src/audio/dsp/regionGain';
+import type { Box } from '@/src/audio/box';
 import { clamp } from '@/src/audio/pcm';
 import { MIN_REGION_HZ, MIN_REGION_SEC } from '@/src/project/regions';
 import {

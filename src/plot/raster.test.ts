@@ -2,9 +2,9 @@ import * as fc from 'fast-check';
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { columnOf } from '@/src/audio/dsp/spectrogramGrid';
-import { hiss, mix, pictureOf, tone } from '@/src/audio/dsp/testing/sounds';
 import { unbrokenPace } from '@/src/audio/pace';
+import { columnOf } from '@/src/audio/spectrogram/grid';
+import { hiss, mix, pictureOf, tone } from '@/src/audio/testing/sounds';
 import { WHOLE_VIEW, xOfSeconds, yOfHz } from './axes';
 import { rasterizeForExport } from './exportView';
 import { decibelsAt, LEVEL_COLORS, rasterize, sketch } from './raster';

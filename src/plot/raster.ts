@@ -1,10 +1,10 @@
 import { interpolateMagma } from 'd3-scale-chromatic';
 
-import type { DbRange, Spectrogram } from '@/src/audio/dsp/spectrogram';
-import { blendOf } from '@/src/audio/dsp/spectrogramBlend';
-import { TOP_LEVEL } from '@/src/audio/dsp/spectrogramGrid';
 import { bytesOf } from '@/src/audio/formats/bytes';
 import { inRuns, type Pace } from '@/src/audio/pace';
+import { blendOf } from '@/src/audio/spectrogram/blend';
+import { TOP_LEVEL } from '@/src/audio/spectrogram/grid';
+import type { DbRange, Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import {
   along,
   plotFractions,

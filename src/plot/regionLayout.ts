@@ -1,11 +1,11 @@
-import type { Box } from '@/src/audio/dsp/regionGain';
+import type { Box } from '@/src/audio/box';
 import { atLeast, rectOfBox, type Projection, type Rect } from './axes';
 import { grown, placeBand, sharedArea, type Band } from './bands';
 import { frameOf, GRIP, handlesOf, type Handle } from './handles';
 
 // Where the regions in view are drawn, which is also where a tap finds them. Worklets.
 
-export interface NamedBox {
+export interface LetteredBox {
   id: string;
   box: Box;
   name: { widths: number[] };
@@ -30,7 +30,7 @@ export function openingOf(box: Box, projection: Projection): Rect {
 }
 
 /** Back to front, so the selected region is last. */
-export function layOutRegions<Region extends NamedBox>(
+export function layOutRegions<Region extends LetteredBox>(
   regions: readonly Region[],
   selectedId: string | null,
   projection: Projection,

@@ -1,12 +1,12 @@
 import { AlphaType, ColorType, Skia, type SkFont, type SkImage } from '@shopify/react-native-skia';
 
-import type { Box } from '@/src/audio/dsp/regionGain';
-import type { DbRange } from '@/src/audio/dsp/spectrogram';
+import type { Box } from '@/src/audio/box';
+import type { DbRange } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
 import type { Axes, Size, Viewport } from './axes';
 import type { Lettering, Name } from './labels';
 import type { Raster } from './raster';
-import type { NamedBox } from './regionLayout';
+import type { LetteredBox } from './regionLayout';
 
 /** An image of the part of the spectrogram in `viewport`. */
 export interface Layer {
@@ -15,7 +15,7 @@ export interface Layer {
   range: DbRange;
 }
 
-export interface SceneRegion extends NamedBox {
+export interface SceneRegion extends LetteredBox {
   name: Name;
   enabled: boolean;
 }

@@ -4,7 +4,7 @@ import { test } from 'node:test';
 
 import { plotRect, WHOLE_VIEW, xOfSeconds, yOfHz } from './axes';
 import { frequencyTicks, timeTicks } from './ticks';
-import { zoomView } from './touch';
+import { zoomView } from './zoom';
 
 const plot = plotRect({ width: 375, height: 226 });
 const number = (min, max) => fc.double({ min, max, noNaN: true });

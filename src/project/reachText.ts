@@ -1,5 +1,6 @@
-import { trueReach, widenBox, type Box } from '@/src/audio/dsp/regionGain';
+import type { Box } from '@/src/audio/box';
 import { rounded } from '@/src/audio/numberText';
+import { trueReach, widenBox } from '@/src/audio/render/regionGain';
 import type { Bounds } from './regions';
 
 /** Says how far a region really reaches. Its times are given only where the render has to lengthen it. */

@@ -1,4 +1,4 @@
-import type { Box } from '@/src/audio/dsp/regionGain';
+import type { Box } from '@/src/audio/box';
 import { rounded } from '@/src/audio/numberText';
 import { nameFault, REGION_NAME_LENGTH } from './names';
 import { boxFaults, MIN_REGION_HZ, MIN_REGION_SEC, type Bounds, type BoxFault } from './regions';

@@ -1,5 +1,5 @@
+import type { Box } from '@/src/audio/box';
 import type { PeakDb } from '@/src/audio/dsp/peaks';
-import type { Box } from '@/src/audio/dsp/regionGain';
 import { MIB, SOURCE_LIMITS } from '@/src/audio/limits';
 import { grouped, rounded } from '@/src/audio/numberText';
 import { LIBRARY_LIMITS, MAX_REGIONS, type Project, type RenderInfo, type Signal } from './model';

@@ -1,8 +1,9 @@
 // A seeded user who waits for nothing, on a device whose writes are slow, fail, or are cut off by a kill.
 import { seededRandom } from '@/src/audio/random';
 import { toneWav } from '@/src/audio/testing/files';
-import { standInDevice } from '@/src/device/testing/standIns';
+import { standInDevice } from '@/src/device/standIn/device';
 import { createApp } from '../app';
+import { enterEditor, leaveEditor } from '../editor/loadedWork';
 import {
   addDrawnRegion,
   deleteRegion,
@@ -11,14 +12,13 @@ import {
   setRegionDepth,
   toggleRegion,
   undo,
-} from '../edit';
-import { enterEditor, leaveEditor } from '../editor';
+} from '../editor/regionEdits';
+import { renderWork } from '../editor/render';
 import { launch } from '../launch';
-import { deleteProject, duplicateProject, renameProject, saveWork } from '../library';
-import { openSaved } from '../open';
+import { openSaved } from '../library/replaceWork';
+import { deleteProject, duplicateProject, renameProject, saveWork } from '../library/savedProjects';
 import { autosave } from '../persist';
-import { chooseSignal, seek, startPlayback, stopPlayback, toggleLoop } from '../playback';
-import { renderWork } from '../render';
+import { chooseSignal, seek, startPlayback, stopPlayback, toggleLoop } from '../playback/playback';
 import { pick } from './user';
 
 const tick = () => new Promise(setImmediate);

@@ -2,9 +2,9 @@
 import assert from 'node:assert/strict';
 
 import { toneWav } from '@/src/audio/testing/files';
-import { addDrawnRegion } from '../edit';
-import { chooseSignal, seek } from '../playback';
-import { renderWork } from '../render';
+import { addDrawnRegion } from '../editor/regionEdits';
+import { renderWork } from '../editor/render';
+import { chooseSignal, seek } from '../playback/playback';
 import { BOX, idle, pick, project, start } from './user';
 
 export const live = ({ device }) => device.sounds.filter(({ isStopped }) => !isStopped);

@@ -2,13 +2,13 @@
 import { mock } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
-import { standInDevice } from '@/src/device/testing/standIns';
+import { standInDevice } from '@/src/device/standIn/device';
 import { createApp } from '../app';
-import { addDrawnRegion } from '../edit';
-import { enterEditor } from '../editor';
-import { openFile } from '../importing';
+import { enterEditor } from '../editor/loadedWork';
+import { addDrawnRegion } from '../editor/regionEdits';
 import { launch } from '../launch';
-import { saveWork } from '../library';
+import { openFile } from '../library/importFile';
+import { saveWork } from '../library/savedProjects';
 
 // The app logs each failure that these tests cause on purpose.
 mock.method(console, 'warn', () => {});

@@ -3,8 +3,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { unbrokenPace } from '../pace';
+import { distance, noise } from '../testing/signals';
 import { addInterpolated, decimate, decimationGain } from './decimate';
-import { distance, noise } from './testing/signals';
 
 /** Six moving averages, one after another, as pairs of an offset from their centre and a weight. */
 function kernelOf(factor) {

@@ -3,12 +3,12 @@ import { boxesIn, contentOf, descend, entryCount, undecodable } from './mp4Boxes
 import type { AudioTrack } from './mp4Track';
 
 /** A stretch of a track that plays, in the track's ticks. It may reach past the track's end. */
-export interface Span {
+export interface TickSpan {
   from: number;
   to: number;
 }
 
-export const WHOLE_TRACK: Span = { from: 0, to: Infinity };
+export const WHOLE_TRACK: TickSpan = { from: 0, to: Infinity };
 
 /** Each span costs a run of the decoder. */
 const MOST_SPANS = 100;
@@ -18,7 +18,7 @@ const GAPLESS_TAG = /iTunSMPB[^]*? [\dA-F]{8} ([\dA-F]{8}) ([\dA-F]{8}) ([\dA-F]
 /** A writer may count the last packet whole, or without its padding. */
 const LONGEST_PACKET_TICKS = 4096;
 
-async function readEdits(scanner: HeaderScanner, track: AudioTrack): Promise<Span[]> {
+async function readEdits(scanner: HeaderScanner, track: AudioTrack): Promise<TickSpan[]> {
   const list = await contentOf(scanner, track.editList, MOST_LIST_BYTES);
   const isWide = list.u8(0) === 1;
   const [timeBytes, entryBytes] = isWide ? [8, 20] : [4, 12];
@@ -26,7 +26,7 @@ async function readEdits(scanner: HeaderScanner, track: AudioTrack): Promise<Spa
   // An edit's length is on the movie's clock, and its start on the track's.
   const ticksPerMovieTick = track.ticksPerSecond / track.movieTicksPerSecond;
   const count = track.movieTicksPerSecond > 0 ? entryCount(list, 8, entryBytes) : 0;
-  const spans: Span[] = [];
+  const spans: TickSpan[] = [];
   for (let edit = 0, at = 8; edit < count; edit++, at += entryBytes) {
     // A negative start marks a wait on the time line, in which nothing plays.
     if (list.u8(at + timeBytes) & 0x80) continue;
@@ -45,7 +45,7 @@ async function readGaplessTag(
   scanner: HeaderScanner,
   track: AudioTrack,
   ticks: number,
-): Promise<Span | null> {
+): Promise<TickSpan | null> {
   const meta = await descend(scanner, track.movie, 'udta', 'meta');
   // The tags' parent starts with a version, unlike other boxes that hold boxes.
   const tags = await descend(scanner, meta && { ...meta, start: meta.start + 4 }, 'ilst');
@@ -62,7 +62,11 @@ async function readGaplessTag(
 }
 
 /** What plays of a track that lasts `ticks`, in order: no priming, no padding, nothing that was trimmed away. */
-export async function readSpans(scanner: HeaderScanner, track: AudioTrack, ticks: number): Promise<Span[]> {
+export async function readSpans(
+  scanner: HeaderScanner,
+  track: AudioTrack,
+  ticks: number,
+): Promise<TickSpan[]> {
   const [first = WHOLE_TRACK, ...rest] = await readEdits(scanner, track);
   if (rest.length > 0) return [first, ...rest];
   // A list that was written before the fragments covers only the part that came before them.

@@ -95,7 +95,11 @@ export async function decodeSamples(file: Uint8Array, layout: SampleLayout, pace
 }
 
 /** Version 1.0 opened only the first of several joined WAVs. Its projects, known by their length, still do. */
-export function asFirstOpened(layout: SampleLayout, fileSize: number, knownFrames?: number): SampleLayout {
+export function firstPieceIfStoredSo(
+  layout: SampleLayout,
+  fileSize: number,
+  knownFrames?: number,
+): SampleLayout {
   const first = { ...layout, pieces: layout.pieces.slice(0, 1), leavesSomeOut: false };
   return layout.pieces.length > 1 && framesPresent(first, fileSize) === knownFrames ? first : layout;
 }

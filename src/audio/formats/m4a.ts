@@ -3,7 +3,7 @@ import type { Pace } from '../pace';
 import { clamp, type Pcm } from '../pcm';
 import { refuse } from '../problems';
 import { joinBytes } from './bytes';
-import { readSpans, WHOLE_TRACK, type Span } from './editList';
+import { readSpans, WHOLE_TRACK, type TickSpan } from './editList';
 import type { HeaderScanner } from './headerScanner';
 import type { Inspection } from './inspection';
 import { decodeSamples } from './layout';
@@ -36,13 +36,13 @@ const MOST_RUNS = 400_000;
 const RUN_UP_SEC = 1;
 const FRAME_CAP = SOURCE_LIMITS.frames + RUN_UP_SEC * SOURCE_LIMITS.maxSampleRate + 4 * M4A_FRAME_SLACK;
 /** Packets that hold this many times the sound that the tables give them prove the tables wrong. */
-const DISBELIEF = 1.5;
+const MOST_SOUND_OVER_CLOCK = 1.5;
 
 /** Packets of a track, and the stretches of them that play. */
 interface Timeline {
   track: AudioTrack;
   runs: Run[];
-  spans: Span[];
+  spans: TickSpan[];
   /** Where the packets end, and the duration of those that are missing after them. */
   endTicks: number;
   missingTicks: number;
@@ -88,7 +88,7 @@ function framesDropped({ sampleEntry }: AudioTrack): number {
   return sampleEntry.tag(40) === 'dOps' ? sampleEntry.u16(46) : 0;
 }
 
-async function decodeSpan(decode: DecodeRuns, { track, runs }: Timeline, span: Span): Promise<M4aOutput> {
+async function decodeSpan(decode: DecodeRuns, { track, runs }: Timeline, span: TickSpan): Promise<M4aOutput> {
   const clip = packetsBetween(runs, span.from - RUN_UP_SEC * track.ticksPerSecond, span.to);
   if (clip.runs.length === 0) undecodable();
   const output = await decode(track, clip.runs, FRAME_CAP);
@@ -138,7 +138,7 @@ async function decodeSpans(decode: DecodeRuns, timeline: Timeline, pace: Pace): 
 function retimedIfWrong(stated: Timeline, packetFrames: number, sampleRate: number): Timeline {
   const { track, runs, endTicks } = stated;
   const heldFrames = packetFrames * sumOver(runs);
-  if (heldFrames <= (DISBELIEF * endTicks * sampleRate) / track.ticksPerSecond + M4A_FRAME_SLACK)
+  if (heldFrames <= (MOST_SOUND_OVER_CLOCK * endTicks * sampleRate) / track.ticksPerSecond + M4A_FRAME_SLACK)
     return stated;
   return {
     track: { ...track, ticksPerSecond: sampleRate },
@@ -150,7 +150,7 @@ function retimedIfWrong(stated: Timeline, packetFrames: number, sampleRate: numb
 }
 
 /** Version 1.0 on Android played on past the end of a trim. Its projects, known by their length, still do. */
-function asFirstOpened(timeline: Timeline, sampleRate: number, knownFrames: number = NaN): Timeline {
+function untrimmedIfStoredSo(timeline: Timeline, sampleRate: number, knownFrames: number = NaN): Timeline {
   const fits = (each: Timeline): boolean =>
     Math.abs(framesPlayed(each, sampleRate) - knownFrames) <= M4A_FRAME_SLACK;
   const untrimmed = { ...timeline, spans: [{ from: timeline.spans[0].from, to: Infinity }] };
@@ -183,7 +183,7 @@ export async function inspectM4a(
   const { sampleRate, channels } = 'cause' in probe ? statedFormat(track) : probe;
   const packetFrames = 'cause' in probe ? 0 : Math.round(probe.frames / sumOver(probed));
   const believed = retimedIfWrong({ track, runs, spans, endTicks, missingTicks }, packetFrames, sampleRate);
-  const timeline = asFirstOpened(believed, sampleRate, knownFrames);
+  const timeline = untrimmedIfStoredSo(believed, sampleRate, knownFrames);
 
   const frames = framesPlayed(timeline, sampleRate);
   const declared = { ...timeline, endTicks: timeline.endTicks + timeline.missingTicks };

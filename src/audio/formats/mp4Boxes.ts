@@ -2,7 +2,7 @@ import { Refusal } from '../problems';
 import { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
 
-export interface Box {
+export interface Mp4Box {
   type: string;
   /** Where the box's header starts in the file. */
   offset: number;
@@ -11,7 +11,7 @@ export interface Box {
   end: number;
 }
 
-type Extent = Pick<Box, 'start' | 'end'>;
+type Extent = Pick<Mp4Box, 'start' | 'end'>;
 
 /** Far more boxes with nothing for a reader in them than any writer puts side by side. */
 const MOST_IDLE_BOXES = 65_536;
@@ -29,8 +29,8 @@ export async function boxesIn(
   parent: Extent | undefined,
   types: readonly string[],
   most: number = MOST_SIBLINGS,
-): Promise<Box[]> {
-  const boxes: Box[] = [];
+): Promise<Mp4Box[]> {
+  const boxes: Mp4Box[] = [];
   if (!parent) return boxes;
   let idle = 0;
   await scanner.walk(parent.start, 'big', (window, at, offset) => {
@@ -47,16 +47,16 @@ export async function boxesIn(
   return idle > MOST_IDLE_BOXES && boxes.length > 0 ? undecodable() : boxes;
 }
 
-export function ofType(boxes: readonly Box[], ...types: string[]): Box | undefined {
+export function ofType(boxes: readonly Mp4Box[], ...types: string[]): Mp4Box | undefined {
   return boxes.find(({ type }) => types.includes(type));
 }
 
 /** The first box at the end of this path of types. */
 export async function descend(
   scanner: HeaderScanner,
-  parent: Box | undefined,
+  parent: Mp4Box | undefined,
   ...path: string[]
-): Promise<Box | undefined> {
+): Promise<Mp4Box | undefined> {
   let box = parent;
   for (const type of path) [box] = await boxesIn(scanner, box, [type], 1);
   return box;

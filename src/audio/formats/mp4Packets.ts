@@ -1,6 +1,6 @@
 import type { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
-import { boxesIn, contentOf, descend, entryCount, ofType, type Box } from './mp4Boxes';
+import { boxesIn, contentOf, descend, entryCount, ofType, type Mp4Box } from './mp4Boxes';
 import type { AudioTrack } from './mp4Track';
 
 /** Packets of one size and duration that lie back to back. With uncompressed sound, each frame is a packet. */
@@ -21,7 +21,7 @@ export interface Packets {
 }
 
 /** Takes the next packets, and says whether more are wanted. */
-type Take = (offset: number, count: number, bytes: number, ticks: number) => boolean;
+type PacketSink = (offset: number, count: number, bytes: number, ticks: number) => boolean;
 
 const RUNS_PER_STEP = 2048;
 /** The longest table entry: a fragment's duration, size, flags and composition offset. */
@@ -48,7 +48,7 @@ async function readTables(
   scanner: HeaderScanner,
   track: AudioTrack,
   most: number,
-  take: Take,
+  take: PacketSink,
 ): Promise<void> {
   const table = (...types: string[]): Promise<ByteReader> =>
     contentOf(scanner, ofType(track.tables, ...types), TABLE_HEAD_BYTES + ENTRY_BYTES * most);
@@ -95,7 +95,7 @@ function flaggedFields(box: ByteReader, from: number): (flag: number, width?: 4 
 }
 
 /** Each track's duration and size for the packets of fragments that state none. */
-async function readDefaults(scanner: HeaderScanner, movie: Box): Promise<Map<number, [number, number]>> {
+async function readDefaults(scanner: HeaderScanner, movie: Mp4Box): Promise<Map<number, [number, number]>> {
   const defaults = new Map<number, [number, number]>();
   for (const box of await boxesIn(scanner, await descend(scanner, movie, 'mvex'), ['trex'])) {
     const trex = await contentOf(scanner, box, 20);
@@ -109,7 +109,7 @@ async function readFragments(
   scanner: HeaderScanner,
   track: AudioTrack,
   most: number,
-  take: Take,
+  take: PacketSink,
 ): Promise<void> {
   const defaults = await readDefaults(scanner, track.movie);
   for (const fragment of track.fragments) {
@@ -154,7 +154,7 @@ export async function readPackets(scanner: HeaderScanner, track: AudioTrack, mos
   const packets: Packets = { runs: [], missingTicks: 0, isWhole: true };
   const { runs } = packets;
   let [taken, isCut] = [0, false];
-  const take: Take = (offset, count, bytes, statedTicks) => {
+  const take: PacketSink = (offset, count, bytes, statedTicks) => {
     packets.isWhole = ++taken <= most;
     // No packet holds a second of sound. Such a duration takes in a pause, or a late start.
     const ticks = statedTicks > track.ticksPerSecond ? (runs[runs.length - 1]?.ticks ?? 0) : statedTicks;

@@ -1,7 +1,7 @@
 import { refuse } from '../problems';
 import type { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
-import { boxesIn, contentOf, descend, ofType, undecodable, type Box } from './mp4Boxes';
+import { boxesIn, contentOf, descend, ofType, undecodable, type Mp4Box } from './mp4Boxes';
 
 /** The first audio track of an MP4-family file. Its times are in ticks of its own clock. */
 export interface AudioTrack {
@@ -16,11 +16,11 @@ export interface AudioTrack {
   hasOtherTracks: boolean;
   /** Where the first box lies. Offsets count from there, since a tagger that puts ID3 first leaves them as they were. */
   origin: number;
-  movie: Box;
+  movie: Mp4Box;
   movieTicksPerSecond: number;
-  editList?: Box;
-  tables: Box[];
-  fragments: Box[];
+  editList?: Mp4Box;
+  tables: Mp4Box[];
+  fragments: Mp4Box[];
 }
 
 const TABLES = ['stsd', 'stts', 'stsc', 'stsz', 'stz2', 'stco', 'co64'];
@@ -29,7 +29,10 @@ const MOST_FRAGMENTS = 131_072;
 const MOST_ENTRY_BYTES = 64 * 1024;
 
 /** `mvhd`, `tkhd` and `mdhd` start with two dates, which version 1 makes 64-bit, as it does the duration. */
-async function afterDates(scanner: HeaderScanner, box?: Box): Promise<{ word: number; duration: number }> {
+async function readTimedHeader(
+  scanner: HeaderScanner,
+  box?: Mp4Box,
+): Promise<{ word: number; duration: number }> {
   const header = await contentOf(scanner, box, 32);
   const isWide = header.u8(0) === 1;
   // All ones means unknown.
@@ -38,7 +41,7 @@ async function afterDates(scanner: HeaderScanner, box?: Box): Promise<{ word: nu
   return { word: header.u32(isWide ? 20 : 12), duration: isKnown ? duration : 0 };
 }
 
-async function firstSampleEntry(scanner: HeaderScanner, stsd?: Box): Promise<ByteReader> {
+async function firstSampleEntry(scanner: HeaderScanner, stsd?: Mp4Box): Promise<ByteReader> {
   const size = (await contentOf(scanner, stsd, 12)).u32(8);
   if (!stsd || size < 36 || size > Math.min(MOST_ENTRY_BYTES, stsd.end - stsd.start - 8)) undecodable();
   return scanner.read(stsd.start + 8, size, 'big');
@@ -60,11 +63,11 @@ export async function findAudioTrack(scanner: HeaderScanner, start: number): Pro
     const inMedia = await boxesIn(scanner, ofType(inTrack, 'mdia'), ['mdhd', 'hdlr', 'minf']);
     if ((await contentOf(scanner, ofType(inMedia, 'hdlr'), 12)).tag(8) !== 'soun') continue;
 
-    const clock = await afterDates(scanner, ofType(inMedia, 'mdhd'));
+    const clock = await readTimedHeader(scanner, ofType(inMedia, 'mdhd'));
     if (clock.word === 0) undecodable();
     const tables = await boxesIn(scanner, await descend(scanner, ofType(inMedia, 'minf'), 'stbl'), TABLES);
     return {
-      id: (await afterDates(scanner, ofType(inTrack, 'tkhd'))).word,
+      id: (await readTimedHeader(scanner, ofType(inTrack, 'tkhd'))).word,
       ticksPerSecond: clock.word,
       statedTicks: clock.duration,
       sampleEntry: await firstSampleEntry(scanner, ofType(tables, 'stsd')),
@@ -72,7 +75,7 @@ export async function findAudioTrack(scanner: HeaderScanner, start: number): Pro
       hasOtherTracks: tracks.length > 1,
       origin: start,
       movie,
-      movieTicksPerSecond: (await afterDates(scanner, ofType(inMovie, 'mvhd'))).word,
+      movieTicksPerSecond: (await readTimedHeader(scanner, ofType(inMovie, 'mvhd'))).word,
       editList: await descend(scanner, ofType(inTrack, 'edts'), 'elst'),
       tables,
       fragments: top.filter(({ type, end }) => type === 'moof' && end <= file.end),

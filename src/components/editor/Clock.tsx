@@ -1,8 +1,8 @@
 import { useEffect, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { playbackGainDb, readPosition, seek } from '@/src/actions/playback';
-import { cuedSec, positionSec } from '@/src/actions/position';
+import { playbackGainDb, readPosition, seek } from '@/src/actions/playback/playback';
+import { cuedSec, positionSec } from '@/src/actions/playback/position';
 import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
 import { safetyGainText } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { saveWork } from '@/src/actions/library';
+import { saveWork } from '@/src/actions/library/savedProjects';
 import { useApp, useWork } from '@/src/hooks/useApp';
 import type { Project } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';

@@ -2,9 +2,9 @@ import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { enterEditor, leaveEditor } from '@/src/actions/editor';
-import { discardWork } from '@/src/actions/open';
-import { stopPlayback } from '@/src/actions/playback';
+import { enterEditor, leaveEditor } from '@/src/actions/editor/loadedWork';
+import { discardWork } from '@/src/actions/library/replaceWork';
+import { stopPlayback } from '@/src/actions/playback/playback';
 import { useApp, useWork } from '@/src/hooks/useApp';
 import type { Session } from '@/src/project/model';
 import { TextButton } from '../Buttons';

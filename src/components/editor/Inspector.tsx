@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { addTypedRegion } from '@/src/actions/edit';
+import { addTypedRegion } from '@/src/actions/editor/regionEdits';
 import { currentRender, renderNeed } from '@/src/actions/state';
 import { useApp, useWork } from '@/src/hooks/useApp';
 import type { Project, Region } from '@/src/project/model';

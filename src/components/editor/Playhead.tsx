@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reanimated';
 
-import { playedSpan } from '@/src/actions/position';
+import { playedSpan } from '@/src/actions/playback/position';
 import { clamp } from '@/src/audio/pcm';
 import { useApp, useDerived, useSelected } from '@/src/hooks/useApp';
 import type { PlayheadControl } from '@/src/hooks/usePlayhead';

@@ -4,8 +4,8 @@ import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useDerivedValue } from 'react-native-reanimated';
 
-import { shownSignal } from '@/src/actions/pictures';
-import type { Spectrogram } from '@/src/audio/dsp/spectrogram';
+import { shownSignal } from '@/src/actions/editor/pictures';
+import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { useDerived, useWork } from '@/src/hooks/useApp';
 import { useLayers } from '@/src/hooks/useLayers';
 import { useLettering } from '@/src/hooks/useLettering';

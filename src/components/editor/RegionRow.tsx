@@ -7,7 +7,7 @@ import {
   selectRegion,
   setRegionDepth,
   toggleRegion,
-} from '@/src/actions/edit';
+} from '@/src/actions/editor/regionEdits';
 import { useApp } from '@/src/hooks/useApp';
 import type { Region } from '@/src/project/model';
 import { hzRangeText, timeRangeText } from '@/src/project/wording';

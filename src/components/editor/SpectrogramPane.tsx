@@ -1,7 +1,7 @@
 import { useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { hasPictureFailed, retryPicture, shownPicture } from '@/src/actions/pictures';
+import { hasPictureFailed, retryPicture, shownPicture } from '@/src/actions/editor/pictures';
 import { useApp, useDerived, useJobPercent } from '@/src/hooks/useApp';
 import type { FrequencyScale, Size } from '@/src/plot/axes';
 import type { Project } from '@/src/project/model';

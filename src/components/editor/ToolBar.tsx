@@ -2,8 +2,8 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
-import { redo, undo } from '@/src/actions/edit';
-import { renderWork } from '@/src/actions/render';
+import { redo, undo } from '@/src/actions/editor/regionEdits';
+import { renderWork } from '@/src/actions/editor/render';
 import { currentRender } from '@/src/actions/state';
 import { useApp, useJobPercent, useWork } from '@/src/hooks/useApp';
 import { METRICS } from '@/src/theme/theme';

@@ -1,7 +1,13 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { chooseSignal, heardSignal, startPlayback, stopPlayback, toggleLoop } from '@/src/actions/playback';
+import {
+  chooseSignal,
+  heardSignal,
+  startPlayback,
+  stopPlayback,
+  toggleLoop,
+} from '@/src/actions/playback/playback';
 import { currentRender } from '@/src/actions/state';
 import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
 import { SIGNAL_LABELS } from '@/src/project/wording';

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { showChannel, shownSignal, showSignal } from '@/src/actions/pictures';
+import { showChannel, shownSignal, showSignal } from '@/src/actions/editor/pictures';
 import { currentRender } from '@/src/actions/state';
 import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
 import type { FrequencyScale } from '@/src/plot/axes';

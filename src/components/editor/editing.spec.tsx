@@ -1,7 +1,7 @@
 import { beforeEach, expect, jest, test } from '@jest/globals';
 import { fireEvent, screen } from '@testing-library/react-native';
 
-import * as spectrogram from '@/src/audio/dsp/spectrogram';
+import * as spectrogram from '@/src/audio/spectrogram/spectrogram';
 import { CLIP, OVER_TONE } from '@/src/device/testing/phone/clip';
 import { button, launchApp, layOut, pick, slide, tap, typeRegion } from '@/src/device/testing/phone/driveApp';
 

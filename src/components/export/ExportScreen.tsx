@@ -1,8 +1,8 @@
 import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { buildExport, closeExport, openExported, shareZip } from '@/src/actions/exporting';
-import { exportKey, type ExportedFile } from '@/src/actions/exportState';
+import { buildExport, closeExport, openExported, shareZip } from '@/src/actions/export/exporting';
+import { exportKey, type ExportedFile } from '@/src/actions/export/exportState';
 import { currentRender } from '@/src/actions/state';
 import { listedFiles } from '@/src/export/fileList';
 import { EXPORT_NAMES } from '@/src/export/fileNames';

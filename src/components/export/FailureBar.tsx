@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
-import type { ExportFailure } from '@/src/actions/exportState';
+import type { ExportFailure } from '@/src/actions/export/exportState';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
 import { TextButton } from '../Buttons';

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { shareFile } from '@/src/actions/exporting';
+import { shareFile } from '@/src/actions/export/exporting';
 import type { ListedFile } from '@/src/export/fileList';
 import { useApp, useSelected } from '@/src/hooks/useApp';
 import { sizeText } from '@/src/project/wording';

@@ -2,7 +2,7 @@ import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
-import type { ExportedFile } from '@/src/actions/exportState';
+import type { ExportedFile } from '@/src/actions/export/exportState';
 import { logFailure } from '@/src/device/logFailure';
 import { useApp } from '@/src/hooks/useApp';
 import { useSystemBack } from '@/src/hooks/useSystemBack';

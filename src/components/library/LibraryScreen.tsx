@@ -2,9 +2,9 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { openFile, openStudy } from '@/src/actions/importing';
-import { indexFault } from '@/src/actions/library';
-import { rebuildIndex, removeDamaged } from '@/src/actions/repair';
+import { openFile, openStudy } from '@/src/actions/library/importFile';
+import { rebuildIndex, removeDamaged } from '@/src/actions/library/repair';
+import { indexFault } from '@/src/actions/library/savedProjects';
 import { MIB } from '@/src/audio/limits';
 import { useApp, useJobPercent, useSelected, useWork } from '@/src/hooks/useApp';
 import { LIBRARY_LIMITS } from '@/src/project/model';

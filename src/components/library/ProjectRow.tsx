@@ -3,8 +3,8 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { ask } from '@/src/actions/dialogs';
-import { deleteProject, duplicateProject, renameProject } from '@/src/actions/library';
-import { openSaved } from '@/src/actions/open';
+import { openSaved } from '@/src/actions/library/replaceWork';
+import { deleteProject, duplicateProject, renameProject } from '@/src/actions/library/savedProjects';
 import { rounded } from '@/src/audio/numberText';
 import { useApp } from '@/src/hooks/useApp';
 import type { Project } from '@/src/project/model';

@@ -1,7 +1,7 @@
 // A fingertip on a phone's plot, and the judge of what its stroke gave.
-import { columnOf } from '@/src/audio/dsp/spectrogramGrid';
-import { render } from '@/src/audio/dsp/testing/signals';
 import { unbrokenPace } from '@/src/audio/pace';
+import { columnOf } from '@/src/audio/spectrogram/grid';
+import { render } from '@/src/audio/testing/signals';
 import { fitBox } from '@/src/project/regions';
 import { hzAtShare, WHOLE_VIEW, yOfHz } from '../axes';
 import { fitStroke } from '../fitStroke';

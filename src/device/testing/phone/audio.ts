@@ -1,5 +1,5 @@
 // The native halves of expo-audio and of the app's own DeviceAudio module.
-import { decodeAs } from '../standInM4a';
+import { decodeAs } from '../../standIn/m4a';
 import { bytesAt, fail, isIos, later, pathOf, phone } from './state';
 
 // `phone.hasAudioFocus` is Android's audio focus or iOS's active session: while it is held, other music waits.

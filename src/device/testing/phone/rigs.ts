@@ -1,7 +1,7 @@
 // The same contract tests run over the in-memory device and over the phone's adapters.
 import { toneWav } from '@/src/audio/testing/files';
+import { standInDevice } from '../../standIn/device';
 import { device as phoneDevice } from '../..';
-import { standInDevice } from '../standIns';
 import { phone } from './state';
 
 export const NAME = 'Свист [take #2] 100%.wav';

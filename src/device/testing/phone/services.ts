@@ -1,7 +1,7 @@
 // The native halves of the libraries that the app asks only one or two things of.
 import { createHash, randomUUID } from 'node:crypto';
 
-import { readFont } from '../standInImages';
+import { readFont } from '../../standIn/images';
 import { bundled, FOLDERS, later, phone } from './state';
 
 export const ExpoAsset = {

@@ -1,0 +1,113 @@
+import * as fc from 'fast-check';
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+
+import { toneWav } from '@/src/audio/testing/files';
+import { autosave } from '../persist';
+import { BOX, pick, project, session, start, withSaved } from '../testing/user';
+import {
+  addDrawnRegion,
+  addTypedRegion,
+  deleteRegion,
+  redo,
+  setRegionDepth,
+  toggleRegion,
+  undo,
+} from './regionEdits';
+
+const regions = (app) => project(app).regions;
+
+test('a new region is on, at −40 dB, and takes the next free “Region N”', async () => {
+  const app = await withSaved();
+  await addDrawnRegion(app, BOX);
+  await deleteRegion(app, regions(app)[0].id);
+  await addDrawnRegion(app, BOX);
+  assert.deepEqual(
+    regions(app).map(({ name, attenuationDb, enabled }) => [name, attenuationDb, enabled]),
+    [
+      ['Region 2', -40, true],
+      ['Region 3', -40, true],
+    ],
+  );
+});
+
+test('two forms opened at seven regions add only the eighth', async () => {
+  const app = await withSaved();
+  for (let i = 0; i < 6; i++) await addDrawnRegion(app, BOX);
+  app.answers.push({ ...BOX, name: 'Eighth' }, { ...BOX, name: 'Ninth' });
+  await Promise.all([addTypedRegion(app), addTypedRegion(app)]);
+  assert.deepEqual([regions(app).length, app.said.at(-1)], [8, 'Maximum 8 regions']);
+});
+
+test('Undo and Redo go 50 deep, across a relaunch', async () => {
+  const first = await withSaved();
+  const [{ id }] = regions(first);
+  for (let db = -6; db >= -60; db--) await setRegionDepth(first, id, db);
+  const app = await start(first.device);
+  for (let i = 0; i < 55; i++) await undo(app);
+  assert.equal(regions(app)[0].attenuationDb, -10);
+  const again = await start(app.device);
+  for (let i = 0; i < 50; i++) await redo(again);
+  assert.equal(regions(again)[0].attenuationDb, -60);
+});
+
+test('any edits undo and redo through the very same states', () => {
+  const edits = {
+    add: (app) => addDrawnRegion(app, BOX),
+    delete: deleteRegion,
+    toggle: toggleRegion,
+    depth: (app, id, number) => setRegionDepth(app, id, -6 - number),
+  };
+  const steps = fc.array(fc.tuple(fc.constantFrom('add', ...Object.keys(edits)), fc.nat(54)), {
+    maxLength: 25,
+  });
+  return fc.assert(
+    fc.asyncProperty(steps, async (list) => {
+      const app = await withSaved(toneWav({ rate: 8000, seconds: 0.5 }));
+      const states = [regions(app)];
+      for (const [kind, number] of list) {
+        await edits[kind](app, regions(app)[number % regions(app).length]?.id, number);
+        if (regions(app) !== states.at(-1)) states.push(regions(app));
+      }
+      for (const state of states.toReversed().slice(1)) {
+        await undo(app);
+        assert.deepEqual(regions(app), state);
+      }
+      assert.equal(session(app).dirty, false);
+      for (const state of states.slice(1)) {
+        await redo(app);
+        assert.deepEqual(regions(app), state);
+      }
+    }),
+    { seed: 1, numRuns: 40 },
+  );
+});
+
+test('a failed autosave says so until one succeeds, and a relaunch finds the last one whole', async () => {
+  const app = await start();
+  const { disk } = app.device;
+  await pick(app, toneWav());
+  await addDrawnRegion(app, BOX);
+  const before = session(app);
+  disk.writesLeft = 0;
+  for (let i = 0; i < 2; i++) {
+    await addDrawnRegion(app, BOX);
+    assert.equal(app.work.get().autosaveFailed, true);
+  }
+  assert.deepEqual(session(await start(app.device)), before);
+
+  disk.writesLeft = Infinity;
+  await autosave(app);
+  assert.equal(app.work.get().autosaveFailed, false);
+  assert.equal(regions(await start(app.device)).length, 3);
+});
+
+test('a new edit empties the redo stack', async () => {
+  const app = await withSaved();
+  const [{ id }] = regions(app);
+  await setRegionDepth(app, id, -10);
+  await undo(app);
+  await toggleRegion(app, id);
+  await redo(app);
+  assert.deepEqual([session(app).redoStack, regions(app)[0].attenuationDb], [[], -40]);
+});

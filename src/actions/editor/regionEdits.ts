@@ -1,0 +1,114 @@
+import type { Box } from '@/src/audio/box';
+import { applyEdit, redoEdit, undoEdit } from '@/src/project/history';
+import { MAX_REGIONS, type EditOp, type Region, type Session } from '@/src/project/model';
+import { boundsOf, fitBox, MIN_REGION_SEC, newRegion, nextRegionName } from '@/src/project/regions';
+import { areSameRegions } from '@/src/project/sameRegions';
+import type { App } from '../app';
+import { ask, tell } from '../dialogs';
+import { alignWithIndex, autosave } from '../persist';
+
+/** Every change to the regions passes through here. It shows at once, and resolves once it is stored. */
+async function change(app: App, next: (session: Session) => Session): Promise<void> {
+  const before = app.work.get().session;
+  const after = before && next(before);
+  if (!after || after === before) return;
+  app.work.update({ session: alignWithIndex(after, app.library.get().index) });
+  await autosave(app);
+}
+
+/** The open session, or null after saying why it can take no more regions. */
+function sessionWithRoom(app: App): Session | null {
+  const { session } = app.work.get();
+  if (!session) return null;
+  const { regions, durationSec } = session.project;
+  if (regions.length >= MAX_REGIONS) tell(app, `Maximum ${MAX_REGIONS} regions`);
+  else if (durationSec < MIN_REGION_SEC)
+    tell(app, `Recording is shorter than a region’s ${MIN_REGION_SEC * 1000} ms minimum`);
+  else return session;
+  return null;
+}
+
+function addRegion(app: App, name: string, box: Box): Promise<void> {
+  const id = app.device.newId();
+  app.work.update({ selectedId: id });
+  return change(app, (session) =>
+    applyEdit(session, {
+      type: 'add',
+      before: null,
+      after: newRegion(id, name, box, session.project.regions),
+    }),
+  );
+}
+
+export async function addDrawnRegion(app: App, drawn: Box): Promise<void> {
+  const project = sessionWithRoom(app)?.project;
+  if (!project) return;
+  app.device.haptic('impact');
+  await addRegion(app, nextRegionName(project.regions), fitBox(drawn, boundsOf(project)));
+}
+
+export async function addTypedRegion(app: App): Promise<void> {
+  const project = sessionWithRoom(app)?.project;
+  if (!project) return;
+  const seed = { name: nextRegionName(project.regions), startSec: 0, endSec: project.durationSec };
+  const typed = await ask(app, 'region', 'New region', { seed, bounds: boundsOf(project) });
+  // While the form was open, the last place may have been taken, or other work opened.
+  if (!typed || sessionWithRoom(app)?.project.id !== project.id) return;
+  const { name, ...box } = typed;
+  await addRegion(app, name, box);
+}
+
+function editRegion(
+  app: App,
+  id: string,
+  type: EditOp['type'],
+  edit: (region: Region) => Region | null,
+): Promise<void> {
+  return change(app, (session) => {
+    const before = session.project.regions.find((region) => region.id === id);
+    if (!before) return session;
+    const after = edit(before);
+    const isSame = after && areSameRegions([after], [before]);
+    return isSame ? session : applyEdit(session, { type, before, after });
+  });
+}
+
+export async function editTypedRegion(app: App, region: Region): Promise<void> {
+  const project = app.work.get().session?.project;
+  if (!project) return;
+  selectRegion(app, region.id);
+  const typed = await ask(app, 'region', 'Edit region', { seed: region, bounds: boundsOf(project) });
+  if (typed) await editRegion(app, region.id, 'update', (before) => ({ ...before, ...typed }));
+}
+
+/** One move or resize on the canvas is one undo step. */
+export async function reshapeRegion(app: App, id: string, box: Box): Promise<void> {
+  const project = app.work.get().session?.project;
+  if (project)
+    await editRegion(app, id, 'update', (region) => ({ ...region, ...fitBox(box, boundsOf(project)) }));
+}
+
+export function setRegionDepth(app: App, id: string, attenuationDb: number): Promise<void> {
+  return editRegion(app, id, 'update', (region) => ({ ...region, attenuationDb }));
+}
+
+export function toggleRegion(app: App, id: string): Promise<void> {
+  return editRegion(app, id, 'toggle', (region) => ({ ...region, enabled: !region.enabled }));
+}
+
+export function deleteRegion(app: App, id: string): Promise<void> {
+  return editRegion(app, id, 'delete', () => null);
+}
+
+export function selectRegion(app: App, selectedId: string | null): void {
+  if (selectedId && selectedId !== app.work.get().selectedId) app.device.haptic('selection');
+  app.work.update({ selectedId });
+}
+
+export function undo(app: App): Promise<void> {
+  return change(app, undoEdit);
+}
+
+export function redo(app: App): Promise<void> {
+  return change(app, redoEdit);
+}

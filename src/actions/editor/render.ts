@@ -1,0 +1,61 @@
+import { safetyGainDb } from '@/src/audio/dsp/peaks';
+import type { Pace } from '@/src/audio/pace';
+import { renderCuts } from '@/src/audio/render/renderCuts';
+import { logFailure } from '@/src/device/logFailure';
+import { renderInfoSchema, type Region } from '@/src/project/model';
+import { areSameRegions } from '@/src/project/sameRegions';
+import { RENDERS_FOLDER } from '@/src/storage/paths';
+import type { App } from '../app';
+import { tell } from '../dialogs';
+import { autosave } from '../persist';
+import { chooseSignal } from '../playback/playback';
+import { currentRender, type LoadedRender, type LoadedSource } from '../state';
+import { cacheRender, renderHash } from './renderCache';
+
+async function makeRender(
+  app: App,
+  source: LoadedSource,
+  regions: readonly Region[],
+  pace: Pace,
+): Promise<LoadedRender> {
+  const { peakDbfs: peaks, ...sound } = await renderCuts(source.pcm, regions, pace);
+  const peakDbfs = { original: source.peakDb, ...peaks };
+  const stem = `${RENDERS_FOLDER}/${app.device.newId()}`;
+  // Parsed, so that an overflow to infinity fails here instead of spoiling the stored record.
+  const info = renderInfoSchema.parse({
+    regionsHash: await renderHash(app, regions),
+    renderedAt: new Date().toISOString(),
+    processedPath: `${stem}-processed.f32`,
+    removedPath: `${stem}-removed.f32`,
+    peakDbfs,
+    safetyGainDb: safetyGainDb(Object.values(peakDbfs)),
+  });
+  return { info, regions, ...sound };
+}
+
+/** A result that an edit has made stale is kept for Undo, but never in place of a current render. */
+function adopt(app: App, render: LoadedRender): void {
+  const work = app.work.get();
+  if (!work.session) return;
+  const { project } = work.session;
+  if (areSameRegions(render.regions, project.regions)) chooseSignal(app, 'processed');
+  else if (currentRender(work)) return;
+  app.work.update({ render, session: { ...work.session, project: { ...project, lastRender: render.info } } });
+}
+
+/** Renders the regions as they are now. The sound can be played before its picture and its files exist. */
+export async function renderWork(app: App): Promise<boolean> {
+  const { session, source } = app.work.get();
+  if (!session || !source) return false;
+  const render = await app.jobs.run('render', {
+    run: (pace) => makeRender(app, source, session.project.regions, pace),
+    finish: (made) => adopt(app, made),
+    fail(error) {
+      logFailure(error);
+      tell(app, 'Render failed; try fewer regions or restart');
+    },
+  });
+  if (!render || render !== app.work.get().render) return false;
+  await Promise.all([autosave(app), cacheRender(app, render)]);
+  return true;
+}

@@ -1,0 +1,116 @@
+import { copyBytes, memorySource } from '@/src/audio/formats/bytes';
+import type { ImportedAudio } from '@/src/audio/importAudio';
+import type { Pace } from '@/src/audio/pace';
+import { logFailure } from '@/src/device/logFailure';
+import type { Project, Session } from '@/src/project/model';
+import type { App } from '../app';
+import { ask, tell, tellDiskFull } from '../dialogs';
+import { storeSwap, swapWork } from '../editor/loadedWork';
+import { alignWithIndex } from '../persist';
+import { AUDIO_UNREADABLE, confirmAudio } from '../source';
+import type { LoadedSource } from '../state';
+import { savedProject, saveWork } from './savedProjects';
+
+/** What takes the open work's place. */
+interface Incoming {
+  project: Project;
+  source: LoadedSource | null;
+}
+
+/**
+ * Puts what `prepare` gives in the open work's place. The Editor can be used while this waits, so the work is
+ * judged again in the tick that replaces it, and an edit made since the last answer gets a new question.
+ */
+async function replaceWork(app: App, prepare: () => Promise<Incoming | boolean>): Promise<boolean> {
+  let discarded: Session | null = null;
+  for (;;) {
+    const outcome = await app.inTurn(async () => {
+      const incoming = await prepare();
+      if (typeof incoming === 'boolean') return incoming;
+      const { session } = app.work.get();
+      if (session?.dirty && session.project.regions !== discarded?.project.regions) return session;
+      const opened = { project: incoming.project, undoStack: [], redoStack: [] };
+      swapWork(app, alignWithIndex(opened, app.library.get().index), incoming.source);
+      await storeSwap(app);
+      return true;
+    });
+    if (typeof outcome === 'boolean') return outcome;
+    const answer = await ask(app, 'message', `Save “${outcome.project.name}” first?`, {
+      lines: ['It has unsaved changes.'],
+      choices: [
+        { label: 'Save', tone: 'primary' },
+        { label: 'Discard', tone: 'danger' },
+        { label: 'Cancel' },
+      ],
+    });
+    if (answer === 'Discard') discarded = outcome;
+    else if (answer !== 'Save' || !(await saveWork(app))) return false;
+  }
+}
+
+/** Opens a recording that has passed the import's checks. Its audio is stored before the record that names it. */
+export async function openImported(
+  app: App,
+  project: Project,
+  { bytes, pcm, peakDb }: ImportedAudio,
+  pace: Pace,
+): Promise<boolean> {
+  const { documents } = app.device;
+  const isOpen = await replaceWork(app, async () => {
+    try {
+      // It has no owner while a question waits, so a sweep may have taken it.
+      if (!(await documents.open(project.sourcePath)))
+        await documents.write(project.sourcePath, (emit) => copyBytes(memorySource(bytes), emit, pace));
+      return { project, source: { pcm, peakDb } };
+    } catch (error) {
+      logFailure(error);
+      tellDiskFull(app);
+      return false;
+    }
+  });
+  if (!isOpen) await app.inTurn(() => documents.remove(project.sourcePath).catch(logFailure));
+  return isOpen;
+}
+
+/** Resolves to whether the Editor should now be shown. One thing opens at a time, so a second tap does nothing. */
+export async function runOpening(
+  app: App,
+  run: (pace: Pace) => Promise<boolean>,
+  fail: (error: unknown) => void,
+): Promise<boolean> {
+  return !app.jobs.isRunning('open') && !!(await app.jobs.run('open', { run, fail }));
+}
+
+export function openSaved(app: App, id: string): Promise<boolean> {
+  const prepare = async (): Promise<Incoming | boolean> => {
+    const project = savedProject(app, id);
+    if (!project || !(await confirmAudio(app, project))) return false;
+    // The work that is already open keeps its undo history and its render.
+    const { session } = app.work.get();
+    return (session?.project.id === id && !session.dirty) || { project, source: null };
+  };
+  return runOpening(
+    app,
+    () => replaceWork(app, prepare),
+    (error) => {
+      logFailure(error);
+      tell(app, AUDIO_UNREADABLE);
+    },
+  );
+}
+
+/** The way out of open work whose audio cannot be loaded. */
+export async function discardWork(app: App): Promise<void> {
+  const { session } = app.work.get();
+  if (!session) return;
+  const answer = await ask(app, 'message', `Discard “${session.project.name}”?`, {
+    lines: ['Its unsaved regions are lost. This cannot be undone.'],
+    choices: [{ label: 'Discard', tone: 'danger' }, { label: 'Cancel' }],
+  });
+  if (answer !== 'Discard') return;
+  await app.inTurn(async () => {
+    if (app.work.get().session?.project.regions !== session.project.regions) return;
+    swapWork(app, null);
+    await storeSwap(app);
+  });
+}

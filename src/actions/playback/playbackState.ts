@@ -1,0 +1,39 @@
+import type { Take, TimeSpan } from '@/src/audio/take';
+import type { Sound } from '@/src/device/speakerTypes';
+import type { Signal } from '@/src/project/model';
+
+export interface Sounding {
+  take: Take;
+  sound: Sound;
+}
+
+export interface PlaybackState {
+  /** Heard whenever the render is current. */
+  chosen: Signal;
+  /** True from the tap on Play, while the file is still being made. */
+  isOn: boolean;
+  isLooping: boolean;
+  /** The time that the plot shows. Null is all of it. */
+  inView: TimeSpan | null;
+  /** Where Play starts and Stop returns. */
+  cueSec: number;
+  /** While it is on: the player's last answer, which is also where the next sound goes on from. */
+  reachedSec: number;
+  /** Counts them, so that a seek to the cue itself also starts the sound again. */
+  seeks: number;
+  /** Where a finger holds the playhead. */
+  heldSec: number | null;
+  sounding: Sounding | null;
+}
+
+export const NO_PLAYBACK: PlaybackState = {
+  chosen: 'original',
+  isOn: false,
+  isLooping: false,
+  inView: null,
+  cueSec: 0,
+  reachedSec: 0,
+  seeks: 0,
+  heldSec: null,
+  sounding: null,
+};

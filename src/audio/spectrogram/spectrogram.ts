@@ -1,0 +1,98 @@
+import type { PeakDb } from '../dsp/peaks';
+import { BIN_COUNT, binHz, HOP, writeLevelPair } from '../dsp/stft';
+import { inShares, type Pace } from '../pace';
+import type { FrameSpan } from '../pcm';
+import { columnsOver, emptyGrid, writeInPairs, type DbRange, type Grid } from './grid';
+import { emptyLows, writeLows } from './lows';
+
+export type { DbRange };
+
+/** One channel's levels. Two spectrograms with the same `range` compare. */
+export interface Spectrogram {
+  sampleRate: number;
+  range: DbRange;
+  /** The STFT that the render uses. */
+  full: Grid;
+  /** The lows, through a window of at least about 170 ms. It is `full` at rates where that is as long. */
+  low: Grid;
+}
+
+const RANGE_DB = 110;
+const TOP_RATE_WITHOUT_LOWS = 12_000;
+/** For progress only. */
+const LOWS_SHARE = 0.1;
+
+/** The range for every picture of a source with this peak, so that a quiet one is as bright as a loud one. */
+export function rangeUnder(peakDb: PeakDb): DbRange {
+  const topDb = Math.round(peakDb ?? 0) || 0;
+  return { floorDb: topDb - RANGE_DB, topDb };
+}
+
+function emptyFull(frames: number, sampleRate: number): Grid {
+  return emptyGrid(frames, HOP, BIN_COUNT, binHz(1, sampleRate));
+}
+
+function writeFull(
+  signal: Float32Array,
+  span: FrameSpan,
+  grid: Grid,
+  range: DbRange,
+  pace: Pace,
+): Promise<void> {
+  return writeInPairs(grid, columnsOver(grid, span), pace, (column, outputs) =>
+    writeLevelPair(signal, column, range, outputs),
+  );
+}
+
+async function writeSpans(
+  signal: Float32Array,
+  spans: readonly FrameSpan[],
+  spectrogram: Spectrogram,
+  pace: Pace,
+): Promise<Spectrogram> {
+  const { full, low, range } = spectrogram;
+  const lengthOf = ({ from, to }: FrameSpan): number => to - from;
+  await inShares(spans, lengthOf, pace, async (span, part) => {
+    await writeFull(signal, span, full, range, part.part(0, 1 - LOWS_SHARE));
+    if (low !== full) await writeLows(signal, span, low, range, part.part(1 - LOWS_SHARE, 1));
+  });
+  return spectrogram;
+}
+
+/** The levels at the render's resolution alone, which is what another library can be compared on. */
+export async function computeLevels(
+  signal: Float32Array,
+  sampleRate: number,
+  range: DbRange,
+  pace: Pace,
+): Promise<Grid> {
+  const grid = emptyFull(signal.length, sampleRate);
+  await writeFull(signal, { from: 0, to: signal.length }, grid, range, pace);
+  return grid;
+}
+
+/** The signal must be 0 outside `sounding`. */
+export function computeSpectrogram(
+  signal: Float32Array,
+  sampleRate: number,
+  range: DbRange,
+  pace: Pace,
+  sounding: readonly FrameSpan[] = [{ from: 0, to: signal.length }],
+): Promise<Spectrogram> {
+  const full = emptyFull(signal.length, sampleRate);
+  const low = sampleRate <= TOP_RATE_WITHOUT_LOWS ? full : emptyLows(signal.length, sampleRate);
+  return writeSpans(signal, sounding, { sampleRate, range, full, low }, pace);
+}
+
+/** The spectrogram of a signal that differs from the one behind `base` only within `changed`. */
+export function reviseSpectrogram(
+  base: Spectrogram,
+  signal: Float32Array,
+  changed: readonly FrameSpan[],
+  pace: Pace,
+): Promise<Spectrogram> {
+  const copy = (grid: Grid): Grid => ({ ...grid, levels: grid.levels.slice() });
+  const full = copy(base.full);
+  const low = base.low === base.full ? full : copy(base.low);
+  return writeSpans(signal, changed, { ...base, full, low }, pace);
+}

@@ -1,0 +1,64 @@
+// Sounds for the tests of the picture and of the line finder.
+import { unbrokenPace } from '../pace';
+import { seededRandom } from '../random';
+import { computeSpectrogram, rangeUnder } from '../spectrogram/spectrogram';
+
+export const pictureOf = (signal, sampleRate, peakDb = 0) =>
+  computeSpectrogram(signal, sampleRate, rangeUnder(peakDb), unbrokenPace());
+
+/** `hz` and `amplitude` are numbers, or functions of the time in seconds. */
+export function tone(sampleRate, seconds, hz, amplitude) {
+  const [hzAt, amplitudeAt] = [hz, amplitude].map((value) =>
+    typeof value === 'number' ? () => value : value,
+  );
+  const samples = new Float32Array(Math.round(sampleRate * seconds));
+  for (let i = 0, phase = 1; i < samples.length; i++) {
+    samples[i] = amplitudeAt(i / sampleRate) * Math.sin(phase);
+    phase += (2 * Math.PI * hzAt(i / sampleRate)) / sampleRate;
+  }
+  return samples;
+}
+
+export function mix(first, ...others) {
+  const sum = first.slice();
+  for (const other of others) for (let i = 0; i < sum.length; i++) sum[i] += other[i];
+  return sum;
+}
+
+/** White noise, or with `smoothing` near 1 a rumble that falls by 6 dB an octave. */
+export function hiss(sampleRate, seconds, seed, amplitude, smoothing = 0) {
+  const random = seededRandom(seed);
+  const samples = new Float32Array(Math.round(sampleRate * seconds));
+  for (let i = 0, last = 0; i < samples.length; i++) {
+    last = smoothing * last + Math.sqrt(1 - smoothing ** 2) * (2 * random() - 1);
+    samples[i] = amplitude * last;
+  }
+  return samples;
+}
+
+/** Voiced syllables with gaps: a gliding pulse train through three formants, over room noise. */
+export function voice(sampleRate, seconds, seed) {
+  const random = seededRandom(seed);
+  const between = (least, most) => least + (most - least) * random();
+  const samples = hiss(sampleRate, seconds, seed + 1, 0.002);
+  const pitch = 100 * 2 ** ((seed % 5) / 4);
+  for (let at = 0; at < samples.length; at += Math.round(sampleRate * between(0.03, 0.2))) {
+    const length = Math.round(sampleRate * between(0.12, 0.3));
+    const [fromHz, toHz] = [pitch * between(0.85, 1.25), pitch * between(0.85, 1.25)];
+    for (const formant of [between(300, 750), between(900, 2200), between(2400, 3200)]) {
+      const radius = Math.exp((-Math.PI * 120) / sampleRate);
+      const turn = (2 * Math.PI * formant) / sampleRate;
+      const gain = (40 * Math.sin(turn)) / formant;
+      for (let i = 0, cycle = 0, last = 0, before = 0; i < length && at + i < samples.length; i++) {
+        cycle += (fromHz + ((toHz - fromHz) * i) / length) / sampleRate;
+        const pulse = cycle >= 1 ? Math.sin((Math.PI * i) / length) : 0;
+        cycle %= 1;
+        const next = pulse * gain + 2 * radius * Math.cos(turn) * last - radius * radius * before;
+        before = last;
+        samples[at + i] += last = next;
+      }
+    }
+    at += length;
+  }
+  return samples;
+}

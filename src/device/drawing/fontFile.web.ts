@@ -1,0 +1,7 @@
+import roboto from '@expo-google-fonts/roboto/400Regular/Roboto_400Regular.ttf';
+import { Asset } from 'expo-asset';
+
+export async function readFontFile(): Promise<Uint8Array> {
+  const response = await fetch(Asset.fromModule(roboto).uri);
+  return new Uint8Array(await response.arrayBuffer());
+}

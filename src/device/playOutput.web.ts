@@ -1,4 +1,0 @@
-import type { HoldOutput } from './playing';
-
-/** The browser shares its output out by itself. */
-export const holdOutput: HoldOutput = () => ({ ready: Promise.resolve(), release() {} });
