@@ -6,6 +6,7 @@ import {
   type Spectrogram,
 } from '@/src/audio/spectrogram/spectrogram';
 import { logFailure } from '@/src/device/logFailure';
+import type { FrequencyScale } from '@/src/plot/axes';
 import type { Signal } from '@/src/project/model';
 import type { App } from '../app';
 import { availableSignal, currentRender, heldSounds, signalPcm } from '../state';
@@ -38,6 +39,10 @@ export function showSignal(app: App, chosen: Signal): void {
 
 export function showChannel(app: App, channel: number): void {
   app.pictures.update({ channel });
+}
+
+export function showScale(app: App, scale: FrequencyScale): void {
+  app.pictures.update({ scale });
 }
 
 /** Makes a picture of the source or the current render, unless that has been done. */

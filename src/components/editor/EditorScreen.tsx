@@ -11,6 +11,7 @@ import { Inspector } from './Inspector';
 import { SpectrogramPane } from './SpectrogramPane';
 import { ToolBar } from './ToolBar';
 import { Transport } from './Transport';
+import { ViewControls } from './ViewControls';
 
 function useShape(): EditorShape {
   const { width, height, fontScale } = useWindowDimensions();
@@ -28,7 +29,8 @@ export function EditorScreen({ project }: { project: Project }): ReactNode {
     <SafeAreaView style={[styles.fill, isSideBySide && styles.columns]}>
       <View style={isSideBySide ? { width: shape.paneWidth } : styles.fill}>
         <EditorHeader project={project} shape={shape} />
-        <SpectrogramPane project={project} shape={shape} />
+        <SpectrogramPane project={project} />
+        <ViewControls isStereo={project.channels > 1} shape={shape} />
       </View>
       <View style={isSideBySide && styles.side}>
         <View style={isSideBySide ? styles.fill : { height: shape.inspectorHeight }}>

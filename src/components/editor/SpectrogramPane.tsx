@@ -2,8 +2,8 @@ import { useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { hasPictureFailed, retryPicture, shownPicture } from '@/src/actions/editor/pictures';
-import { useApp, useDerived, useJobPercent } from '@/src/hooks/useApp';
-import type { FrequencyScale, Size } from '@/src/plot/axes';
+import { useApp, useDerived, useJobPercent, useSelected } from '@/src/hooks/useApp';
+import type { Size } from '@/src/plot/axes';
 import type { Project } from '@/src/project/model';
 import { boundsOf } from '@/src/project/regions';
 import { METRICS } from '@/src/theme/theme';
@@ -11,9 +11,7 @@ import { themedStyles } from '@/src/theme/useTheme';
 import { TextButton } from '../Buttons';
 import { Progress } from '../Progress';
 import { Words } from '../Words';
-import type { EditorShape } from './editorShape';
 import { PlotCanvas } from './PlotCanvas';
-import { ViewControls } from './ViewControls';
 
 /** Says why there is no picture yet. */
 function PictureStatus(): ReactNode {
@@ -41,27 +39,24 @@ function PictureStatus(): ReactNode {
   );
 }
 
-export function SpectrogramPane({ project, shape }: { project: Project; shape: EditorShape }): ReactNode {
+export function SpectrogramPane({ project }: { project: Project }): ReactNode {
   const styles = useStyles();
-  const { frames, sampleRate, channels, regions } = project;
+  const { frames, sampleRate, regions } = project;
   const [size, setSize] = useState<Size | null>(null);
-  const [scale, setScale] = useState<FrequencyScale>('log');
+  const scale = useSelected(useApp().pictures, (pictures) => pictures.scale);
   const axes = useMemo(() => ({ ...boundsOf({ frames, sampleRate }), scale }), [frames, sampleRate, scale]);
   const shown = useDerived(shownPicture);
 
   return (
-    <>
-      <View
-        style={styles.canvas}
-        onLayout={({ nativeEvent: { layout } }) =>
-          layout.width > 0 && setSize({ width: layout.width, height: layout.height })
-        }
-      >
-        {size && <PlotCanvas size={size} axes={axes} spectrogram={shown} regions={regions} />}
-        <PictureStatus />
-      </View>
-      <ViewControls isStereo={channels > 1} scale={scale} onScale={setScale} shape={shape} />
-    </>
+    <View
+      style={styles.canvas}
+      onLayout={({ nativeEvent: { layout } }) =>
+        layout.width > 0 && setSize({ width: layout.width, height: layout.height })
+      }
+    >
+      {size && <PlotCanvas size={size} axes={axes} spectrogram={shown} regions={regions} />}
+      <PictureStatus />
+    </View>
   );
 }
 

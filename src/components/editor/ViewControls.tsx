@@ -1,10 +1,9 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { showChannel, shownSignal, showSignal } from '@/src/actions/editor/pictures';
+import { showChannel, shownSignal, showScale, showSignal } from '@/src/actions/editor/pictures';
 import { currentRender } from '@/src/actions/state';
 import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
-import type { FrequencyScale } from '@/src/plot/axes';
 import { SIGNAL_LABELS } from '@/src/project/wording';
 import { Segments } from '../Segments';
 import type { EditorShape } from './editorShape';
@@ -18,15 +17,14 @@ const ROOM_FOR_TYPE = 380;
 
 interface Props {
   isStereo: boolean;
-  scale: FrequencyScale;
-  onScale: (scale: FrequencyScale) => void;
   shape: EditorShape;
 }
 
-export function ViewControls({ isStereo, scale, onScale, shape }: Props): ReactNode {
+export function ViewControls({ isStereo, shape }: Props): ReactNode {
   const app = useApp();
   const signal = useDerived(shownSignal);
   const channel = useSelected(app.pictures, (pictures) => pictures.channel);
+  const scale = useSelected(app.pictures, (pictures) => pictures.scale);
   const isRendered = useWork((work) => !!currentRender(work));
   const isCrowded = isStereo && shape.paneWidth < ROOM_FOR_THREE;
   const fit = { fill: isCrowded, small: isCrowded && shape.paneWidth < ROOM_FOR_TYPE };
@@ -51,7 +49,13 @@ export function ViewControls({ isStereo, scale, onScale, shape }: Props): ReactN
           {...fit}
         />
       )}
-      <Segments verb="Frequency scale" labels={SCALE_LABELS} value={scale} onChange={onScale} {...fit} />
+      <Segments
+        verb="Frequency scale"
+        labels={SCALE_LABELS}
+        value={scale}
+        onChange={(next) => showScale(app, next)}
+        {...fit}
+      />
     </View>
   );
 }
