@@ -3,6 +3,7 @@ import { Directory, File, FileMode, Paths, type FileHandle } from 'expo-file-sys
 import { nativeAudio } from '@/modules/device-audio';
 import type { TextSource } from '@/src/project/projectFile';
 import type { FileStore } from './types';
+import { refuseWrite } from './writeRefused';
 
 /** A handle lives for one call: Android lets the collector close a long-lived one on a `content://` file. */
 export function withReadHandle<T>(file: File, run: (handle: FileHandle) => T): T {
@@ -31,6 +32,14 @@ export function deleteEntry(uri: string): void {
   [new File(uri), new Directory(uri)].find((entry) => entry.exists)?.delete();
 }
 
+function orRefuse<T>(write: () => T): T {
+  try {
+    return write();
+  } catch (error) {
+    return refuseWrite(error);
+  }
+}
+
 function createFileStore(root: Directory, afterCreate?: (uri: string) => void): FileStore {
   // Escaped here, because the library leaves brackets as they are and Android's URI parser rejects them.
   const uriOf = (path: string): string =>
@@ -51,14 +60,16 @@ function createFileStore(root: Directory, afterCreate?: (uri: string) => void): 
     async write(path, produce) {
       const uri = uriOf(path);
       try {
-        const file = new File(uri);
-        file.create({ intermediates: true, overwrite: true });
-        afterCreate?.(uri.slice(0, uri.lastIndexOf('/') + 1));
-        const handle = file.open(FileMode.WriteOnly);
+        const handle = orRefuse(() => {
+          const file = new File(uri);
+          file.create({ intermediates: true, overwrite: true });
+          afterCreate?.(uri.slice(0, uri.lastIndexOf('/') + 1));
+          return file.open(FileMode.WriteOnly);
+        });
         try {
-          await produce((bytes) => handle.writeBytes(bytes));
+          await produce((bytes) => orRefuse(() => handle.writeBytes(bytes)));
         } finally {
-          handle.close();
+          orRefuse(() => handle.close());
         }
       } catch (error) {
         deleteEntry(uri);

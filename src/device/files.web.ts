@@ -2,6 +2,7 @@ import { createStore, del, delMany, get, keys, set } from 'idb-keyval';
 
 import { blobSource } from './blobSource';
 import type { FileStore } from './types';
+import { refuseWrite } from './writeRefused';
 
 /** Each file is one Blob in IndexedDB, keyed by its path. */
 function createFileStore(name: string): FileStore {
@@ -22,12 +23,13 @@ function createFileStore(name: string): FileStore {
       return blob ? blobSource(blob) : null;
     },
     async write(path, produce) {
-      await del(path, database);
+      await del(path, database).catch(refuseWrite);
       forget(path);
       const parts: BlobPart[] = [];
       await produce((bytes) => parts.push(bytes as BlobPart));
       // The browser shows a PDF in a frame only if its Blob says what it is.
-      await set(path, new Blob(parts, { type: path.endsWith('.pdf') ? 'application/pdf' : '' }), database);
+      const blob = new Blob(parts, { type: path.endsWith('.pdf') ? 'application/pdf' : '' });
+      await set(path, blob, database).catch(refuseWrite);
     },
     async remove(path) {
       const paths = [path, ...(await pathsUnder(path))];

@@ -19,7 +19,10 @@ export interface KeyValueStore {
 export interface FileStore {
   /** Null if there is no such file. */
   open(path: string): Promise<TextSource | null>;
-  /** Makes the file and its folders. If that fails, no file is left at the path. */
+  /**
+   * Makes the file and its folders. It throws `WriteRefused` if the device will not take them, and lets `produce`'s
+   * own errors pass. Either way, no file is left at the path.
+   */
   write(path: string, produce: Produce): Promise<void>;
   /** Removes a file, or a folder with all that it holds. A missing one is no error. */
   remove(path: string): Promise<void>;

@@ -21,9 +21,6 @@ interface Order {
   offer(made: Partial<ExportState>): void;
 }
 
-/** The device would not take a file, as opposed to a failure in making its content. */
-export class WriteRefused extends Error {}
-
 /** Each file gets a folder of its own, so that a cancelled job never touches its successor's file. */
 async function store(
   { device }: App,
@@ -33,21 +30,12 @@ async function store(
 ): Promise<ExportedFile> {
   const path = `${EXPORTS_FOLDER}/${device.newId()}/${name}`;
   let bytes = 0;
-  let isMaking = false;
-  try {
-    await device.cache.write(path, async (emit) => {
-      isMaking = true;
-      await write((run) => {
-        isMaking = false;
-        emit(run);
-        isMaking = true;
-        bytes += run.length;
-      }, pace);
-      isMaking = false;
-    });
-  } catch (cause) {
-    throw isMaking ? cause : new WriteRefused(`${path} could not be written`, { cause });
-  }
+  await device.cache.write(path, (emit) =>
+    write((run) => {
+      emit(run);
+      bytes += run.length;
+    }, pace),
+  );
   await pace.step(1);
   return { name, mimeType, path, bytes };
 }

@@ -1,10 +1,11 @@
 import { logFailure } from '@/src/device/logFailure';
+import { WriteRefused } from '@/src/device/writeRefused';
 import { EXPORTS_FOLDER } from '@/src/storage/paths';
 import type { App } from '../app';
 import { removeFiles } from '../persist';
 import { AUDIO_MISSING, MissingAudio } from '../source';
 import { currentRender } from '../state';
-import { makeFiles, makeZip, WriteRefused } from './exportFiles';
+import { makeFiles, makeZip } from './exportFiles';
 import { exportKey, NO_EXPORT, type ExportedFile, type ExportFailure, type ExportState } from './exportState';
 
 type Retry = ExportFailure['retry'];

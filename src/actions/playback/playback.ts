@@ -5,12 +5,13 @@ import { clamp } from '@/src/audio/pcm';
 import { areSameTakes, isAtEnd, placeIn, type Take, type TimeSpan } from '@/src/audio/take';
 import { logFailure } from '@/src/device/logFailure';
 import type { Sound, Speaker } from '@/src/device/speakerTypes';
+import { WriteRefused } from '@/src/device/writeRefused';
 import type { Signal } from '@/src/project/model';
 import type { App } from '../app';
 import { tell } from '../dialogs';
 import { showSignal } from '../editor/pictures';
 import { availableSignal, currentRender, signalPcm, type WorkState } from '../state';
-import { createPlaybackFiles, NoRoomToPlay } from './playbackFiles';
+import { createPlaybackFiles } from './playbackFiles';
 import { NO_PLAYBACK } from './playbackState';
 import { clipSec, cuedSec, playedSpan, playerSec, withinLoop } from './position';
 
@@ -94,7 +95,7 @@ function fail(app: App, error: unknown): void {
   logFailure(error);
   stopPlayback(app);
   tell(app, 'Playback failed', [
-    error instanceof NoRoomToPlay
+    error instanceof WriteRefused
       ? 'The device is out of free space. Free some and try again.'
       : 'The device would not play the sound. End any call and try again.',
   ]);

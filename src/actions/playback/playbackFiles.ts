@@ -1,14 +1,13 @@
 import type { Pace } from '@/src/audio/pace';
 import { areSameTakes, writeTake, type Take } from '@/src/audio/take';
 import { SCRATCH_FOLDER } from '@/src/device/types';
+import { WriteRefused } from '@/src/device/writeRefused';
 import type { App } from '../app';
 import { removeFiles } from '../persist';
 import { heldSounds } from '../state';
 
 /** The three signals, whole and looped. A file is at most 4 MB. */
 const MOST_FILES = 6;
-
-export class NoRoomToPlay extends Error {}
 
 export interface PlaybackFiles {
   /** Writes the take's file, unless it is still there from before. */
@@ -35,16 +34,13 @@ export function createPlaybackFiles({ device, work, playback }: App): PlaybackFi
   async function write(take: Take, pace: Pace): Promise<string> {
     const path = `${SCRATCH_FOLDER}/${device.newId()}.wav`;
     const attempt = (): Promise<void> => device.cache.write(path, (emit) => writeTake(take, emit, pace));
-    try {
-      await attempt().catch(async () => {
-        // Unless the job was cancelled, the older files may be what fills the disk.
-        await pace.step(0);
-        await keepNewest(0);
-        await attempt();
-      });
-    } catch (cause) {
-      throw new NoRoomToPlay('The playback file could not be written', { cause });
-    }
+    await attempt().catch(async (error) => {
+      if (!(error instanceof WriteRefused)) throw error;
+      // The older files may be what fills the disk. A cancelled job leaves them to its successor.
+      await pace.step(0);
+      await keepNewest(0);
+      await attempt();
+    });
     return path;
   }
 
