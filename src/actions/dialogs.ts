@@ -2,6 +2,7 @@ import type { App } from './app';
 import type { Dialog, DialogKinds } from './state';
 
 export const STORAGE_FULL = 'Storage limit reached; delete a project';
+export const DISK_FULL = 'The device is out of free space';
 
 /** Resolves when the dialog closes: with its answer, or null on cancel. */
 export function ask<Kind extends keyof DialogKinds>(
@@ -26,5 +27,5 @@ export function tell(app: App, title: string, lines: string[] = [], note?: strin
 
 /** The spec's line for a refused write, with the cause that the Library's own limits do not have. */
 export function tellDiskFull(app: App): void {
-  tell(app, STORAGE_FULL, [], 'The device is out of free space. Nothing was changed.');
+  tell(app, STORAGE_FULL, [], `${DISK_FULL}. Nothing was changed.`);
 }

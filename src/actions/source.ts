@@ -1,7 +1,9 @@
+import { logFailure } from '@/src/device/logFailure';
+import { WriteRefused } from '@/src/device/writeRefused';
 import type { Project } from '@/src/project/model';
 import type { TextSource } from '@/src/project/projectFile';
 import type { App } from './app';
-import { tell } from './dialogs';
+import { DISK_FULL, tell } from './dialogs';
 
 export const AUDIO_MISSING = 'This project’s audio is missing from the device';
 export const AUDIO_UNREADABLE = 'This project’s audio could not be read';
@@ -14,11 +16,24 @@ export async function openSource({ device }: App, { sourcePath }: Project): Prom
   return file;
 }
 
-/** False after telling the user that it is gone. */
+/** Why a project's audio did not load. A phone needs room to decode an M4A. */
+export function audioFault(error: unknown): string {
+  if (error instanceof WriteRefused) return `${DISK_FULL}. Free some, then open this again.`;
+  return error instanceof MissingAudio ? AUDIO_MISSING : AUDIO_UNREADABLE;
+}
+
+/** False after telling the user why it cannot be found. */
 export async function confirmAudio(app: App, project: Project): Promise<boolean> {
-  if (await app.device.documents.open(project.sourcePath)) return true;
-  const advice =
-    'Open the recording or its Project.json again. This project can only be deleted or discarded.';
-  tell(app, project.name, [AUDIO_MISSING], advice);
-  return false;
+  try {
+    await openSource(app, project);
+    return true;
+  } catch (error) {
+    logFailure(error);
+    const advice =
+      error instanceof MissingAudio
+        ? 'Open the recording or its Project.json again. This project can only be deleted or discarded.'
+        : 'Nothing was changed. Try again.';
+    tell(app, project.name, [audioFault(error)], advice);
+    return false;
+  }
 }
