@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 
 import { collectBytes } from '@/src/audio/formats/bytes';
-import type { M4aDecoder } from '@/src/audio/formats/m4a';
+import { undecodable, type M4aDecoder } from '@/src/audio/formats/m4aDecoder';
 import { writeFloatWav } from '@/src/audio/formats/wavWriter';
 import { importAudio } from '@/src/audio/importAudio';
 import { problemLine } from '@/src/audio/messages';
@@ -15,8 +15,7 @@ import { renderCuts } from '@/src/audio/render/renderCuts';
 import { EXPORT_NAMES } from '@/src/export/fileNames';
 import { importProjectFile, type TextSource } from '@/src/project/projectFile';
 
-const noDecoder = (): Promise<never> => Promise.reject(new Error('Node has no M4A decoder'));
-const m4a: M4aDecoder = { decode: noDecoder };
+const m4a: M4aDecoder = { decode: async () => undecodable(new Error('Node has no M4A decoder')) };
 const pace = unbrokenPace();
 
 async function fileSource(path: string, handle: FileHandle): Promise<TextSource> {

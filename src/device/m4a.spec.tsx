@@ -1,5 +1,6 @@
 import { beforeEach, describe, expect, test } from '@jest/globals';
 
+import { Undecodable } from '@/src/audio/formats/m4aDecoder';
 import { m4a } from '@/src/audio/testing/files';
 import { RIGS } from './testing/phone/rigs';
 
@@ -16,7 +17,7 @@ describe.each(RIGS)('%s', (_, createRig) => {
   });
 
   test('rejects what it cannot decode, and leaves no file', async () => {
-    await expect(device.m4a.decode(m4a(), 3)).rejects.toThrow();
+    await expect(device.m4a.decode(m4a(), 3)).rejects.toBeInstanceOf(Undecodable);
     expect(await device.cache.list('scratch')).toEqual([]);
   });
 });

@@ -1,7 +1,7 @@
 import { randomUUID } from 'expo-crypto';
 
 import { nativeAudio } from '@/modules/device-audio';
-import type { M4aDecoder } from '@/src/audio/formats/m4a';
+import { undecodable, type M4aDecoder } from '@/src/audio/formats/m4aDecoder';
 import { cache } from './files';
 import { SCRATCH_FOLDER } from './types';
 
@@ -11,7 +11,7 @@ export const m4a: M4aDecoder = {
     const path = `${SCRATCH_FOLDER}/${randomUUID()}.m4a`;
     await cache.write(path, async (emit) => emit(clip));
     try {
-      return await nativeAudio.decodeM4a(await cache.uri(path), maxFrames);
+      return await nativeAudio.decodeM4a(await cache.uri(path), maxFrames).catch(undecodable);
     } finally {
       await cache.remove(path);
     }

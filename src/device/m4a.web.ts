@@ -1,7 +1,7 @@
 import { AudioSampleSink, BufferSource, Input, MP4, QTFF } from 'mediabunny';
 
 import { bytesOf, joinBytes } from '@/src/audio/formats/bytes';
-import type { M4aDecoder, M4aOutput } from '@/src/audio/formats/m4a';
+import { undecodable, type M4aDecoder, type M4aOutput } from '@/src/audio/formats/m4aDecoder';
 
 /** Packet by packet, because `decodeAudioData` resamples, trims as it sees fit and has no cap. */
 async function decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput> {
@@ -32,4 +32,4 @@ async function decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput> {
   }
 }
 
-export const m4a: M4aDecoder = { decode };
+export const m4a: M4aDecoder = { decode: (clip, maxFrames) => decode(clip, maxFrames).catch(undecodable) };

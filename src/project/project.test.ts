@@ -118,6 +118,22 @@ test('a project that states the rate of an M4A’s second track opens, if the du
   }
 });
 
+test('a failure that is not the decoder’s, such as a full disk, reaches the caller as it is', async () => {
+  const source = {
+    sourceFormat: 'm4a',
+    sourceBase64: m4a({ rate: 16000, frames: 32000 }).toString('base64'),
+  };
+  const text = JSON.stringify({ ...version1, ...source });
+  const file = { ...memorySource(Buffer.from(text)), text: async () => text };
+  const full = new Error('No space left');
+  // First the probe fails, which keeps no frames, and then the decode that follows it.
+  for (const fails of [() => true, (maxFrames) => maxFrames > 0]) {
+    const decode = (clip, maxFrames) =>
+      fails(maxFrames) ? Promise.reject(full) : packetDecoder().decode(clip, maxFrames);
+    await assert.rejects(importProjectFile(file, { decode }, unbrokenPace()), (error) => error === full);
+  }
+});
+
 test('a file of too much JSON is refused without being parsed', async (context) => {
   const parse = context.mock.method(JSON, 'parse');
   const size = 3 * 2 ** 20;

@@ -66,12 +66,14 @@ async function importEmbedded(
   m4a: M4aDecoder,
   pace: Pace,
 ): Promise<ImportedAudio> {
+  const bytes = await readBase64(sourceBase64, pace.part(0, 0.7)).catch((error) => {
+    if (error instanceof SyntaxError) invalid('sourceBase64', [], error);
+    throw error;
+  });
   try {
-    const bytes = await readBase64(sourceBase64, pace.part(0, 0.7));
     return await importAudio(memorySource(bytes), m4a, pace.part(0.7, 1), { knownFrames: frames });
   } catch (error) {
     if (error instanceof Refusal) invalid('sourceBase64', error.problems, error);
-    if (error instanceof SyntaxError) invalid('sourceBase64', [], error);
     throw error;
   }
 }

@@ -1,5 +1,6 @@
 import type { HeaderScanner } from './headerScanner';
-import { boxesIn, contentOf, descend, entryCount, undecodable } from './mp4Boxes';
+import { undecodable } from './m4aDecoder';
+import { boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
 import type { AudioTrack } from './mp4Track';
 
 /** A stretch of a track that plays, in the track's ticks. It may reach past the track's end. */

@@ -7,22 +7,13 @@ import { readSpans, WHOLE_TRACK, type TickSpan } from './editList';
 import type { HeaderScanner } from './headerScanner';
 import type { Inspection } from './inspection';
 import { decodeSamples } from './layout';
-import { undecodable } from './mp4Boxes';
+import { Undecodable, undecodable, type M4aDecoder, type M4aOutput } from './m4aDecoder';
 import { buildClip } from './mp4Clip';
 import { packetsBetween, readPackets, sumOver, type Run } from './mp4Packets';
 import { findAudioTrack, statedFormat, type AudioTrack } from './mp4Track';
 import { float, interleaved } from './pcmCodecs';
 
-/** All that the decoder put out, priming and padding included. */
-export interface M4aOutput extends StreamFacts {
-  /** Interleaved little-endian Float32. Frames past the cap are counted in `frames`, but not kept. */
-  samples: Uint8Array;
-}
-
-/** The device's own decoder. It is given a clip from `buildClip`, never the user's file, and throws when it cannot cope. */
-export interface M4aDecoder {
-  decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput>;
-}
+export type { M4aDecoder };
 
 /** How far decoders and headers can disagree on one file's length: two AAC primings of 2,112 frames. */
 export const M4A_FRAME_SLACK = 4224;
@@ -62,7 +53,10 @@ interface Failure {
 function decoding(scanner: HeaderScanner, decoder: M4aDecoder): DecodeRuns {
   return async (track, runs, maxFrames) => {
     const clip = await buildClip(scanner, track, runs);
-    const output = await decoder.decode(clip, maxFrames).catch((cause: unknown) => ({ cause }));
+    const output = await decoder.decode(clip, maxFrames).catch((cause: unknown) => {
+      if (cause instanceof Undecodable) return { cause };
+      throw cause;
+    });
     const isEmpty =
       'frames' in output && !(output.frames > 0 && output.channels > 0 && output.sampleRate > 0);
     return isEmpty ? { cause: new Error('The decoder put out nothing') } : output;

@@ -1,6 +1,6 @@
-import { Refusal } from '../problems';
 import { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
+import { undecodable } from './m4aDecoder';
 
 export interface Mp4Box {
   type: string;
@@ -18,10 +18,6 @@ const MOST_IDLE_BOXES = 65_536;
 /** More tracks, or tags, than any recording has. */
 const MOST_SIBLINGS = 256;
 const NOTHING = new ByteReader(new Uint8Array(0), 'big');
-
-export function undecodable(cause?: unknown): never {
-  throw new Refusal([{ kind: 'undecodableM4a' }], cause);
-}
 
 /** The boxes of these types directly in `parent`, up to `most` of them. Empty ones are passed over. */
 export async function boxesIn(

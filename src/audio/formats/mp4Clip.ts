@@ -1,6 +1,6 @@
 import { joinBytes } from './bytes';
 import type { HeaderScanner } from './headerScanner';
-import { undecodable } from './mp4Boxes';
+import { undecodable } from './m4aDecoder';
 import { sumOver, type Run } from './mp4Packets';
 import type { AudioTrack } from './mp4Track';
 

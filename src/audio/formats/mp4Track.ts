@@ -1,7 +1,8 @@
 import { refuse } from '../problems';
 import type { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
-import { boxesIn, contentOf, descend, ofType, undecodable, type Mp4Box } from './mp4Boxes';
+import { undecodable } from './m4aDecoder';
+import { boxesIn, contentOf, descend, ofType, type Mp4Box } from './mp4Boxes';
 
 /** The first audio track of an MP4-family file. Its times are in ticks of its own clock. */
 export interface AudioTrack {

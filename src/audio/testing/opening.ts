@@ -1,12 +1,13 @@
 import { adviceFor } from '../advice';
 import { memorySource } from '../formats/bytes';
+import { undecodable } from '../formats/m4aDecoder';
 import { importAudio } from '../importAudio';
 import { problemLine } from '../messages';
 import { unbrokenPace } from '../pace';
 import { Refusal } from '../problems';
 import { packetDecoder } from './mp4';
 
-export const failingDecoder = { decode: () => Promise.reject(new Error('Cannot decode')) };
+export const failingDecoder = { decode: async () => undecodable() };
 
 /** Imports bytes, or a source. */
 export const open = (file, decoder = packetDecoder(), options = undefined) =>

@@ -1,0 +1,24 @@
+import type { StreamFacts } from '../limits';
+import { Refusal } from '../problems';
+
+/** All that the decoder put out, priming and padding included. */
+export interface M4aOutput extends StreamFacts {
+  /** Interleaved little-endian Float32. Frames past the cap are counted in `frames`, but not kept. */
+  samples: Uint8Array;
+}
+
+/** The device's own decoder. It is given a clip from `buildClip`, never the user's file. */
+export interface M4aDecoder {
+  /** Throws `Undecodable` when it cannot cope. Any other error, such as a full disk's, says nothing of the clip. */
+  decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput>;
+}
+
+export class Undecodable extends Refusal {
+  constructor(cause?: unknown) {
+    super([{ kind: 'undecodableM4a' }], cause);
+  }
+}
+
+export function undecodable(cause?: unknown): never {
+  throw new Undecodable(cause);
+}
