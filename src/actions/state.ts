@@ -1,3 +1,4 @@
+import type { Box } from '@/src/audio/box';
 import type { PeakDb } from '@/src/audio/dsp/peaks';
 import type { FrameSpan, Pcm } from '@/src/audio/pcm';
 import type { Region, RenderInfo, Session, Signal } from '@/src/project/model';
@@ -21,17 +22,24 @@ export interface LoadedRender {
   changed: readonly FrameSpan[];
 }
 
-export interface WorkState {
+export interface Selection {
+  selectedId: string | null;
+  /** Only a tap gives handles, so that drawing never changes an earlier region. */
+  hasHandles: boolean;
+}
+
+export interface WorkState extends Selection {
   session: Session | null;
-  /** What the device holds. It lags behind `session` while an autosave waits, or after one fails. */
-  stored: Session | null;
+  /** What the device holds, or undefined if that could not be read. It lags behind `session` until an autosave succeeds. */
+  stored: Session | null | undefined;
   autosaveFailed: boolean;
   /** Set while the Editor is on screen. */
   editor: { regionsAtEntry: readonly Region[]; loadFault: string | null } | null;
   source: LoadedSource | null;
   /** The last render, current or not. */
   render: LoadedRender | null;
-  selectedId: string | null;
+  /** The box that the plot was last asked to bring into view. Each request is a new object. */
+  sought: Box | null;
 }
 
 export const NO_WORK: WorkState = {
@@ -42,6 +50,8 @@ export const NO_WORK: WorkState = {
   source: null,
   render: null,
   selectedId: null,
+  hasHandles: false,
+  sought: null,
 };
 
 export interface LibraryState {

@@ -6,6 +6,7 @@ import { areSameRegions } from '@/src/project/sameRegions';
 import type { App } from '../app';
 import { ask, tell } from '../dialogs';
 import { alignWithIndex, autosave } from '../persist';
+import { selectedRegion, type Selection } from '../state';
 
 /** Every change to the regions passes through here. It shows at once, and resolves once it is stored. */
 async function change(app: App, next: (session: Session) => Session): Promise<void> {
@@ -13,6 +14,8 @@ async function change(app: App, next: (session: Session) => Session): Promise<vo
   const after = before && next(before);
   if (!after || after === before) return;
   app.work.update({ session: alignWithIndex(after, app.library.get().index) });
+  // Or Undo would bring a region back with handles that no tap asked for.
+  if (!selectedRegion(app.work.get())) app.work.update({ hasHandles: false });
   await autosave(app);
 }
 
@@ -28,9 +31,13 @@ function sessionWithRoom(app: App): Session | null {
   return null;
 }
 
+function bringIntoView(app: App, box: Box): void {
+  app.work.update({ sought: { ...box } });
+}
+
 function addRegion(app: App, name: string, box: Box): Promise<void> {
   const id = app.device.newId();
-  app.work.update({ selectedId: id });
+  app.work.update({ selectedId: id, hasHandles: false });
   return change(app, (session) =>
     applyEdit(session, {
       type: 'add',
@@ -55,6 +62,7 @@ export async function addTypedRegion(app: App): Promise<void> {
   // While the form was open, the last place may have been taken, or other work opened.
   if (!typed || sessionWithRoom(app)?.project.id !== project.id) return;
   const { name, ...box } = typed;
+  bringIntoView(app, box);
   await addRegion(app, name, box);
 }
 
@@ -76,9 +84,11 @@ function editRegion(
 export async function editTypedRegion(app: App, region: Region): Promise<void> {
   const project = app.work.get().session?.project;
   if (!project) return;
-  selectRegion(app, region.id);
+  select(app, { selectedId: region.id, hasHandles: false });
   const typed = await ask(app, 'region', 'Edit region', { seed: region, bounds: boundsOf(project) });
-  if (typed) await editRegion(app, region.id, 'update', (before) => ({ ...before, ...typed }));
+  if (!typed) return;
+  bringIntoView(app, typed);
+  await editRegion(app, region.id, 'update', (before) => ({ ...before, ...typed }));
 }
 
 /** One move or resize on the canvas is one undo step. */
@@ -100,9 +110,21 @@ export function deleteRegion(app: App, id: string): Promise<void> {
   return editRegion(app, id, 'delete', () => null);
 }
 
-export function selectRegion(app: App, selectedId: string | null): void {
+export function select(app: App, { selectedId, hasHandles }: Selection): void {
   if (selectedId && selectedId !== app.work.get().selectedId) app.device.haptic('selection');
-  app.work.update({ selectedId });
+  app.work.update({ selectedId, hasHandles });
+}
+
+/** A tap on a region or its name shows its handles, and a tap beside it puts them away. */
+export function selectRegion(app: App, selectedId: string | null): void {
+  select(app, { selectedId, hasHandles: selectedId !== null });
+}
+
+/** A tap on a region's row, which also brings its box into view. */
+export function chooseRegion(app: App, id: string): void {
+  selectRegion(app, id);
+  const region = selectedRegion(app.work.get());
+  if (region) bringIntoView(app, region);
 }
 
 export function undo(app: App): Promise<void> {
