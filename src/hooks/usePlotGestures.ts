@@ -7,7 +7,8 @@ import { reshapeRegion } from '@/src/actions/editor/regionEdits';
 import { drawStroke } from '@/src/actions/editor/stroke';
 import type { Box } from '@/src/audio/box';
 import { DRAG_DISTANCE, grabAt, isSecondTap, tapNow, type Grab, type Tap } from '@/src/plot/aim';
-import { boxBetween, distance, secondsAt, xOfSeconds, type Point, type Projection } from '@/src/plot/axes';
+import { distance, secondsAt, xOfSeconds, type Point, type Projection } from '@/src/plot/axes';
+import { drawnBox } from '@/src/plot/drawnBox';
 import { dragged } from '@/src/plot/handles';
 import type { Draft } from '@/src/plot/scene';
 import { pinchView } from '@/src/plot/zoom';
@@ -101,7 +102,7 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
           } else if (grab.kind === 'draw') {
             // Going back to the start takes the box away again.
             const isBack = distance(from, to) < DRAG_DISTANCE / 2;
-            draft.set(isBack ? null : { box: boxBetween(from, to, projection), isNew: true });
+            draft.set(isBack ? null : { box: drawnBox(from, to, projection), isNew: true });
           }
         })
         .onTouchesUp(() => {

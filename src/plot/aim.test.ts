@@ -95,7 +95,7 @@ test('a drag from the time ruler seeks, and one from the other rulers or the leg
   for (const point of [
     { x: 20, y: 200 },
     { x: 375, y: 200 },
-    { x: 200, y: 12 },
+    { x: 200, y: 10 },
   ])
     assert.deepEqual(outcomes(point, any, null), ['nothing']);
 });
@@ -105,7 +105,7 @@ test('a selected box that runs out of view is not taken through a ruler or the l
   for (const point of [
     { x: 20, y: 200 },
     { x: 375, y: 200 },
-    { x: 200, y: 12 },
+    { x: 200, y: 10 },
   ])
     assert.deepEqual(outcomes(point, [...SIDEWAYS, ...UPRIGHT], LARGE, { view }), ['nothing']);
 });

@@ -46,7 +46,7 @@ const LOG_FLOOR_HZ = 20;
 /** A span that was pushed against an end can miss it by a rounding error. */
 const SLACK = 1e-9;
 /** The rulers and the legend. They also keep the plot out of Android's Back gesture, which takes about 30 a side. */
-const INSETS = { left: 40, right: 32, top: 24, bottom: 44 };
+const INSETS = { left: 40, right: 32, top: 20, bottom: 44 };
 const LANE = { below: 24, height: 12 };
 
 export function plotRect({ width, height }: Size): Rect {
