@@ -6,7 +6,7 @@ import { seededRandom } from '@/src/audio/random';
 import { synthesizeStudy } from '@/src/audio/study';
 import { hiss, mix, pictureOf, tone, voice } from '@/src/audio/testing/sounds';
 import { WHOLE_VIEW } from './axes';
-import { amplitudeOver, depthReached, dragAt, fit, projectionOf } from './testing/strokes';
+import { amplitudeOver, depthReached, dragAt, fit, outcome, projectionOf } from './testing/strokes';
 
 const RATES = [48000, 44100, 16000, 22050, 8000, 48000, 96000];
 const PHONE = projectionOf(48000, 2);
@@ -43,7 +43,7 @@ test('of 200 strokes up to 4 points off a tone 10 dB over speech or noise, 190 r
   assert.ok(fitted >= 190, `${fitted}`);
 });
 
-test('a stroke over noise alone, or silence, is kept as drawn', async () => {
+test('a stroke over noise alone, or silence, finds no line and leaves no box', async () => {
   const between = dice(2);
   for (const [i, rate] of RATES.entries()) {
     const sounds = [hiss(rate, 3, i, 0.1), hiss(rate, 3, i, 0.1, 0.98), new Float32Array(3 * rate)];
@@ -54,13 +54,17 @@ test('a stroke over noise alone, or silence, is kept as drawn', async () => {
         const [startSec, hz] = [between(0, 2), 20 * (rate / 40) ** between(0, 1)];
         const endSec = Math.min(3, startSec + 0.02 * 150 ** between(0, 1));
         const drawn = dragAt(projection, startSec, endSec, hz, [between(-4, 4), between(-4, 4)]);
-        assert.deepEqual(await fit(picture, drawn, projection), drawn, `${rate} Hz`);
+        assert.deepEqual(
+          await outcome(picture, drawn, projection),
+          { kind: 'noLine', box: null },
+          `${rate} Hz`,
+        );
       }
     }
   }
 });
 
-test('a low tone gets 10 Hz about its centre, and a higher one five or six bins', async () => {
+test('a steady tone gets 10 Hz about its centre', async () => {
   for (const hz of [31, 50, 61.4, 333.3, 597, 612, 807.5, 990]) {
     const box = await strokeAt(await overHiss(tone(48000, 2, hz, 0.001)), hz, 4);
     assert.equal(box.highHz - box.lowHz, 10, `${hz} Hz`);
@@ -68,8 +72,7 @@ test('a low tone gets 10 Hz about its centre, and a higher one five or six bins'
   }
   for (const hz of [1003, 2000, 15734, 23000]) {
     const box = await strokeAt(await overHiss(tone(48000, 2, hz, 0.001)), hz, -4);
-    const bins = (box.highHz - box.lowHz) / (48000 / 2048);
-    assert.ok(bins >= 5 && bins <= 6, `${hz} Hz`);
+    assert.equal(box.highHz - box.lowHz, 10, `${hz} Hz`);
     assert.ok(Math.abs((box.lowHz + box.highHz) / 2 - hz) <= 3, `${hz} Hz`);
   }
 });
@@ -98,19 +101,14 @@ test('one short beep, and a row of them, are found under a longer stroke', async
   const beep = (at) => (at > 0 && at < 0.1 ? 0.002 * Math.sin((Math.PI * at) / 0.1) ** 0.5 : 0);
   for (const amplitude of [(at) => beep(at - 1), (at) => beep(at % 0.6)]) {
     const box = await strokeAt(await overHiss(tone(48000, 2, 3150, amplitude)), 3150, 4);
-    assert.ok(holds(box, 3100, 3200) && box.highHz - box.lowHz < 141, `${span(box)}`);
+    assert.ok(holds(box, 3150) && box.highHz - box.lowHz === 10, `${span(box)}`);
   }
 });
 
-test('a tall drag, a drag with room around its line, and one out of reach are kept as drawn', async () => {
+test('a tall drag, and one that just holds its line, are kept as drawn', async () => {
   const picture = await pictureOf((await synthesizeStudy(unbrokenPace())).channels[0], 48000);
   const study = projectionOf(48000, 6);
-  const kept = [
-    { startSec: 1, endSec: 5, lowHz: 1900, highHz: 2100 },
-    dragAt(study, 1, 5, 2000, [1, 14]),
-    dragAt(study, 1, 5, 2000, [14, 15]),
-    dragAt(study, 5.2, 6, 2000, [2, 3]),
-  ];
+  const kept = [{ startSec: 1, endSec: 5, lowHz: 1900, highHz: 2100 }, dragAt(study, 1, 5, 2000, [1, 17])];
   for (const drawn of kept) assert.deepEqual(await fit(picture, drawn, study), drawn);
   for (const misses of [
     [0, 0],
@@ -119,7 +117,7 @@ test('a tall drag, a drag with room around its line, and one out of reach are ke
     [-10, -2],
   ]) {
     const box = await fit(picture, dragAt(study, 1, 5, 2000, misses), study);
-    assert.ok(holds(box, 1940, 2060) && box.highHz - box.lowHz < 141, `${span(box)}`);
+    assert.ok(holds(box, 1997, 2003) && box.highHz - box.lowHz < 250, `${span(box)}`);
   }
 });
 
@@ -127,11 +125,11 @@ test('reach is measured on the screen, so zooming in tells close lines apart', a
   const picture = await overHiss(tone(48000, 2, 5000, 0.1), tone(48000, 2, 5200, 0.001));
   const frequency = { from: 4500 / 24000, to: 5500 / 24000 };
   const zoomed = projectionOf(48000, 2, 'linear', { ...WHOLE_VIEW, frequency });
-  assert.ok(holds(await strokeAt(picture, 5200, -4, zoomed), 5150, 5250));
-  assert.deepEqual(span(await strokeAt(picture, 5100, 0, zoomed)), [5100, 5100]);
+  assert.ok(holds(await strokeAt(picture, 5200, -4, zoomed), 5200));
+  assert.equal(await strokeAt(picture, 5100, 0, zoomed), null);
 });
 
 test('the ghost that decimation leaves of a loud whistle is no line', async () => {
   const picture = await overHiss(tone(48000, 2, 2150, 0.5));
-  assert.deepEqual(span(await strokeAt(picture, 850, 0)), [850, 850]);
+  assert.equal(await strokeAt(picture, 850, 0), null);
 });

@@ -1,26 +1,54 @@
 import type { Box } from '@/src/audio/box';
 import { logFailure } from '@/src/device/logFailure';
 import type { Projection } from '@/src/plot/axes';
-import { fitStroke } from '@/src/plot/fitStroke';
+import { fitStroke, type Fit } from '@/src/plot/fitStroke';
 import type { App } from '../app';
 import { shownPicture } from './pictures';
 import { addDrawnRegion } from './regionEdits';
 
+/** `nothing`: there was no room for another region, which a dialog says, or the Editor was left. */
+export type StrokeOutcome = Fit | { kind: 'nothing'; box: null };
+
+const NOTHING: StrokeOutcome = { kind: 'nothing', box: null };
+
+function nextProgress({ jobs }: App): Promise<void> {
+  return new Promise((resolve) => {
+    const stop = jobs.progress.subscribe(() => {
+      stop();
+      resolve();
+    });
+  });
+}
+
+function keep(app: App, fit: Fit): StrokeOutcome {
+  if (!fit.box) return fit;
+  const before = app.work.get().session;
+  void addDrawnRegion(app, fit.box);
+  return app.work.get().session === before ? NOTHING : fit;
+}
+
 /**
- * Adds a region for a drag on the plot, moved onto the line that it was aimed at. Only the picture on screen is
- * searched, so in Processed a line that has been removed no longer draws strokes to it.
+ * Adds the region that a drag on the plot asks for, and resolves as soon as it shows, before it is stored. Only
+ * the picture on screen is searched, so in Processed a stroke is not moved onto a line that has gone.
  */
-export async function drawStroke(app: App, drawn: Box, projection: Projection): Promise<void> {
+export async function drawStroke(app: App, drawn: Box, projection: Projection): Promise<StrokeOutcome> {
+  const visit = app.work.get().editor;
+  // A stroke needs the picture, and the box of the stroke before it.
+  while (app.jobs.isRunning('picture') || app.jobs.isRunning('stroke')) await nextProgress(app);
+  const { editor, session } = app.work.get();
+  if (!session || editor !== visit) return NOTHING;
+
+  const asDrawn: Fit = { kind: 'box', box: drawn };
   const picture = shownPicture(app);
-  if (!picture) return addDrawnRegion(app, drawn);
-  let stored: Promise<void> | undefined;
+  if (!picture) return keep(app, asDrawn);
+  let outcome = NOTHING;
   await app.jobs.run('stroke', {
-    run: (pace) => fitStroke(picture, drawn, projection, pace),
-    finish: (box) => void (stored = addDrawnRegion(app, box)),
+    run: (pace) => fitStroke(picture, drawn, session.project.regions, projection, pace),
+    finish: (fit) => void (outcome = keep(app, fit)),
     fail(error) {
       logFailure(error);
-      stored = addDrawnRegion(app, drawn);
+      outcome = keep(app, asDrawn);
     },
   });
-  await stored;
+  return outcome;
 }

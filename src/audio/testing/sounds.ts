@@ -2,6 +2,15 @@
 import { unbrokenPace } from '../pace';
 import { seededRandom } from '../random';
 import { computeSpectrogram, rangeUnder } from '../spectrogram/spectrogram';
+import { floats, wav } from './files';
+
+export function floatWav(rate, ...channels) {
+  const values = Array.from(
+    { length: channels.length * channels[0].length },
+    (_, i) => channels[i % channels.length][Math.floor(i / channels.length)],
+  );
+  return wav({ tag: 3, bits: 32, rate, channels: channels.length }, floats(values, 4));
+}
 
 export const pictureOf = (signal, sampleRate, peakDb = 0) =>
   computeSpectrogram(signal, sampleRate, rangeUnder(peakDb), unbrokenPace());
