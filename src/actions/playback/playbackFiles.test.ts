@@ -2,9 +2,9 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { swapWork } from '../editor/loadedWork';
-import { selectRegion } from '../editor/regionEdits';
+import { selectRegion, setRegionDepth } from '../editor/regionEdits';
 import { renderWork } from '../editor/render';
-import { after, hear, rendered, seekTo } from '../testing/listener';
+import { after, hear, regionId, rendered, seekTo } from '../testing/listener';
 import { setTimeInView, startPlayback, stopPlayback, toggleLoop } from './playback';
 
 const playbackFiles = ({ device }) =>
@@ -25,7 +25,8 @@ test('at most six files are kept, and none for a render or work that is gone', a
   await after(app, toggleLoop, startPlayback);
   for (let i = 1; i < 9; i++) await after(app, () => setTimeInView(app, { startSec: i / 4, endSec: 4 }));
   assert.equal(playbackFiles(app).length, 6);
-  const { uri } = await after(app, renderWork);
+  const deepen = () => setRegionDepth(app, regionId(app), -60);
+  const { uri } = await after(app, stopPlayback, deepen, renderWork, startPlayback);
   assert.deepEqual(playbackFiles(app), [uri]);
   await after(app, () => swapWork(app, null));
   assert.deepEqual(playbackFiles(app), []);
