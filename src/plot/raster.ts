@@ -4,7 +4,7 @@ import { bytesOf } from '@/src/audio/formats/bytes';
 import { inRuns, type Pace } from '@/src/audio/pace';
 import { blendOf } from '@/src/audio/spectrogram/blend';
 import { TOP_LEVEL } from '@/src/audio/spectrogram/grid';
-import type { DbRange, Spectrogram } from '@/src/audio/spectrogram/spectrogram';
+import type { ShadedRange, Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import {
   along,
   plotFractions,
@@ -20,7 +20,7 @@ import {
 export interface Raster extends Size {
   pixels: Uint8Array;
   viewport: Viewport;
-  range: DbRange;
+  range: ShadedRange;
 }
 
 /** The colour of each level, as `#rrggbb`. */

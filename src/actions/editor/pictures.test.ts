@@ -44,10 +44,11 @@ test('every signal and channel shares the range that the louder channel sets', a
   await addDrawnRegion(app, WHINE);
   await renderWork(app);
   const whine = [];
+  const { shades } = (await show(app, 'original', 0)).range;
   for (const signal of ['processed', 'removed', 'original']) {
     for (const channel of [0, 1]) {
       const picture = await show(app, signal, channel);
-      assert.deepEqual(picture.range, { floorDb: -155, topDb: -45 });
+      assert.deepEqual(picture.range, { floorDb: -155, topDb: -45, shades });
       if (channel === 1) whine.push(dbAt(picture, 3000));
     }
   }

@@ -48,9 +48,10 @@ test('the lows have a window of at least 160 ms, and show a click where it is', 
 });
 
 test('the range follows the peak, past full scale too, and silence keeps the usual one', () => {
-  assert.deepEqual(rangeUnder(-45.2), { floorDb: -155, topDb: -45 });
-  assert.deepEqual(rangeUnder(12), { floorDb: -98, topDb: 12 });
-  for (const peakDb of [null, -0.1, 0]) assert.deepEqual(rangeUnder(peakDb), { floorDb: -110, topDb: 0 });
+  const ends = ({ floorDb, topDb }) => [floorDb, topDb];
+  assert.deepEqual(ends(rangeUnder(-45.2)), [-155, -45]);
+  assert.deepEqual(ends(rangeUnder(12)), [-98, 12]);
+  for (const peakDb of [null, -0.1, 0]) assert.deepEqual(ends(rangeUnder(peakDb)), [-110, 0]);
 });
 
 test('a picture made only where a render changed the sound equals a whole new one', () =>

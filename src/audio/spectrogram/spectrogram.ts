@@ -2,15 +2,20 @@ import type { PeakDb } from '../dsp/peaks';
 import { BIN_COUNT, binHz, HOP, writeLevelPair } from '../dsp/stft';
 import { inShares, type Pace } from '../pace';
 import type { FrameSpan } from '../pcm';
-import { columnsOver, emptyGrid, writeInPairs, type DbRange, type Grid } from './grid';
+import { columnsOver, emptyGrid, TOP_LEVEL, writeInPairs, type DbRange, type Grid } from './grid';
 import { emptyLows, writeLows } from './lows';
 
 export type { DbRange };
 
+/** With the place of each level in the colour map, from 0 to 255. Plain data, so it can cross to the UI thread. */
+export interface ShadedRange extends DbRange {
+  shades: number[];
+}
+
 /** One channel's levels. Two spectrograms with the same `range` compare. */
 export interface Spectrogram {
   sampleRate: number;
-  range: DbRange;
+  range: ShadedRange;
   /** The STFT that the render uses. */
   full: Grid;
   /** The lows, through a window of at least about 170 ms. It is `full` at rates where that is as long. */
@@ -18,14 +23,15 @@ export interface Spectrogram {
 }
 
 const RANGE_DB = 110;
+const EVEN_SHADES = Array.from({ length: TOP_LEVEL + 1 }, (_, level) => level);
 const TOP_RATE_WITHOUT_LOWS = 12_000;
 /** For progress only. */
 const LOWS_SHARE = 0.1;
 
 /** The range for every picture of a source with this peak, so that a quiet one is as bright as a loud one. */
-export function rangeUnder(peakDb: PeakDb): DbRange {
+export function rangeUnder(peakDb: PeakDb): ShadedRange {
   const topDb = Math.round(peakDb ?? 0) || 0;
-  return { floorDb: topDb - RANGE_DB, topDb };
+  return { floorDb: topDb - RANGE_DB, topDb, shades: EVEN_SHADES };
 }
 
 function emptyFull(frames: number, sampleRate: number): Grid {
@@ -75,7 +81,7 @@ export async function computeLevels(
 export function computeSpectrogram(
   signal: Float32Array,
   sampleRate: number,
-  range: DbRange,
+  range: ShadedRange,
   pace: Pace,
   sounding: readonly FrameSpan[] = [{ from: 0, to: signal.length }],
 ): Promise<Spectrogram> {
