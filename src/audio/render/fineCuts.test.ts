@@ -53,10 +53,10 @@ async function changeBy(rate, channels, cuts) {
     });
 }
 
-test('a region is fine if it is low, and narrower than four bins for its length', () => {
+test('a region is fine if it is low and long, however tall it is', () => {
   assert.ok(isFine(cut(0, 2, 990, 1000), 8000));
   assert.ok(!isFine(cut(0, 2, 991, 1001), 48000));
-  assert.ok(isFine(cut(0, 2, 100, 193), 48000) && !isFine(cut(0, 2, 100, 193.75), 48000));
+  assert.ok(isFine(cut(0, 2, 0, 1000), 48000));
   assert.ok(isFine(cut(0, 0.22, 55, 65), 48000) && !isFine(cut(0, 0.21, 55, 65), 48000));
 });
 

@@ -19,6 +19,8 @@ export const TIME_RAMP_SEC = 0.01;
 const RAMPS_PER_OCTAVE = 12;
 /** The width of the Hann window's main lobe. A narrower box would leave most of a tone behind. */
 const MIN_BINS = 4;
+/** For this share of an edge's frequency beyond it, the ramp is still near enough to full depth. */
+const FLAT_RAMP_SHARE = 1 / 70;
 const FINE_TOP_HZ = 1000;
 /** A tone that lasts `t` seconds spreads over about this many Hz, divided by `t`. */
 const FINE_HZ_SEC = 20;
@@ -38,23 +40,34 @@ function mainLobeHz(sampleRate: number): number {
   return (MIN_BINS * sampleRate) / FFT_SIZE;
 }
 
-function fineWidthHz(box: Box): number {
+function spreadHz({ startSec, endSec }: Box): number {
   'worklet';
-  return Math.max(box.highHz - box.lowHz, FINE_HZ_SEC / (box.endSec - box.startSec));
+  return FINE_HZ_SEC / (endSec - startSec);
 }
 
-/** Whether the box is low, and too narrow for the full-rate STFT. See `fineCuts.ts`. */
+/** How far an edge moves out, so that a tone on it has all of its main lobe at full depth. */
+function marginHz(edgeHz: number, sampleRate: number): number {
+  'worklet';
+  return Math.max(0, mainLobeHz(sampleRate) / 2 - edgeHz * FLAT_RAMP_SHARE);
+}
+
+/** Whether the box is low enough for the low band, and long enough to gain by it. See `fineCuts.ts`. */
 export function isFine(box: Box, sampleRate: number): boolean {
   'worklet';
-  return box.highHz <= FINE_TOP_HZ && fineWidthHz(box) < mainLobeHz(sampleRate);
+  return box.highHz <= FINE_TOP_HZ && spreadHz(box) < mainLobeHz(sampleRate);
 }
 
-/** The box that is at full depth: at least one hop long, and one main lobe wide unless it is fine. */
+/** The box that is at full depth: at least one hop long, and wide enough for any tone in the one drawn. */
 export function widenBox(box: Box, sampleRate: number): Box {
   'worklet';
-  const leastHz = isFine(box, sampleRate) ? fineWidthHz(box) : mainLobeHz(sampleRate);
   const [startSec, endSec] = atLeast(box.startSec, box.endSec, HOP / sampleRate);
-  const [lowHz, highHz] = atLeast(box.lowHz, box.highHz, leastHz);
+  const [lowHz, highHz] = isFine(box, sampleRate)
+    ? atLeast(box.lowHz, box.highHz, spreadHz(box))
+    : atLeast(
+        box.lowHz - marginHz(box.lowHz, sampleRate),
+        box.highHz + marginHz(box.highHz, sampleRate),
+        mainLobeHz(sampleRate),
+      );
   return { startSec, endSec, lowHz, highHz };
 }
 
