@@ -7,7 +7,7 @@ import type { Session } from '@/src/project/model';
 import type { App } from '../app';
 import { alignWithIndex, sweepSources, writeWork } from '../persist';
 import { resetPlayback, stopPlayback } from '../playback/playback';
-import { AUDIO_MISSING, AUDIO_UNREADABLE, MissingAudio, openSource } from '../source';
+import { audioFault, openSource } from '../source';
 import type { LoadedRender, LoadedSource } from '../state';
 import { NO_PICTURES } from './pictureState';
 import { readCachedRender, sweepRenders } from './renderCache';
@@ -49,8 +49,7 @@ export async function enterEditor(app: App): Promise<void> {
     finish: (loaded) => adopt(app, loaded),
     fail(error) {
       logFailure(error);
-      const loadFault = error instanceof MissingAudio ? AUDIO_MISSING : AUDIO_UNREADABLE;
-      app.work.update({ editor: { ...editor, loadFault } });
+      app.work.update({ editor: { ...editor, loadFault: audioFault(error) } });
     },
   });
 }
