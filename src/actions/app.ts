@@ -1,4 +1,5 @@
 import type { Device } from '@/src/device/types';
+import { NOTHING_AHEAD, type AheadState } from './editor/aheadState';
 import { NO_PICTURES, type PictureState } from './editor/pictureState';
 import { NO_EXPORT, type ExportState } from './export/exportState';
 import { createJobs, type Jobs } from './jobs';
@@ -11,6 +12,8 @@ export interface App {
   device: Device;
   library: Store<LibraryState>;
   work: Store<WorkState>;
+  /** No screen reads it. */
+  ahead: Store<AheadState>;
   pictures: Store<PictureState>;
   playback: Store<PlaybackState>;
   exported: Store<ExportState>;
@@ -27,6 +30,7 @@ export function createApp(device: Device): App {
     device,
     library: createStore<LibraryState>({ index: null }),
     work: createStore(NO_WORK),
+    ahead: createStore(NOTHING_AHEAD),
     pictures: createStore(NO_PICTURES),
     playback: createStore(NO_PLAYBACK),
     exported: createStore(NO_EXPORT),

@@ -23,11 +23,19 @@ export class JobCancelled extends Error {}
 /** Leaves room for the step that overruns it, and for a collection, within a 25 ms slice. */
 const SLICE_MS = 10;
 
+/** A pace whose parts all tell `step` how much of the whole is done. */
+export function paceOf(step: Pace['step'], start = 0, share = 1): Pace {
+  return {
+    step: (done) => step(start + done * share),
+    part: (from, to) => paceOf(step, start + from * share, (to - from) * share),
+  };
+}
+
 export function createPace({ pause, onPercent, signal, sliceMs = SLICE_MS }: PaceOptions): Pace {
   let sliceStart = Date.now();
   let reported = 0;
 
-  async function step(done: number): Promise<void> {
+  return paceOf(async (done) => {
     if (Date.now() - sliceStart >= sliceMs) {
       const percent = Math.floor(done * 100);
       if (percent > reported && !signal?.aborted) {
@@ -38,15 +46,7 @@ export function createPace({ pause, onPercent, signal, sliceMs = SLICE_MS }: Pac
       sliceStart = Date.now();
     }
     if (signal?.aborted) throw new JobCancelled();
-  }
-
-  function between(start: number, share: number): Pace {
-    return {
-      step: (done) => step(start + done * share),
-      part: (from, to) => between(start + from * share, (to - from) * share),
-    };
-  }
-  return between(0, 1);
+  });
 }
 
 /** A pace for scripts and tests, where nothing else wants the thread. */

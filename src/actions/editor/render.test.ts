@@ -7,9 +7,10 @@ import { peakFacts } from '@/src/project/wording';
 import { saveWork } from '../library/savedProjects';
 import { chooseSignal, heardSignal, startPlayback } from '../playback/playback';
 import { currentRender, renderNeed } from '../state';
+import { after, hear, regionId, rendered } from '../testing/listener';
 import { BOX, holdWrites, idle, pick, project, rewrite, start, withSaved } from '../testing/user';
 import { enterEditor, leaveEditor } from './loadedWork';
-import { shownPicture } from './pictures';
+import { shownPicture, shownSignal } from './pictures';
 import { addDrawnRegion, deleteRegion, setRegionDepth, toggleRegion, undo } from './regionEdits';
 import { renderWork } from './render';
 
@@ -111,12 +112,30 @@ test('a render comes back after a relaunch, and is only gone once the cache is e
   }
 });
 
-test('a render cached by version 1.0, which hashed the regions alone, is not used', async () => {
-  const app = await withSaved();
-  await renderWork(app);
-  const oldHash = await app.device.sha256(canonicalRegions(project(app).regions));
-  rewrite(app.device, 'open-work', ({ session }) => (session.project.lastRender.regionsHash = oldHash));
-  assert.equal(need(await relaunchIntoEditor(app)), 'unrendered');
+test('a render cached by version 1.0 or 1.1, which gave other samples, is not used', async () => {
+  for (const prefix of ['', '2:']) {
+    const app = await withSaved();
+    await renderWork(app);
+    const oldHash = await app.device.sha256(prefix + canonicalRegions(project(app).regions));
+    rewrite(app.device, 'open-work', ({ session }) => (session.project.lastRender.regionsHash = oldHash));
+    assert.equal(need(await relaunchIntoEditor(app)), 'unrendered');
+  }
+});
+
+test('after an edit, Render goes on with Removed if that was the choice, and otherwise with Processed', async () => {
+  for (const [chosen, next] of [
+    ['original', 'processed'],
+    ['processed', 'processed'],
+    ['removed', 'removed'],
+  ]) {
+    const app = await rendered();
+    const inTheAir = () => app.playback.get().sounding.take.pcm;
+    await after(app, hear(chosen), startPlayback, () => setRegionDepth(app, regionId(app), -6));
+    assert.equal(inTheAir(), app.work.get().source.pcm);
+    await after(app, renderWork);
+    assert.equal(inTheAir(), current(app)[next]);
+    assert.deepEqual([heardSignal(app), shownSignal(app)], [next, next]);
+  }
 });
 
 test('only the last render’s files are kept, and the index names none', async () => {

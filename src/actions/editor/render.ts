@@ -1,6 +1,6 @@
 import { safetyGainDb } from '@/src/audio/dsp/peaks';
 import type { Pace } from '@/src/audio/pace';
-import { renderCuts } from '@/src/audio/render/renderCuts';
+import { renderCuts, type Rendered } from '@/src/audio/render/renderCuts';
 import { logFailure } from '@/src/device/logFailure';
 import { renderInfoSchema, type Region } from '@/src/project/model';
 import { areSameRegions } from '@/src/project/sameRegions';
@@ -10,7 +10,20 @@ import { tell } from '../dialogs';
 import { autosave } from '../persist';
 import { chooseSignal } from '../playback/playback';
 import { currentRender, type LoadedRender, type LoadedSource } from '../state';
+import { jobAhead, lastRenderOf } from './renderAhead';
 import { cacheRender, renderHash } from './renderCache';
+
+/** Makes no samples that are already there, or on their way. */
+async function soundOf(
+  app: App,
+  source: LoadedSource,
+  regions: readonly Region[],
+  pace: Pace,
+): Promise<Rendered> {
+  const last = lastRenderOf(app, regions);
+  if (last) return { ...last, peakDbfs: last.info.peakDbfs };
+  return jobAhead(app, regions)?.join(pace) ?? renderCuts(source.pcm, regions, pace);
+}
 
 async function makeRender(
   app: App,
@@ -18,7 +31,7 @@ async function makeRender(
   regions: readonly Region[],
   pace: Pace,
 ): Promise<LoadedRender> {
-  const { peakDbfs: peaks, ...sound } = await renderCuts(source.pcm, regions, pace);
+  const { processed, removed, changed, peakDbfs: peaks } = await soundOf(app, source, regions, pace);
   const peakDbfs = { original: source.peakDb, ...peaks };
   const stem = `${RENDERS_FOLDER}/${app.device.newId()}`;
   // Parsed, so that an overflow to infinity fails here instead of spoiling the stored record.
@@ -30,7 +43,7 @@ async function makeRender(
     peakDbfs,
     safetyGainDb: safetyGainDb(Object.values(peakDbfs)),
   });
-  return { info, regions, ...sound };
+  return { info, regions, processed, removed, changed };
 }
 
 /** A result that an edit has made stale is kept for Undo, but never in place of a current render. */
@@ -38,7 +51,8 @@ function adopt(app: App, render: LoadedRender): void {
   const work = app.work.get();
   if (!work.session) return;
   const { project } = work.session;
-  if (areSameRegions(render.regions, project.regions)) chooseSignal(app, 'processed');
+  const next = app.playback.get().chosen === 'removed' ? 'removed' : 'processed';
+  if (areSameRegions(render.regions, project.regions)) chooseSignal(app, next);
   else if (currentRender(work)) return;
   app.work.update({ render, session: { ...work.session, project: { ...project, lastRender: render.info } } });
 }
@@ -47,8 +61,10 @@ function adopt(app: App, render: LoadedRender): void {
 export async function renderWork(app: App): Promise<boolean> {
   const { session, source } = app.work.get();
   if (!session || !source) return false;
+  const { regions } = session.project;
   const render = await app.jobs.run('render', {
-    run: (pace) => makeRender(app, source, session.project.regions, pace),
+    fromPercent: jobAhead(app, regions)?.percent(),
+    run: (pace) => makeRender(app, source, regions, pace),
     finish: (made) => adopt(app, made),
     fail(error) {
       logFailure(error);

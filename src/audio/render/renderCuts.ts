@@ -9,7 +9,7 @@ export interface Rendered {
   processed: Pcm;
   removed: Pcm;
   /** In order, and apart. Outside these spans, Processed is the source bit for bit and Removed is 0. */
-  changed: FrameSpan[];
+  changed: readonly FrameSpan[];
   peakDbfs: OutputPeaks;
 }
 
@@ -25,6 +25,14 @@ function merged(spans: FrameSpan[]): FrameSpan[] {
     else if (from < to) result.push({ from, to });
   }
   return result;
+}
+
+/** Equal for two lists that ask for the same samples. Names, and cuts that are switched off, have no part in it. */
+export function soundKey(cuts: readonly Cut[]): string {
+  return cuts
+    .filter((cut) => cut.enabled)
+    .map((cut) => [cut.startSec, cut.endSec, cut.lowHz, cut.highHz, cut.attenuationDb])
+    .join(';');
 }
 
 /** Attenuates the enabled cuts. The outputs have the source's length and alignment, and are never clipped. */
