@@ -5,12 +5,12 @@ root=$PWD
 scratch=$(mktemp -d)
 trap 'rm -rf "$scratch"' EXIT
 
-npx expo export --platform ios --platform android --no-bytecode --output-dir "$scratch/bundles" >/dev/null
+npx expo export --platform ios --platform android --output-dir "$scratch/bundles" >/dev/null
 for platform in ios android; do
   npx expo-modules-autolinking react-native-config --platform $platform --json >"$scratch/$platform-libraries.json"
   npx expo-modules-autolinking resolve --platform "${platform/ios/apple}" --json >"$scratch/$platform-modules.json"
 done
-cp -r app.json package.json assets plugins modules "$scratch"
+cp -r app.json app.config.js package.json assets plugins modules "$scratch"
 ln -s "$root/node_modules" "$scratch/node_modules"
 cd "$scratch"
 npx expo prebuild --no-install >/dev/null
@@ -39,6 +39,20 @@ has "CFBundleDisplayName</key><string>$name<" $plist
 has "\"app_name\">$name<" $res/values/strings.xml
 has "PRODUCT_BUNDLE_IDENTIFIER = \"?$id\"?;" $xcode
 has "applicationId '$id'" android/app/build.gradle
+
+# Hermes bytecode, known by its first bytes
+for platform in ios android; do
+  [[ $(od -An -tx1 -N4 bundles/_expo/static/js/$platform/*.hbc | tr -d ' ') == c61fbc03 ]] ||
+    fault "The $platform bundle is not Hermes bytecode"
+done
+
+# The version, and the build number that follows from it
+version=$(node -p "require('./package.json').version")
+IFS=. read -r major minor patch <<<"$version"
+build=$(printf '%d%03d%03d' "$major" "$minor" "$patch")
+has "CFBundleShortVersionString</key><string>$version<" $plist
+has "CFBundleVersion</key><string>$build<" $plist
+has "versionCode ${build}versionName \"$version\"" android/app/build.gradle
 
 # Icon and splash. Prebuild makes a blank iOS icon when given none, so the setting is checked too.
 has '"icon": "\./assets/' app.json
