@@ -6,6 +6,9 @@ export const REGION_NAME_LENGTH = 40;
 /** More code units than the longest emoji needs. It bounds a name made of endless combining marks. */
 const UNITS_PER_CHARACTER = 16;
 
+/** Not white space, a control, or a character that is drawn as nothing, as the blank Braille cell is too. */
+const VISIBLE = /[^\s\p{Cc}\p{Default_Ignorable_Code_Point}\u2800]/u;
+
 /** Characters as a reader counts them: an accented letter or a family emoji is one. */
 export function charactersOf(text: string): string[] {
   return Array.from(splitGraphemes(text));
@@ -24,13 +27,14 @@ export function cutName(
   return kept;
 }
 
+/** What a stored name must be. One that cannot be seen passes, so that its project still opens. */
 export function isLegalName(name: string, length: number): boolean {
   return name.trim() !== '' && cutName(name, length) === name;
 }
 
 /** The message for a typed name that cannot be used, or null. */
 export function nameFault(name: string, length: number): string | null {
-  return isLegalName(name, length) ? null : `Name must be 1 to ${length} characters`;
+  return VISIBLE.test(name) && isLegalName(name, length) ? null : `Name must be 1 to ${length} characters`;
 }
 
 export function splitExtension(fileName: string): [stem: string, extension: string] {
@@ -39,7 +43,8 @@ export function splitExtension(fileName: string): [stem: string, extension: stri
 }
 
 export function nameFromFile(fileName: string): string {
-  return cutName(splitExtension(fileName)[0].trim(), PROJECT_NAME_LENGTH).trim() || 'Recording';
+  const name = cutName(splitExtension(fileName)[0].trim(), PROJECT_NAME_LENGTH).trim();
+  return VISIBLE.test(name) ? name : 'Recording';
 }
 
 /** “take copy”, then “take copy 2”, so that no two rows read alike. */
