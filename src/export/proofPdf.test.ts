@@ -30,7 +30,7 @@ async function proofNamed(name, regionCount = 1) {
   const content = {
     project: { ...facts, name, sourceFileName: name, regions: Array(regionCount).fill(region) },
     render: { renderedAt: new Date(0).toISOString(), peakDbfs: { original: null }, safetyGainDb: 0 },
-    images: { before: JPEG, after: JPEG },
+    images: { before: JPEG, after: JPEG, channel: 0 },
     painter,
   };
   return { drawn, document: await PDFDocument.load(await proofPdf(content, unbrokenPace())) };

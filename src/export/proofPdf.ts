@@ -21,7 +21,7 @@ interface ProofContent {
   project: Project;
   render: RenderInfo;
   /** JPEG, which pdf-lib embeds as it is. It would decode and recompress a PNG, for seconds on a phone. */
-  images: { before: Uint8Array; after: Uint8Array };
+  images: { before: Uint8Array; after: Uint8Array; channel: number };
   painter: Painter;
 }
 
@@ -87,8 +87,8 @@ export async function proofPdf(
     );
   }
   await flow.figures([
-    { title: 'Before (channel 1)', jpeg: images.before },
-    { title: 'After (channel 1, same dB scale)', jpeg: images.after },
+    { title: `Before (channel ${images.channel + 1})`, jpeg: images.before },
+    { title: `After (channel ${images.channel + 1}, same dB scale)`, jpeg: images.after },
   ]);
   await pace.step(0.9);
   return document.save({ useObjectStreams: false, objectsPerTick: Infinity });

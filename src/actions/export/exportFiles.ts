@@ -9,7 +9,7 @@ import { boundsOf } from '@/src/project/regions';
 import { EXPORTS_FOLDER } from '@/src/storage/paths';
 import type { App } from '../app';
 import { pictureOf } from '../editor/pictures';
-import { openSource } from '../source';
+import { MissingAudio } from '../source';
 import type { LoadedRender } from '../state';
 import type { ExportedFile, ExportState } from './exportState';
 
@@ -55,16 +55,18 @@ export async function makeFiles(app: App, order: Order, pace: Pace): Promise<voi
     project,
     render: render.info,
     audio: render,
-    source: await openSource(app, project),
+    source: await device.documents.open(project.sourcePath),
     painter: await device.loadPainter(),
-    rasterOf: async (signal, part) =>
-      rasterizeForExport(await pictureOf(app, signal, 0, part.part(0, 0)), boundsOf(project), part),
+    rasterOf: async (signal, channel, part) =>
+      rasterizeForExport(await pictureOf(app, signal, channel, part.part(0, 0)), boundsOf(project), part),
   });
   for (const [i, file] of missing.entries()) {
     const part = pace.part(i / missing.length, (i + 1) / missing.length);
-    files.push(await store(app, file, writers[file.kind], part));
+    const write = writers[file.kind];
+    if (write) files.push(await store(app, file, write, part));
     offer({ files: [...files] });
   }
+  if (missing.some(({ kind }) => !writers[kind])) throw new MissingAudio(`${project.sourcePath} is missing`);
 }
 
 export async function makeZip(app: App, order: Order, pace: Pace): Promise<void> {

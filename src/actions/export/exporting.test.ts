@@ -75,6 +75,7 @@ test('the ZIP has 9 entries with right checksums, whatever the source is called'
     const { bytes, entries } = await exportZip(await withSaved(source, name));
     assert.equal(new Set(Object.keys(entries).map((each) => each.toLowerCase())).size, 9);
     assert.ok(source.equals(entries[entry]));
+    assert.ok(text(entries['README.txt']).includes(`\nFile: ${entry}\n`));
     for (const [each, content] of Object.entries(entries)) {
       // In the directory at the end, the checksum stands 30 bytes before the name.
       assert.equal(bytes.readUInt32LE(bytes.lastIndexOf(each) - 30), crc32(content), each);
@@ -213,6 +214,7 @@ test('missing audio and a failed picture are not blamed on the disk', async () =
   app.device.loadPainter = async () => ({ ...painter, drawPlot: () => assert.fail('No memory') });
   await buildExport(app);
   assert.match(app.exported.get().buildFailure.message, /^The files could not be made/);
+  app.device.loadPainter = async () => painter;
   app.device.disk.documents.clear();
   await buildExport(app);
   assert.match(app.exported.get().buildFailure.message, /^This project’s audio is missing from the device/);
@@ -233,4 +235,44 @@ test('a failed share shows an error, and Retry ends it even if the cache was emp
     [Object.keys(unzipSync(lastShared(app))).length, app.exported.get().shareFailure],
     [9, null],
   );
+});
+
+test('with the source gone, every file that does not hold it can still be shared', async () => {
+  const app = await rendered();
+  app.device.disk.documents.clear();
+  await buildExport(app);
+  for (const name of ['Processed.wav', 'Removed.wav']) {
+    await shareFile(app, name);
+    assert.deepEqual(
+      [app.device.shared.at(-1).name, parseWav(lastShared(app)).samples.length],
+      [name, 16000],
+    );
+  }
+  await shareZip(app);
+  assert.deepEqual([offered(app).length, app.device.shared.length], [7, 2]);
+  assert.ok(!offered(app).includes('take.wav') && !offered(app).includes('Project.json'));
+});
+
+test('the pictures show channel 2 only when clearly more was removed from it', async () => {
+  for (const [amplitudes, channel] of [
+    [[0, 0.3], 2],
+    [[0.1, 0.2], 2],
+    [[0.27, 0.3], 1],
+    [[0.3, 0], 1],
+  ]) {
+    const samples = Array.from(
+      { length: 32000 },
+      (_, i) => amplitudes[i % 2] * Math.sin((Math.PI / 4) * (i >> 1)),
+    );
+    const app = await rendered(wav({ tag: 3, bits: 32, channels: 2, rate: 16000 }, floats(samples, 4)));
+    const [painter, plots] = [await app.device.loadPainter(), []];
+    const drawPlot = (plot) => (plots.push(plot), painter.drawPlot(plot));
+    app.device.loadPainter = async () => ({ ...painter, drawPlot });
+    await buildExport(app);
+    assert.deepEqual(
+      plots.map(({ caption }) => caption),
+      [`Original, channel ${channel}`, `Processed, channel ${channel}`],
+    );
+    assert.ok(!Buffer.from(plots[0].raster.pixels).equals(plots[1].raster.pixels));
+  }
 });

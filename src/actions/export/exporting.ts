@@ -2,6 +2,7 @@ import { logFailure } from '@/src/device/logFailure';
 import { WriteRefused } from '@/src/device/writeRefused';
 import { EXPORTS_FOLDER } from '@/src/storage/paths';
 import type { App } from '../app';
+import { DISK_FULL } from '../dialogs';
 import { removeFiles } from '../persist';
 import { AUDIO_MISSING, MissingAudio } from '../source';
 import { currentRender } from '../state';
@@ -20,7 +21,7 @@ const ZIP: Task = { label: 'Making the ZIP', make: makeZip };
 
 function causeText(error: unknown): string {
   if (error instanceof MissingAudio) return `${AUDIO_MISSING}. Open the recording or its Project.json again.`;
-  if (error instanceof WriteRefused) return 'The device is out of free space. Free some, then retry.';
+  if (error instanceof WriteRefused) return `${DISK_FULL}. Free some, then retry.`;
   return 'The files could not be made. If this goes on, restart the app.';
 }
 

@@ -32,6 +32,9 @@ function Export({ project, render }: { project: Project; render: RenderInfo }): 
   const listed = listedFiles(project);
   const isBusy = useIsRunning('export');
   const isComplete = useSelected(app.exported, ({ files }) => files.length === listed.length);
+  const hasProof = useSelected(app.exported, ({ files }) =>
+    files.some(({ name }) => name === EXPORT_NAMES.proof),
+  );
   const failure = useSelected(app.exported, ({ shareFailure, buildFailure }) => shareFailure ?? buildFailure);
   const [proof, setProof] = useState<ExportedFile | null>(null);
   const warning = overFullScaleText(render);
@@ -59,7 +62,7 @@ function Export({ project, render }: { project: Project; render: RenderInfo }): 
             />
             <TextButton
               label="Preview PDF"
-              disabled={!isComplete}
+              disabled={!hasProof}
               onPress={() => openExported(app, EXPORT_NAMES.proof).then(setProof)}
               style={styles.grow}
             />
