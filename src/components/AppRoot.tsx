@@ -10,11 +10,14 @@ import { launch } from '@/src/actions/launch';
 import { autosave } from '@/src/actions/persist';
 import { stopPlayback } from '@/src/actions/playback/playback';
 import { device } from '@/src/device';
+import { claimStorage } from '@/src/device/claimStorage';
 import { AppContext, useSelected } from '@/src/hooks/useApp';
 import { themedStyles, usePalette } from '@/src/theme/useTheme';
 import { CrashBoundary } from './CrashBoundary';
 import { DialogHost } from './dialogs/DialogHost';
+import { Page } from './Page';
 import { TapShield } from './TapShield';
+import { Words } from './Words';
 
 void SplashScreen.preventAutoHideAsync();
 
@@ -36,13 +39,24 @@ function Screens(): ReactNode {
   );
 }
 
+function OpenElsewhere(): ReactNode {
+  return (
+    <Page title="Open in another tab" left={null}>
+      <Words color="secondary">Use that tab, or close it to carry on here.</Words>
+    </Page>
+  );
+}
+
 export function AppRoot(): ReactNode {
   const styles = useStyles();
   const [app] = useState(() => createApp(device));
   const isLaunched = useSelected(app.library, ({ index }) => index !== null);
+  const [isElsewhere, setElsewhere] = useState(false);
 
   useEffect(() => {
-    void launch(app).finally(() => SplashScreen.hide());
+    void claimStorage(() => setElsewhere(true))
+      .then(() => launch(app))
+      .finally(() => SplashScreen.hide());
     const subscription = AppState.addEventListener('change', (state) => {
       if (state !== 'background') return;
       stopPlayback(app);
@@ -55,6 +69,7 @@ export function AppRoot(): ReactNode {
     <AppContext value={app}>
       <GestureHandlerRootView style={styles.root}>
         <StatusBar style="auto" />
+        {isElsewhere && !isLaunched && <OpenElsewhere />}
         {isLaunched && (
           <TapShield>
             <CrashBoundary>

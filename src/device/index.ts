@@ -1,9 +1,9 @@
-import AsyncStorage from '@react-native-async-storage/async-storage';
 import { CryptoDigestAlgorithm, digestStringAsync, randomUUID } from 'expo-crypto';
 import * as Haptics from 'expo-haptics';
 
 import { loadPainter } from './drawing/painter';
 import { cache, documents } from './files';
+import { keyValue } from './keyValue';
 import { logFailure } from './logFailure';
 import { m4a } from './m4a';
 import { pause } from './pause';
@@ -20,7 +20,7 @@ const HAPTICS = {
 
 /** The real device. In the browser, Metro takes each part's `.web.ts` twin where it has one. */
 export const device: Device = {
-  keyValue: AsyncStorage,
+  keyValue,
   documents,
   cache,
   m4a,

@@ -1,5 +1,5 @@
 import type { Produce } from '@/src/audio/formats/bytes';
-import type { M4aDecoder } from '@/src/audio/formats/m4a';
+import type { M4aDecoder } from '@/src/audio/formats/m4aDecoder';
 import type { Painter } from '@/src/export/painter';
 import type { TextSource } from '@/src/project/projectFile';
 import type { PickedFile } from './pickedFile';
@@ -8,6 +8,10 @@ import type { Play } from './speakerTypes';
 /** In the cache, for whatever is needed only while the app runs. Launch empties it. */
 export const SCRATCH_FOLDER = 'scratch';
 
+/** Resolves once this copy of the app alone owns what is stored. `onWait` is called if another copy does now. */
+export type ClaimStorage = (onWait: () => void) => Promise<void>;
+
+/** A change that has resolved outlives a kill. */
 export interface KeyValueStore {
   /** Null for a missing key, and on phones for an empty text too. */
   getItem(key: string): Promise<string | null>;

@@ -1,0 +1,79 @@
+import { toneWav } from '@/src/audio/testing/files';
+import { expect, test } from './app';
+import { clearRecords, storedText } from './records';
+
+async function saveAs(app, name) {
+  await app.open(`${name}.wav`, toneWav());
+  await app.save();
+  await app.tap('Back');
+}
+
+test('a second tab touches nothing, and takes over when the first is closed', async ({ app, context }) => {
+  const second = await context.newPage();
+  await second.goto('/');
+  await expect(second.getByRole('heading', { name: 'Open in another tab' })).toBeVisible();
+  await expect(second.getByRole('button')).toHaveCount(0);
+
+  await app.page.bringToFront();
+  await saveAs(app, 'take');
+  await app.page.close();
+  await second.getByRole('button', { name: /^Open take/ }).click();
+  await expect(second.getByRole('img', { name: /^Spectrogram/ })).toHaveAttribute('aria-busy', 'false');
+});
+
+test('a Save outlives a kill of the browser straight after it', async ({
+  launch,
+  playwright,
+  launchOptions,
+}, info) => {
+  const start = () => playwright.chromium.launchPersistentContext(info.outputPath('profile'), launchOptions);
+  const first = await start();
+  const old = await launch(first);
+  await old.open('old.wav', toneWav());
+  await old.typeRegion(0, 1, 1900, 2100);
+  await expect.poll(() => storedText(old.page, 'open-work')).toContain('1900');
+  await first.close();
+
+  const killed = await start();
+  const app = await launch(killed);
+  const session = await killed.browser().newBrowserCDPSession();
+  await app.pick('Open audio', { name: 'new.wav', buffer: toneWav() });
+  await app.tap('Discard');
+  await app.ready();
+  const { processInfo } = await session.send('SystemInfo.getProcessInfo');
+  const closed = killed.waitForEvent('close');
+  await app.save();
+  // The storage service goes first, since it would write what it holds once the browser had gone.
+  for (const kind of [/storage/i, /^browser$/])
+    for (const { id } of processInfo.filter(({ type }) => kind.test(type))) process.kill(id, 'SIGKILL');
+  await closed;
+
+  const last = await start();
+  const again = await launch(last);
+  await again.tap(/^Open new/);
+  await again.ready();
+  await last.close();
+});
+
+test('records that version 1.1 kept in localStorage open, and a removed one stays removed', async ({
+  app,
+}) => {
+  await saveAs(app, 'take');
+  const records = {};
+  for (const key of ['project-index', 'open-work']) records[key] = await storedText(app.page, key);
+  const putInLocalStorage = () =>
+    app.page.evaluate((records) => void Object.assign(localStorage, records), records);
+  await putInLocalStorage();
+  await clearRecords(app.page);
+  await app.page.reload();
+  await app.tap(/^Open take/);
+  await app.ready();
+
+  await app.tap('Back');
+  await app.menu('take', 'Delete');
+  await app.tap('Delete');
+  await expect.poll(() => app.page.evaluate(() => localStorage.length)).toBe(0);
+  await putInLocalStorage();
+  await app.page.reload();
+  await expect(app.page.getByText('No projects yet')).toBeVisible();
+});
