@@ -4,12 +4,25 @@ import { test } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
 import { standInDevice } from '@/src/device/standIn/device';
-import { redo, undo } from './editor/regionEdits';
+import { addDrawnRegion, redo, undo } from './editor/regionEdits';
 import { renderWork } from './editor/render';
 import { buildExport } from './export/exporting';
 import { openSaved } from './library/replaceWork';
 import { duplicateProject, indexFault, saveWork } from './library/savedProjects';
-import { loads, pick, project, projects, rewrite, session, shelf, start, withSaved } from './testing/user';
+import {
+  BOX,
+  failReads,
+  failWrites,
+  loads,
+  pick,
+  project,
+  projects,
+  rewrite,
+  session,
+  shelf,
+  start,
+  withSaved,
+} from './testing/user';
 
 const sample = (name) => readFileSync(require.resolve(`./testing/version1/${name}.json`), 'utf8');
 
@@ -100,6 +113,27 @@ test('an unreadable or newer index is reported, never overwritten, and costs no 
     device.disk.keys.set('project-index', good);
     assert.deepEqual(shelf(await start(device)), ['take 1']);
   }
+});
+
+test('open work that can be neither read nor removed keeps its audio, and comes back', async () => {
+  const first = await start();
+  await pick(first, toneWav());
+  failReads(first, /open-work/);
+  failWrites(first, /open-work/);
+  await start(first.device);
+  assert.equal(await loads(await start(standInDevice(first.device.disk))), true);
+});
+
+test('an edit made while the list cannot be read is not dropped for a Save before it', async () => {
+  const first = await withSaved();
+  await addDrawnRegion(first, BOX);
+  failWrites(first, /open-work/);
+  await saveWork(first);
+  const device = standInDevice(first.device.disk);
+  failReads({ device }, /index/);
+  await addDrawnRegion(await start(device), BOX);
+  const app = await start(standInDevice(device.disk));
+  assert.deepEqual([shelf(app), project(app).regions.length], [['take 2'], 3]);
 });
 
 test('one bad entry hides no other, and is kept with its audio', async () => {

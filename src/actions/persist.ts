@@ -37,6 +37,12 @@ export function alignWithIndex(
   return { ...session, project, savedProjectId: saved.id, dirty };
 }
 
+/** Now, and always later than before, since launch tells by this whether open work is from before a Save. */
+export function dated(project: Project): Project {
+  const updatedAt = new Date(Math.max(Date.now(), Date.parse(project.updatedAt) + 1)).toISOString();
+  return { ...project, updatedAt };
+}
+
 /** A file that cannot be removed now is found again at the next launch. */
 export async function removeFiles(store: FileStore, paths: readonly string[]): Promise<void> {
   for (const path of paths) await store.remove(path).catch(logFailure);
@@ -52,7 +58,7 @@ export async function sweep(
   await removeFiles(store, paths?.filter((path) => !isWanted(path)) ?? []);
 }
 
-/** Removes the audio that no record names, in memory or on the device. Call it in a turn. */
+/** Removes the audio that no record names or may name, in memory or on the device. Call it in a turn. */
 export function sweepSources({ library, work, device }: App): Promise<void> {
   const { index } = library.get();
   const { session, stored } = work.get();
@@ -60,6 +66,6 @@ export function sweepSources({ library, work, device }: App): Promise<void> {
   return sweep(
     device.documents,
     SOURCES_FOLDER,
-    (path) => !index || mayNeedSource(index, path) || open.includes(path),
+    (path) => !index || stored === undefined || mayNeedSource(index, path) || open.includes(path),
   );
 }

@@ -4,6 +4,7 @@ import { Buffer } from 'node:buffer';
 import { device as phoneDevice } from '.';
 import { NAME, RIGS, WAV } from './testing/phone/rigs';
 import { filesIn, FOLDERS, isIos, phone, takeLogged } from './testing/phone/state';
+import { WriteRefused } from './writeRefused';
 
 describe.each(RIGS)('%s', (_, createRig) => {
   let device, world;
@@ -59,6 +60,12 @@ describe('only the phone', () => {
       expect(takeLogged()).toEqual([expect.stringContaining('Song.band')]);
     });
   } else {
+    test('a copy that fills the disk says so', async () => {
+      phone.picked = { name: NAME, bytes: WAV, isStream: true };
+      phone.freeBytes = 10;
+      await expect((await pickFile()).open()).rejects.toThrow(WriteRefused);
+    });
+
     test('a stream is read from a copy, in the folder that launch empties', async () => {
       phone.picked = { name: NAME, bytes: WAV, isStream: true, statedSize: null };
       const { open, release } = await pickFile();

@@ -1,14 +1,15 @@
 import { randomUUID } from 'expo-crypto';
 import { getDocumentAsync } from 'expo-document-picker';
-import { File } from 'expo-file-system';
+import { File, Paths } from 'expo-file-system';
 import { copyAsync, getInfoAsync } from 'expo-file-system/legacy';
 
-import { SOURCE_LIMITS } from '@/src/audio/limits';
+import { MIB, SOURCE_LIMITS } from '@/src/audio/limits';
 import type { TextSource } from '@/src/project/projectFile';
 import { cache, deleteEntry, fileSource, withReadHandle } from './files';
 import { logFailure } from './logFailure';
 import type { PickedFile } from './pickedFile';
 import { SCRATCH_FOLDER } from './types';
+import { refuseWrite } from './writeRefused';
 
 /** More than any file that opens: a Project.json is its source and a third again. */
 const MAX_COPY_BYTES = 2 * SOURCE_LIMITS.bytes;
@@ -30,7 +31,11 @@ async function copyTo(path: string, uri: string): Promise<TextSource> {
   await cache.write(path, async () => {});
   const copy = new File(await cache.uri(path));
   // `File.copy` takes a pipe's size of 0 at its word, and copies nothing.
-  await copyAsync({ from: uri, to: copy.uri });
+  await copyAsync({ from: uri, to: copy.uri }).catch((error) => {
+    // The one call reads and writes, and its error does not say which failed.
+    if (Paths.availableDiskSpace < MIB) refuseWrite(error);
+    throw error;
+  });
   return fileSource(copy, copy.size);
 }
 

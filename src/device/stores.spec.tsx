@@ -6,6 +6,7 @@ import { device } from '.';
 import * as browser from './files.web';
 import { standInDevice } from './standIn/device';
 import { phone } from './testing/phone/state';
+import { WriteRefused } from './writeRefused';
 
 jest.mock('idb-keyval', () => ({
   createStore: () => new Map(),
@@ -86,6 +87,17 @@ describe.each([
     for (const path of ['a/b', 'a/file', 'a/missing']) await store.remove(path);
     expect(await Promise.all(paths.map(textAt))).toEqual([undefined, 'text', undefined, 'text']);
   });
+});
+
+test('a full disk refuses a write with one type of error', async () => {
+  const standIn = standInDevice();
+  phone.freeBytes = standIn.disk.quota = 2;
+  for (const { cache } of [standIn, device]) {
+    await expect(cache.write('a/file', async (emit) => emit(new Uint8Array(3)))).rejects.toThrow(
+      WriteRefused,
+    );
+    expect(await cache.open('a/file')).toBeNull();
+  }
 });
 
 describe.each([

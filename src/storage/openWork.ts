@@ -9,15 +9,14 @@ const VERSION = 1;
 
 const recordSchema = z.object({ version: z.literal(VERSION), session: sessionSchema });
 
-/** Open work that cannot be read is discarded, and reported as `corrupt`. */
-export async function readOpenWork(keyValue: KeyValueStore): Promise<Session | 'corrupt' | null> {
+/** Null if there is none, and undefined if it cannot be read. */
+export async function readOpenWork(keyValue: KeyValueStore): Promise<Session | null | undefined> {
   try {
     const text = await keyValue.getItem(KEY);
     return text === null ? null : recordSchema.parse(JSON.parse(text)).session;
   } catch (error) {
     logFailure(error);
-    await keyValue.removeItem(KEY).catch(logFailure);
-    return 'corrupt';
+    return undefined;
   }
 }
 

@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { logFailure } from '@/src/device/logFailure';
 import type { KeyValueStore } from '@/src/device/types';
+import { refuseWrite } from '@/src/device/writeRefused';
 import { LIBRARY_LIMITS, projectSchema, type Project } from '@/src/project/model';
 
 const KEY = 'project-index';
@@ -57,7 +58,7 @@ export async function setIndexAside(keyValue: KeyValueStore, id: string): Promis
   const text = (await keyValue.getItem(KEY)) ?? '';
   const salvaged = salvage(text);
   if (salvaged.status === 'newer') throw new Error('The index is from a newer version');
-  await keyValue.setItem(`${KEY}-set-aside-${id}`, text);
+  await keyValue.setItem(`${KEY}-set-aside-${id}`, text).catch(refuseWrite);
   return salvaged;
 }
 
@@ -73,9 +74,14 @@ export function fitsLibrary(projects: readonly Project[]): boolean {
   return projects.length <= LIBRARY_LIMITS.projects && usedBytes(projects) <= LIBRARY_LIMITS.bytes;
 }
 
+/** The audio that an entry names, whole or damaged. */
+export function sourcePathOf(entry: unknown): string | undefined {
+  return ownerSchema.safeParse(entry).data?.sourcePath;
+}
+
 /** Whether a saved project needs this audio, or might. */
 export function mayNeedSource({ status, projects, damaged }: ProjectIndex, path: string): boolean {
   // Damage can be in the very field that names the audio, and then any file may be the entry's.
-  const named = [...projects, ...damaged].map((entry) => ownerSchema.safeParse(entry).data?.sourcePath);
+  const named = [...projects, ...damaged].map(sourcePathOf);
   return status !== 'ready' || named.some((each) => each === undefined || each === path);
 }

@@ -7,11 +7,12 @@ import type { Pace } from '@/src/audio/pace';
 import { Refusal } from '@/src/audio/problems';
 import { synthesizeStudy } from '@/src/audio/study';
 import { logFailure } from '@/src/device/logFailure';
+import { WriteRefused } from '@/src/device/writeRefused';
 import { nameFromFile } from '@/src/project/names';
 import { importProjectFile, type ImportedProject } from '@/src/project/projectFile';
 import { looksLikeJson } from '@/src/project/projectText';
 import type { App } from '../app';
-import { tell } from '../dialogs';
+import { tell, tellDiskFull } from '../dialogs';
 import { newProject } from './newProject';
 import { openImported, runOpening } from './replaceWork';
 
@@ -22,6 +23,8 @@ const READING_SHARE = 0.9;
 
 function reportRefusal(app: App, title: string, error: unknown): void {
   if (!(error instanceof Refusal)) logFailure(error);
+  // Android's picker makes its copy in the middle of a read.
+  if ((error instanceof Refusal ? error.cause : error) instanceof WriteRefused) return tellDiskFull(app);
   const problems = error instanceof Refusal ? error.problems : [{ kind: 'unreadable' } as const];
   tell(app, title, problems.map(problemLine), adviceFor(problems));
 }

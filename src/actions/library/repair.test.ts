@@ -2,10 +2,14 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { m4a, toneWav } from '@/src/audio/testing/files';
+import { standInDevice } from '@/src/device/standIn/device';
 import { addDrawnRegion, deleteRegion, undo } from '../editor/regionEdits';
 import {
   BOX,
+  decodeThroughFile,
+  failReads,
   failWrites,
+  FULL,
   loads,
   pick,
   project,
@@ -86,6 +90,68 @@ test('a list that only failed to be read comes back whole', async (t) => {
   const app = await start(device);
   await answering(app, 'Rebuild', rebuildIndex);
   assert.deepEqual(shelf(app), ['third 1', 'second 1', 'take 1']);
+});
+
+test('whichever read fails in a rebuild, no audio is lost, and another rebuild brings it back', async () => {
+  const { disk } = (await withThree()).device;
+  disk.keys.set('project-index', '{');
+  const outcomes = new Set();
+  for (let failing = 0; failing < 16; failing++) {
+    const app = await start(standInDevice(structuredClone(disk)));
+    let reads = 0;
+    app.device.beforeRead = () => reads++ === failing && Promise.reject(new Error('Read failed'));
+    await answering(app, 'Rebuild', rebuildIndex);
+
+    const again = await start(standInDevice(app.device.disk));
+    outcomes.add(projects(again).length);
+    await answering(again, 'Rebuild', rebuildIndex);
+    assert.deepEqual([projects(again).length, indexFault(again.library.get().index)], [3, null]);
+  }
+  assert.deepEqual([...outcomes], [0, 2, 3]);
+});
+
+test('a rebuild keeps a file that is no recording, until the user removes it', async () => {
+  const { device } = await withSaved();
+  device.disk.documents.set('sources/half-written.wav', new Uint8Array(3));
+  device.disk.keys.set('project-index', '{');
+  for (let i = 0; i < 2; i++) await answering(await start(device), 'Rebuild', rebuildIndex);
+  const app = await start(device);
+  assert.deepEqual([app.library.get().index.damaged.length, device.disk.documents.size], [1, 2]);
+  await answering(app, 'Remove', removeDamaged);
+  assert.deepEqual([shelf(app), device.disk.documents.size], [['take 1'], 1]);
+});
+
+test('on a full disk an M4A is not blamed: not when it is picked, loaded or rebuilt', async () => {
+  const first = await start();
+  const { device } = first;
+  decodeThroughFile(device);
+  await pick(first, m4a(), 'memo.m4a');
+  await saveWork(first);
+
+  device.disk.quota = 0;
+  const app = await start(device);
+  assert.deepEqual([await pick(app, m4a(), 'other.m4a'), app.said], [false, [FULL]]);
+  assert.equal(await loads(app), false);
+  assert.match(app.work.get().editor.loadFault, /^The device is out of free space/);
+
+  device.disk.keys = new Map([['project-index', '{']]);
+  const damaged = await start(device);
+  await answering(damaged, 'Rebuild', rebuildIndex);
+  assert.equal(damaged.said.at(-1), 'The device is out of free space. Nothing was changed.');
+  device.disk.quota = Infinity;
+  const again = await start(device);
+  await answering(again, 'Rebuild', rebuildIndex);
+  assert.deepEqual(shelf(again), ['Recovered 1 0']);
+});
+
+test('a Save whose audio cannot be read says so, and not that it is gone', async () => {
+  const app = await withSaved();
+  await addDrawnRegion(app, BOX);
+  failReads(app, /sources/);
+  assert.deepEqual(
+    [await saveWork(app), app.said],
+    [false, ['take', 'This project’s audio could not be read']],
+  );
 });
 
 test('a damaged entry is removed with its audio, once that is confirmed', async () => {

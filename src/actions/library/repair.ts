@@ -2,11 +2,12 @@
 import { importAudio } from '@/src/audio/importAudio';
 import type { Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
+import { WriteRefused } from '@/src/device/writeRefused';
 import type { Project } from '@/src/project/model';
 import { SOURCES_FOLDER } from '@/src/storage/paths';
-import { setIndexAside } from '@/src/storage/projectIndex';
+import { setIndexAside, sourcePathOf, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from '../app';
-import { ask, tell } from '../dialogs';
+import { ask, DISK_FULL, tell } from '../dialogs';
 import { sweepSources, writeWork } from '../persist';
 import { newProject } from './newProject';
 import { runOpening } from './replaceWork';
@@ -25,21 +26,32 @@ export async function removeDamaged(app: App): Promise<void> {
   });
 }
 
-/** Null for a file that is no whole recording, as a kill in the middle of a write leaves. */
+export function canRebuild(index: ProjectIndex | null): boolean {
+  return !!index && (index.status === 'unreadable' || index.damaged.length > 0);
+}
+
+/** Null if the file does not open now, which proves nothing about it. */
 async function projectFromAudio(app: App, path: string, name: string, pace: Pace): Promise<Project | null> {
   const { documents, m4a, newId } = app.device;
-  const file = await documents.open(path);
-  const audio = file && (await importAudio(file, m4a, pace).catch(logFailure));
-  if (!audio) return null;
-  const named = { name, sourceFileName: `${name}.${audio.format}`, regions: [], audio };
-  return { ...newProject(newId(), named, false), sourcePath: path };
+  try {
+    const file = await documents.open(path);
+    if (!file) return null;
+    const audio = await importAudio(file, m4a, pace);
+    const named = { name, sourceFileName: `${name}.${audio.format}`, regions: [], audio };
+    return { ...newProject(newId(), named, false), sourcePath: path };
+  } catch (error) {
+    if (error instanceof WriteRefused) throw error;
+    logFailure(error);
+    return null;
+  }
 }
 
 /** It may pass the Library's limits, since the choice is between that and dropping audio. */
 async function rebuild(app: App, pace: Pace): Promise<boolean> {
-  if (app.library.get().index?.status !== 'unreadable') return false;
+  if (!canRebuild(app.library.get().index)) return false;
   const salvaged = await setIndexAside(app.device.keyValue, app.device.newId());
   const projects = [...salvaged.projects];
+  let { damaged } = salvaged;
   const open = app.work.get().session?.project;
   const paths = await app.device.documents.list(SOURCES_FOLDER);
   const unnamed = paths.filter((path) => !projects.some(({ sourcePath }) => sourcePath === path));
@@ -48,10 +60,16 @@ async function rebuild(app: App, pace: Pace): Promise<boolean> {
     const project =
       path === open?.sourcePath
         ? { ...open, lastRender: null }
-        : await projectFromAudio(app, path, `Recovered ${i + 1}`, part);
-    if (project) projects.push(project);
+        : await projectFromAudio(app, path, `Recovered ${projects.length + 1}`, part);
+    if (project) {
+      projects.push(project);
+      damaged = damaged.filter((entry) => sourcePathOf(entry) !== path);
+    } else if (!damaged.map(sourcePathOf).includes(path)) {
+      // As a damaged entry, it is kept until it opens in another rebuild or the user removes it.
+      damaged = [...damaged, { sourcePath: path }];
+    }
   }
-  if (!(await replaceIndex(app, { ...salvaged, projects }))) return false;
+  if (!(await replaceIndex(app, { ...salvaged, projects, damaged }))) return false;
   await writeWork(app);
   return true;
 }
@@ -69,7 +87,8 @@ export async function rebuildIndex(app: App): Promise<void> {
     (pace) => app.inTurn(() => rebuild(app, pace)),
     (error) => {
       logFailure(error);
-      tell(app, 'The list could not be rebuilt', ['Nothing was changed. Free some space and try again.']);
+      const cause = error instanceof WriteRefused ? DISK_FULL : 'The device’s storage could not be read';
+      tell(app, 'The list could not be rebuilt', [`${cause}. Nothing was changed.`]);
     },
   );
 }

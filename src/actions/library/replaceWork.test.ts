@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
-import { addDrawnRegion } from '../editor/regionEdits';
+import { addDrawnRegion, undo } from '../editor/regionEdits';
 import {
   BOX,
   FULL,
@@ -71,6 +71,31 @@ for (const [name, open] of Object.entries(OPENERS)) {
 test('saved work is replaced without a question', async () => {
   const app = await withSaved();
   assert.deepEqual([await pick(app, toneWav(), 'other.wav'), app.said], [true, []]);
+});
+
+test('a recording that was only opened is replaced without a question, and one with an undone edit is not', async () => {
+  const app = await start();
+  await pick(app, toneWav());
+  assert.deepEqual([await OPENERS.other(app), app.said, app.device.disk.documents.size], [true, [], 1]);
+  await addDrawnRegion(app, BOX);
+  await undo(app);
+  assert.deepEqual([await openStudy(app), app.said[0]], [false, 'Save “other” first?']);
+});
+
+test('the open project’s own row offers to resume its changes, or to go back to the saved version', async () => {
+  for (const [answer, isOpen, regions] of [
+    ['Resume', true, 2],
+    ['Discard', true, 1],
+    ['Cancel', false, 2],
+  ]) {
+    const app = await withUnsavedEdit();
+    app.answers.push(answer);
+    assert.equal(await openSaved(app, project(app).id), isOpen);
+    assert.deepEqual(
+      [app.said[0], project(app).regions.length, shelf(app)],
+      ['Resume “take”?', regions, ['take copy 1', 'take 1']],
+    );
+  }
 });
 
 test('a refused file or a cancelled picker asks nothing and changes nothing', async () => {

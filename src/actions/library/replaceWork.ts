@@ -4,10 +4,10 @@ import type { Pace } from '@/src/audio/pace';
 import { logFailure } from '@/src/device/logFailure';
 import type { Project, Session } from '@/src/project/model';
 import type { App } from '../app';
-import { ask, tell, tellDiskFull } from '../dialogs';
+import { ask, tell } from '../dialogs';
 import { storeSwap, swapWork } from '../editor/loadedWork';
 import { alignWithIndex } from '../persist';
-import { AUDIO_UNREADABLE, confirmAudio } from '../source';
+import { audioFault, confirmAudio } from '../source';
 import type { LoadedSource } from '../state';
 import { savedProject, saveWork } from './savedProjects';
 
@@ -17,32 +17,46 @@ interface Incoming {
   source: LoadedSource | null;
 }
 
+/** A recording that was only opened is not worth a question, since its file is still there. */
+function hasUnsavedWork({ dirty, project, undoStack, redoStack }: Session): boolean {
+  return dirty && project.regions.length + undoStack.length + redoStack.length > 0;
+}
+
+function askAbout(app: App, { name }: Project, isReopened: boolean): Promise<string | null> {
+  const [title, line, label] = isReopened
+    ? [`Resume “${name}”?`, 'It has unsaved changes. Discard goes back to the saved version.', 'Resume']
+    : [`Save “${name}” first?`, 'It has unsaved changes.', 'Save'];
+  return ask(app, 'message', title, {
+    lines: [line],
+    choices: [{ label, tone: 'primary' }, { label: 'Discard', tone: 'danger' }, { label: 'Cancel' }],
+  });
+}
+
 /**
  * Puts what `prepare` gives in the open work's place. The Editor can be used while this waits, so the work is
  * judged again in the tick that replaces it, and an edit made since the last answer gets a new question.
  */
-async function replaceWork(app: App, prepare: () => Promise<Incoming | boolean>): Promise<boolean> {
+async function replaceWork(
+  app: App,
+  id: string,
+  prepare: () => Promise<Incoming | boolean>,
+): Promise<boolean> {
   let discarded: Session | null = null;
   for (;;) {
     const outcome = await app.inTurn(async () => {
       const incoming = await prepare();
       if (typeof incoming === 'boolean') return incoming;
       const { session } = app.work.get();
-      if (session?.dirty && session.project.regions !== discarded?.project.regions) return session;
+      if (session && hasUnsavedWork(session) && session.project.regions !== discarded?.project.regions)
+        return session;
       const opened = { project: incoming.project, undoStack: [], redoStack: [] };
       swapWork(app, alignWithIndex(opened, app.library.get().index), incoming.source);
       await storeSwap(app);
       return true;
     });
     if (typeof outcome === 'boolean') return outcome;
-    const answer = await ask(app, 'message', `Save “${outcome.project.name}” first?`, {
-      lines: ['It has unsaved changes.'],
-      choices: [
-        { label: 'Save', tone: 'primary' },
-        { label: 'Discard', tone: 'danger' },
-        { label: 'Cancel' },
-      ],
-    });
+    const answer = await askAbout(app, outcome.project, outcome.project.id === id);
+    if (answer === 'Resume') return true;
     if (answer === 'Discard') discarded = outcome;
     else if (answer !== 'Save' || !(await saveWork(app))) return false;
   }
@@ -56,17 +70,11 @@ export async function openImported(
   pace: Pace,
 ): Promise<boolean> {
   const { documents } = app.device;
-  const isOpen = await replaceWork(app, async () => {
-    try {
-      // It has no owner while a question waits, so a sweep may have taken it.
-      if (!(await documents.open(project.sourcePath)))
-        await documents.write(project.sourcePath, (emit) => copyBytes(memorySource(bytes), emit, pace));
-      return { project, source: { pcm, peakDb } };
-    } catch (error) {
-      logFailure(error);
-      tellDiskFull(app);
-      return false;
-    }
+  const isOpen = await replaceWork(app, project.id, async () => {
+    // It has no owner while a question waits, so a sweep may have taken it.
+    if (!(await documents.open(project.sourcePath)))
+      await documents.write(project.sourcePath, (emit) => copyBytes(memorySource(bytes), emit, pace));
+    return { project, source: { pcm, peakDb } };
   });
   if (!isOpen) await app.inTurn(() => documents.remove(project.sourcePath).catch(logFailure));
   return isOpen;
@@ -91,10 +99,10 @@ export function openSaved(app: App, id: string): Promise<boolean> {
   };
   return runOpening(
     app,
-    () => replaceWork(app, prepare),
+    () => replaceWork(app, id, prepare),
     (error) => {
       logFailure(error);
-      tell(app, AUDIO_UNREADABLE);
+      tell(app, audioFault(error));
     },
   );
 }

@@ -84,7 +84,6 @@ test('audio outlives a deleted project while its duplicate or the open work need
   await remove(app, projects(app)[1]);
   assert.deepEqual([shelf(app), hasAudio()], [['take copy 1'], true]);
 
-  app.answers.push('Discard');
   await openSaved(app, projects(app)[0].id);
   await addDrawnRegion(app, BOX);
   await remove(app, projects(app)[0]);

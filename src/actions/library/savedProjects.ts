@@ -5,7 +5,7 @@ import { fitsLibrary, writeIndex, type ProjectIndex } from '@/src/storage/projec
 import type { App } from '../app';
 import { ask, STORAGE_FULL, tell, tellDiskFull } from '../dialogs';
 import { storeSwap, swapWork } from '../editor/loadedWork';
-import { alignWithIndex, writeWork } from '../persist';
+import { alignWithIndex, dated, writeWork } from '../persist';
 import { confirmAudio } from '../source';
 
 /** What is wrong with the stored list, if anything. */
@@ -70,9 +70,7 @@ export function saveWork(app: App): Promise<boolean> {
     const { session } = app.work.get();
     if (!session?.dirty) return true;
     if (!(await confirmAudio(app, session.project))) return false;
-    // Each Save has a time of its own, by which launch knows open work from before it.
-    const savedAtMs = Date.now() + (Date.now() === Date.parse(session.project.updatedAt) ? 1 : 0);
-    const saved = { ...session.project, updatedAt: new Date(savedAtMs).toISOString(), lastRender: null };
+    const saved = { ...dated(session.project), lastRender: null };
     if (!(await commit(app, (projects) => [saved, ...projects.filter(({ id }) => id !== saved.id)])))
       return false;
     app.device.haptic('success');
@@ -125,7 +123,10 @@ export async function deleteProject(app: App, id: string): Promise<void> {
   await app.inTurn(async () => {
     // After a kill, an outdated record of this project would bring it back, or lose the edits that were to stay.
     const { session, stored } = app.work.get();
-    if ([session, stored].some((work) => work?.project.id === id) && !(await writeWork(app)))
+    if (
+      [session, stored].some((work) => work === undefined || work?.project.id === id) &&
+      !(await writeWork(app))
+    )
       return onFailure();
     if (await commit(app, (projects) => projects.filter((each) => each.id !== id), onFailure))
       await storeSwap(app);

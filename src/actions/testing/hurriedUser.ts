@@ -1,4 +1,4 @@
-// A seeded user who waits for nothing, on a device whose writes are slow, fail, or are cut off by a kill.
+// A seeded user who waits for nothing, on a device whose reads and writes are slow, fail, or are cut off by a kill.
 import { seededRandom } from '@/src/audio/random';
 import { toneWav } from '@/src/audio/testing/files';
 import { standInDevice } from '@/src/device/standIn/device';
@@ -15,6 +15,7 @@ import {
 } from '../editor/regionEdits';
 import { renderWork } from '../editor/render';
 import { launch } from '../launch';
+import { canRebuild, rebuildIndex } from '../library/repair';
 import { openSaved } from '../library/replaceWork';
 import { deleteProject, duplicateProject, renameProject, saveWork } from '../library/savedProjects';
 import { autosave } from '../persist';
@@ -23,7 +24,7 @@ import { pick } from './user';
 
 const tick = () => new Promise(setImmediate);
 
-/** `watcher` hears of each launch, edit, save and answer. */
+/** `watcher` hears of each launch, edit, save, answer and rebuild, and of damage to the list. */
 export function hurriedUser(seed, watcher) {
   const random = seededRandom(seed);
   const any = (list) => list[Math.floor(random() * list.length)];
@@ -33,7 +34,7 @@ export function hurriedUser(seed, watcher) {
   const slowly = (waits, failShare = 0) =>
     new Promise((resolve, reject) =>
       waits.push((isKind) =>
-        !isKind && random() < failShare ? reject(new Error('Write refused')) : resolve(),
+        !isKind && random() < failShare ? reject(new Error('The device failed')) : resolve(),
       ),
     );
 
@@ -49,6 +50,13 @@ export function hurriedUser(seed, watcher) {
     const [waits, { sha256 }] = [[], device];
     const failing = any([/^$/, /^$/, /open-work/, /open-work/, /index/, /\//]);
     device.beforeWrite = (target) => slowly(waits, failing.test(target) ? 0.8 : 0.1);
+    const unreadableShare = any([0, 0, 0.02, 0.2]);
+    device.beforeRead = () => slowly(waits, unreadableShare);
+    const index = device.disk.keys.get('project-index');
+    if (index && random() < 0.15) {
+      device.disk.keys.set('project-index', index.slice(0, 1 + random() * (index.length - 1)));
+      watcher.damaged();
+    }
     device.pause = device.player.beforeAnswer = () => slowly(waits);
     device.sha256 = (text) => slowly(waits).then(() => sha256(text));
     const app = createApp(device);
@@ -79,6 +87,7 @@ export function hurriedUser(seed, watcher) {
       [1, () => renameProject(app, id)],
       [1, () => duplicateProject(app, id)],
       [2, () => deleteProject(app, id)],
+      [canRebuild(app.library.get().index) ? 8 : 0, () => watcher.rebuilds(app, () => rebuildIndex(app))],
     ];
   }
 

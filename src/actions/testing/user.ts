@@ -84,3 +84,18 @@ export function holdWrites({ device }, pattern = /./) {
 export function failWrites({ device }, pattern) {
   device.beforeWrite = (target) => pattern.test(target) && Promise.reject(new Error('Write refused'));
 }
+
+export function failReads({ device }, pattern) {
+  device.beforeRead = (target) => pattern.test(target) && Promise.reject(new Error('Read failed'));
+}
+
+/** Decodes every M4A to a second of silence, by way of a scratch file, as a phone does. */
+export function decodeThroughFile(device) {
+  const { decode } = device.m4a;
+  device.decoded = { sampleRate: 48000, channels: 2, samples: new Float32Array(96000) };
+  device.m4a.decode = async (clip, ...rest) => {
+    await device.cache.write('scratch/clip.m4a', async (emit) => emit(clip));
+    await device.cache.remove('scratch/clip.m4a');
+    return decode(clip, ...rest);
+  };
+}

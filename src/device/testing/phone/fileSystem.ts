@@ -130,6 +130,9 @@ class FileSystemDirectory extends Entry {
 export const FileSystem = {
   FileSystemFile,
   FileSystemDirectory,
+  get availableDiskSpace() {
+    return phone.freeBytes;
+  },
   documentDirectory: `${uriOf(FOLDERS.documents)}/`,
   cacheDirectory: `${uriOf(FOLDERS.cache)}/`,
 };
