@@ -1,5 +1,8 @@
+import { readFileSync } from 'node:fs';
+
 import { toneWav } from '@/src/audio/testing/files';
 import { expect, test } from './app';
+import { storedText, storeText } from './records';
 
 test('a project is saved, renamed, duplicated, reopened after a relaunch and deleted', async ({
   app,
@@ -44,7 +47,7 @@ test('a cut-off project list is rebuilt from the Library', async ({ app }) => {
   await app.open('take.wav', toneWav());
   await app.save();
   await app.tap('Back');
-  await app.page.evaluate(() => localStorage.setItem('project-index', '{"version":1,"proj'));
+  await storeText(app.page, 'project-index', '{"version":1,"proj');
   await app.page.reload();
   await app.tap('Rebuild the list');
   await app.tap('Rebuild');
@@ -55,9 +58,8 @@ test('a cut-off project list is rebuilt from the Library', async ({ app }) => {
 test('open work whose audio is gone says so, and can be discarded', async ({ app }) => {
   await app.open('take.wav', toneWav());
   await app.tap('Back');
-  await app.page.evaluate(() =>
-    localStorage.setItem('open-work', localStorage.getItem('open-work').replace('sources/', 'sources/gone')),
-  );
+  const work = await storedText(app.page, 'open-work');
+  await storeText(app.page, 'open-work', work.replace('sources/', 'sources/gone'));
   await app.page.reload();
   await app.tap(/^Resume/);
   await expect(app.page.getByText('This project’s audio is missing from the device')).toBeVisible();
@@ -95,4 +97,37 @@ test('an error in drawing a screen leads back to the Library, with the work inta
 test('the Editor’s address with no open work leads to the Library', async ({ app }) => {
   await app.page.goto('/editor');
   await expect(app.page.getByText('No projects yet')).toBeVisible();
+});
+
+test('a scrolled Library keeps the openers’ words in view, and shows a new copy and Resume', async ({
+  app,
+}) => {
+  await app.page.setViewportSize({ width: 320, height: 548 });
+  await app.open('take.wav', toneWav());
+  await app.save();
+  await app.tap('Back');
+  for (const name of ['copy', 'copy 2', 'copy 3', 'copy 4', 'copy 5', 'copy 6']) {
+    await app.menu('take', 'Duplicate');
+    await expect(app.button(new RegExp(`^Open take ${name},`))).toBeInViewport({ ratio: 1 });
+  }
+  await app.button(/^Open take,/).scrollIntoViewIfNeeded();
+  for (const words of ['Open audio', 'Import project', 'Try whistle study'])
+    await expect(app.page.getByText(words)).toBeInViewport({ ratio: 1 });
+
+  await app.tap(/^Open take,/);
+  await app.ready();
+  await app.typeRegion(0, 1, 1900, 2100);
+  for (let visit = 0; visit < 2; visit++) {
+    await app.tap('Back');
+    await expect(app.button(/^Resume current work/)).toBeInViewport({ ratio: 1 });
+    await app.tap(/^Open take,/);
+    await app.tap('Resume');
+    await expect(app.rows).toHaveCount(1);
+  }
+});
+
+test('About gives the version', async ({ app }) => {
+  const { version } = JSON.parse(readFileSync('package.json'));
+  await app.tap('About');
+  await expect(app.page.getByText(`Version ${version}`)).toBeVisible();
 });

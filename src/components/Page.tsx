@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
-import type { ReactNode } from 'react';
-import { ScrollView, View } from 'react-native';
+import type { ReactNode, Ref } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { SafeAreaView, useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { METRICS } from '@/src/theme/theme';
@@ -18,25 +18,34 @@ interface Props {
   left: ReactNode;
   right?: ReactNode;
   grouped?: boolean;
+  /** Stays in view under the column. */
+  footer?: ReactNode;
+  scrollRef?: Ref<ScrollView>;
   children: ReactNode;
 }
 
 /** Round buttons over a scrolling column with a large title. */
-export function Page({ title, left, right, grouped, children }: Props): ReactNode {
+export function Page({ title, left, right, grouped, footer, scrollRef, children }: Props): ReactNode {
   const styles = useStyles();
-  const paddingBottom = useSafeAreaInsets().bottom + 24;
+  const { bottom } = useSafeAreaInsets();
+  const paddingBottom = (footer ? 0 : bottom) + 24;
   return (
     <SafeAreaView edges={['top', 'left', 'right']} style={[styles.page, grouped && styles.grouped]}>
       <View style={[styles.column, styles.bar]}>
         {left}
         <View style={styles.buttons}>{right}</View>
       </View>
-      <ScrollView contentContainerStyle={[styles.column, styles.content, { paddingBottom }]}>
+      <ScrollView ref={scrollRef} contentContainerStyle={[styles.column, styles.content, { paddingBottom }]}>
         <Words variant="title" role="heading">
           {title}
         </Words>
         {children}
       </ScrollView>
+      {!!footer && (
+        <View style={[styles.footer, { paddingBottom: bottom }]}>
+          <View style={styles.column}>{footer}</View>
+        </View>
+      )}
     </SafeAreaView>
   );
 }
@@ -53,4 +62,5 @@ const useStyles = themedStyles((colors) => ({
   bar: { flexDirection: 'row', justifyContent: 'space-between', paddingVertical: 8 },
   buttons: { flexDirection: 'row', gap: 12 },
   content: { flexGrow: 1 },
+  footer: { borderTopWidth: StyleSheet.hairlineWidth, borderColor: colors.hairline },
 }));

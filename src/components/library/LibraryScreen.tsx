@@ -1,9 +1,8 @@
-import { router } from 'expo-router';
-import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import { router, useFocusEffect } from 'expo-router';
+import { useCallback, useEffect, useRef, type ReactNode, type Ref } from 'react';
+import { View, type ScrollView } from 'react-native';
 
-import { openFile, openStudy } from '@/src/actions/library/importFile';
-import { rebuildIndex, removeDamaged } from '@/src/actions/library/repair';
+import { canRebuild, rebuildIndex, removeDamaged } from '@/src/actions/library/repair';
 import { indexFault } from '@/src/actions/library/savedProjects';
 import { MIB } from '@/src/audio/limits';
 import { useApp, useJobPercent, useSelected, useWork } from '@/src/hooks/useApp';
@@ -18,13 +17,21 @@ import { Page } from '../Page';
 import { Progress } from '../Progress';
 import { Tappable } from '../Tappable';
 import { Words } from '../Words';
-import { ProjectRow, showEditorIf } from './ProjectRow';
+import { OpenerBar, OpenerButtons } from './Openers';
+import { ProjectRow } from './ProjectRow';
 
-const OPENERS = [
-  { label: 'Open audio', icon: 'add', open: openFile, tone: 'primary' },
-  { label: 'Import project', icon: 'importProject', open: openFile, tone: undefined },
-  { label: 'Try whistle study', icon: 'study', open: openStudy, tone: undefined },
-] as const;
+/** A new project and Resume both appear at the top, so the list goes there to show them. */
+function useScrollToNews(newestId: string | undefined): Ref<ScrollView> {
+  const list = useRef<ScrollView>(null);
+  const canResume = useWork(({ session }) => !!session?.dirty);
+  useEffect(() => list.current?.scrollTo({ y: 0, animated: false }), [newestId]);
+  useFocusEffect(
+    useCallback(() => {
+      if (canResume) list.current?.scrollTo({ y: 0, animated: false });
+    }, [canResume]),
+  );
+  return list;
+}
 
 function ResumeBanner(): ReactNode {
   const styles = useStyles();
@@ -55,26 +62,25 @@ export function LibraryScreen(): ReactNode {
   const index = useSelected(app.library, (library) => library.index);
   const openingPercent = useJobPercent('open');
   const isOpening = openingPercent !== undefined;
+  const isAsking = useSelected(app.dialogs, ({ queue }) => queue.length > 0);
+  const showsProgress = isOpening && !isAsking;
+  const list = useScrollToNews(index?.projects[0]?.id);
   if (!index) return null;
   const { projects } = index;
   const fault = indexFault(index);
   const isEmpty = projects.length === 0 && !fault;
-  const openers = OPENERS.map(({ open, ...look }) => ({
-    ...look,
-    disabled: isOpening,
-    onPress: () => showEditorIf(open(app)),
-  }));
 
   return (
     <Page
       title="Library"
       left={<RoundButton icon="about" label="About" onPress={() => router.navigate('/about')} />}
-      right={!isEmpty && openers.map((opener) => <RoundButton key={opener.label} {...opener} />).reverse()}
+      footer={!isEmpty && <OpenerBar disabled={isOpening} />}
+      scrollRef={list}
     >
       {/* Progress takes the caption's place, so that no row moves under the finger. */}
       <View style={styles.caption}>
-        {isOpening && <Progress label="Opening" percent={openingPercent} style={styles.progress} />}
-        {!isOpening && index.status === 'ready' && (
+        {showsProgress && <Progress label="Opening" percent={openingPercent} style={styles.progress} />}
+        {!showsProgress && index.status === 'ready' && (
           <Words variant="detail" color="secondary">
             {projects.length} of {LIBRARY_LIMITS.projects} projects · {(usedBytes(projects) / MIB).toFixed(1)}{' '}
             of {LIBRARY_LIMITS.bytes / MIB} MiB
@@ -83,9 +89,7 @@ export function LibraryScreen(): ReactNode {
       </View>
       <View style={styles.banners}>
         {fault !== null && <Notice text={fault} />}
-        {index.status === 'unreadable' && (
-          <TextButton label="Rebuild the list" onPress={() => rebuildIndex(app)} />
-        )}
+        {canRebuild(index) && <TextButton label="Rebuild the list" onPress={() => rebuildIndex(app)} />}
         {index.damaged.length > 0 && (
           <TextButton label="Remove what is damaged" onPress={() => removeDamaged(app)} />
         )}
@@ -101,9 +105,7 @@ export function LibraryScreen(): ReactNode {
           <Words variant="detail" color="secondary" style={styles.sentence}>
             Open a WAV, AIFF or M4A clip of up to 12 seconds, and turn down just the whistle.
           </Words>
-          {openers.map(({ icon, ...opener }) => (
-            <TextButton key={icon} {...opener} style={styles.opener} />
-          ))}
+          <OpenerButtons disabled={isOpening} />
         </View>
       )}
     </Page>
@@ -124,5 +126,4 @@ const useStyles = themedStyles((colors) => ({
   grow: { flex: 1, gap: 2 },
   empty: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', gap: 10, paddingBottom: 48 },
   sentence: { maxWidth: 300, marginBottom: 12, textAlign: 'center' },
-  opener: { width: '100%', maxWidth: 300, minHeight: 50 },
 }));
