@@ -5,6 +5,7 @@ import { readIndex, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from './app';
 import { tell } from './dialogs';
 import { followPictures } from './editor/pictures';
+import { followRenderAhead } from './editor/renderAhead';
 import { sweepRenders } from './editor/renderCache';
 import { alignWithIndex, dated, removeFiles, sweepSources, writeWork } from './persist';
 import { followPlayback } from './playback/playback';
@@ -19,6 +20,7 @@ function isOvertaken({ project, dirty }: Session, { status, projects, damaged }:
 export function launch(app: App): Promise<void> {
   followPictures(app);
   followPlayback(app);
+  followRenderAhead(app);
   return app.inTurn(async () => {
     const index = await readIndex(app.device.keyValue);
     const stored = await readOpenWork(app.device.keyValue);

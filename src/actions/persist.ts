@@ -1,6 +1,6 @@
 import { logFailure } from '@/src/device/logFailure';
 import type { FileStore } from '@/src/device/types';
-import type { Session } from '@/src/project/model';
+import type { Project, Session } from '@/src/project/model';
 import { areSameRegions } from '@/src/project/sameRegions';
 import { writeOpenWork } from '@/src/storage/openWork';
 import { SOURCES_FOLDER } from '@/src/storage/paths';

@@ -6,6 +6,7 @@ import { AppState } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { createApp } from '@/src/actions/app';
+import { setForeground } from '@/src/actions/editor/renderAhead';
 import { launch } from '@/src/actions/launch';
 import { autosave } from '@/src/actions/persist';
 import { stopPlayback } from '@/src/actions/playback/playback';
@@ -58,6 +59,7 @@ export function AppRoot(): ReactNode {
       .then(() => launch(app))
       .finally(() => SplashScreen.hide());
     const subscription = AppState.addEventListener('change', (state) => {
+      setForeground(app, state !== 'background');
       if (state !== 'background') return;
       stopPlayback(app);
       void autosave(app);

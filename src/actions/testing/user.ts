@@ -67,7 +67,7 @@ export async function loads(app) {
 export async function idle(app) {
   for (let ticks = 0; ticks < 100_000; ticks++) {
     await new Promise(setImmediate);
-    if (Object.values(app.jobs.progress.get()).every((percent) => percent === undefined)) return;
+    if (app.jobs.isIdle()) return;
   }
   throw new Error('A job never ends');
 }

@@ -41,3 +41,6 @@ afterEach(() => {
   expect(takeLogged()).toEqual([]);
   expect(phone.openHandles).toBe(0);
 });
+
+// Skia's own mock leaves out the native object that takes a picture to its view.
+globalThis.SkiaViewApi = { setJsiProperty() {} };
