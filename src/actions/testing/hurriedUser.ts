@@ -14,6 +14,7 @@ import {
   undo,
 } from '../editor/regionEdits';
 import { renderWork } from '../editor/render';
+import { setForeground } from '../editor/renderAhead';
 import { launch } from '../launch';
 import { canRebuild, rebuildIndex } from '../library/repair';
 import { openSaved } from '../library/replaceWork';
@@ -24,7 +25,7 @@ import { pick } from './user';
 
 const tick = () => new Promise(setImmediate);
 
-/** `watcher` hears of each launch, edit, save, answer and rebuild, and of damage to the list. */
+/** `watcher` hears of each launch, edit, save, render, answer and rebuild, and of damage to the list. */
 export function hurriedUser(seed, watcher) {
   const random = seededRandom(seed);
   const any = (list) => list[Math.floor(random() * list.length)];
@@ -103,7 +104,7 @@ export function hurriedUser(seed, watcher) {
       [3, edit(() => undo(app))],
       [1, edit(() => redo(app))],
       [2, () => watcher.saves(app, () => saveWork(app))],
-      [4, () => renderWork(app)],
+      [4, () => watcher.renders(app, () => renderWork(app))],
       [3, () => app.work.get().source && startPlayback(app)],
       [1, () => stopPlayback(app)],
       [1, () => chooseSignal(app, any(['original', 'processed', 'removed']))],
@@ -145,7 +146,8 @@ export function hurriedUser(seed, watcher) {
         Math.min(120, 35 * waits.length),
         () => waits.splice(Math.floor(random() * waits.length), 1)[0](false),
       ],
-      [0.5, () => (stopPlayback(app), autosave(app))],
+      [0.5, () => (setForeground(app, false), stopPlayback(app), autosave(app))],
+      [app.ahead.get().isForeground ? 0 : 20, () => setForeground(app, true)],
       [0.3, () => app.device.disk.cache.clear()],
       [1, user.relaunch],
     ]);
