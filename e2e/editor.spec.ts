@@ -59,14 +59,27 @@ test('only a stereo file has a choice of channel, and says that both are process
   await expect(app.pill('Channel 2')).toBeChecked();
 });
 
-test('neither view is on while Removed is shown', async ({ app }) => {
-  const chosenView = app.page.getByRole('radio', { name: /^Show/, checked: true });
+for (const channels of [1, 2]) {
+  test(`with ${channels} channels, the view control marks Removed while it is shown`, async ({ app }) => {
+    const chosenView = app.page.getByRole('radio', { name: /^Show (?!Channel)/, checked: true });
+    await app.open('take.wav', toneWav({ channels }));
+    await expect(app.pill('Show Processed')).toBeDisabled();
+    await app.render();
+    await expect(chosenView).toHaveText('Processed');
+    await app.pill('Listen to Removed').click();
+    await expect(chosenView).toHaveText('Removed');
+    for (const view of ['Original', 'Processed']) {
+      await app.pill(`Show ${view}`).click();
+      await expect(chosenView).toHaveText(view);
+    }
+    await expect(app.pill('Listen to Removed')).toBeChecked();
+  });
+}
+
+test('Linear is still chosen after Back and Resume', async ({ app }) => {
   await app.openStudy();
-  await expect(app.pill('Show Processed')).toBeDisabled();
-  await app.render();
-  await expect(chosenView).toHaveText('Processed');
-  await app.pill('Listen to Removed').click();
-  await expect(chosenView).toHaveCount(0);
-  await app.pill('Show Original').click();
-  await expect(chosenView).toHaveText('Original');
+  await app.pill('Linear').click();
+  await app.tap('Back');
+  await app.tap(/^Resume current work/);
+  await expect(app.pill('Linear')).toBeChecked();
 });

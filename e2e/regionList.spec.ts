@@ -125,3 +125,18 @@ test('a tap on a row selects its region, and the pencil opens its numbers', asyn
   await app.button('Edit Region 1').tap();
   await expect(app.dialog.getByRole('textbox', { name: 'Low' })).toHaveValue('100');
 });
+
+test('each tab keeps its scroll position while the other shows', async ({ app }) => {
+  const pages = { Regions: list(app), 'Source facts': app.page.getByTestId('source-facts') };
+  await openWithRegions(app, 4);
+  await scrollToTop(app);
+  for (const [name, page] of Object.entries(pages)) {
+    await app.page.getByRole('tab', { name }).tap();
+    await page.evaluate((element) => (element.scrollTop = 60));
+  }
+  for (const [name, page] of Object.entries(pages)) {
+    await app.page.getByRole('tab', { name }).tap();
+    await expect(page).toBeVisible();
+    await expect(page).toHaveJSProperty('scrollTop', 60);
+  }
+});

@@ -49,8 +49,7 @@ export const PALETTES = { light, dark };
 
 export const TYPE = {
   title: { fontSize: 34, fontWeight: '700' },
-  clock: { fontSize: 34, lineHeight: 38, fontWeight: '300' },
-  smallClock: { fontSize: 24, lineHeight: 26, fontWeight: '300' },
+  clock: { fontSize: 24, lineHeight: 26, fontWeight: '300' },
   heading: { fontSize: 20, fontWeight: '600' },
   strong: { fontSize: 17, fontWeight: '600' },
   body: { fontSize: 17 },

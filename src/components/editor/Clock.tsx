@@ -13,17 +13,17 @@ import { Words } from '../Words';
 const READ_MS = 70;
 const STEP_SEC = 0.25;
 
-function Digits({ compact }: { compact?: boolean }): ReactNode {
+function Digits(): ReactNode {
   const text = useDerived((app) => `0:${positionSec(app).toFixed(2).padStart(5, '0')}`);
   return (
-    <Words testID="clock" variant={compact ? 'smallClock' : 'clock'} maxFontSizeMultiplier={1}>
+    <Words testID="clock" variant="clock" maxFontSizeMultiplier={1}>
       {text}
     </Words>
   );
 }
 
 /** A screen reader seeks with it. It speaks the cue, since a running value would talk over the sound. */
-export function Clock({ durationSec, compact }: { durationSec: number; compact?: boolean }): ReactNode {
+export function Clock({ durationSec, isCentred }: { durationSec: number; isCentred: boolean }): ReactNode {
   const app = useApp();
   const isSounding = useSelected(app.playback, ({ sounding }) => !!sounding);
   const cueSec = useDerived(cuedSec);
@@ -45,9 +45,9 @@ export function Clock({ durationSec, compact }: { durationSec: number; compact?:
   });
 
   return (
-    <View {...spoken} style={styles.clock}>
-      <Digits compact={compact} />
-      <Words variant="tool" color="secondary" compact numberOfLines={1}>
+    <View {...spoken} style={[styles.clock, isCentred && styles.centred]}>
+      <Digits />
+      <Words variant="tool" color="secondary" compact numberOfLines={1} adjustsFontSizeToFit>
         {gainText}
       </Words>
     </View>
@@ -55,5 +55,6 @@ export function Clock({ durationSec, compact }: { durationSec: number; compact?:
 }
 
 const styles = StyleSheet.create({
-  clock: { flex: 1, minWidth: 112, minHeight: METRICS.target, justifyContent: 'center' },
+  clock: { flex: 1, minWidth: 112, minHeight: METRICS.target, justifyContent: 'center', paddingLeft: 2 },
+  centred: { alignItems: 'center' },
 });

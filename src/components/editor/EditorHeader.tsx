@@ -19,13 +19,7 @@ export function EditorHeader({ project, shape }: { project: Project; shape: Edit
   const isDirty = useWork(({ session }) => !!session?.dirty);
   const isNext = useWork(nextStep) === 'save';
   return (
-    <View
-      style={[
-        styles.header,
-        { paddingHorizontal: shape.gutter - OVERHANG },
-        !shape.isCompact && styles.roomy,
-      ]}
-    >
+    <View style={[styles.header, { paddingHorizontal: shape.gutter - OVERHANG }]}>
       <BackButton to="/" />
       <View style={styles.titles}>
         <Words variant="strong" role="heading" compact numberOfLines={1} style={styles.centred}>
@@ -58,7 +52,6 @@ export function EditorHeader({ project, shape }: { project: Project; shape: Edit
 
 const styles = StyleSheet.create({
   header: { flexDirection: 'row', alignItems: 'center', gap: 4 },
-  roomy: { paddingVertical: 4 },
   titles: { flex: 1 },
   centred: { textAlign: 'center' },
 });

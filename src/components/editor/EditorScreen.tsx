@@ -1,16 +1,17 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SafeAreaView, useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import type { Project } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
+import { Clock } from './Clock';
 import { EditorHeader } from './EditorHeader';
 import { editorShape, type EditorShape } from './editorShape';
 import { Inspector } from './Inspector';
 import { SpectrogramPane } from './SpectrogramPane';
-import { ToolBar } from './ToolBar';
-import { Transport } from './Transport';
+import { Tools } from './Tools';
+import { LoopSwitch, PlayButton, SignalSelector } from './Transport';
 import { ViewControls } from './ViewControls';
 
 function useShape(): EditorShape {
@@ -19,27 +20,60 @@ function useShape(): EditorShape {
   return editorShape({ width: width - left - right, height: height - top - bottom }, fontScale);
 }
 
+/** The tool strip over the transport. */
+function Dock({ durationSec, shape }: { durationSec: number; shape: EditorShape }): ReactNode {
+  const styles = useStyles();
+  const isStacked = shape.isTransportStacked;
+  const clock = <Clock durationSec={durationSec} isCentred={isStacked} />;
+  return (
+    <View style={[styles.dock, { paddingHorizontal: shape.gutter }, !shape.isCompact && styles.roomy]}>
+      <View style={styles.rule} />
+      <View style={styles.band}>
+        {!isStacked && clock}
+        <Tools />
+      </View>
+      {isStacked && (
+        <View style={styles.band}>
+          <SignalSelector />
+        </View>
+      )}
+      <View style={[styles.band, styles.transport]}>
+        <PlayButton />
+        {isStacked ? clock : <SignalSelector />}
+        <LoopSwitch />
+      </View>
+    </View>
+  );
+}
+
 export function EditorScreen({ project }: { project: Project }): ReactNode {
   const styles = useStyles();
   const shape = useShape();
-  const { isSideBySide, gutter } = shape;
+  const { isSideBySide, inspectorHeight } = shape;
+  const [wasRaised, setRaised] = useState(false);
+  const isRaised = wasRaised && !isSideBySide;
+  const isCovered = isRaised && shape.isCanvasCoveredWhenRaised;
+  const height = isRaised ? inspectorHeight.raised : inspectorHeight.resting;
 
-  // Both layouts have the same tree, so that rotating keeps the zoom, the tab and the scroll position.
+  // Every layout has the same tree, so that rotating or raising keeps the zoom, the tab and the scroll position.
   return (
     <SafeAreaView style={[styles.fill, isSideBySide && styles.columns]}>
-      <View style={isSideBySide ? { width: shape.paneWidth } : styles.fill}>
+      <View style={isSideBySide ? { width: shape.paneWidth } : !isCovered && styles.fill}>
         <EditorHeader project={project} shape={shape} />
-        <SpectrogramPane project={project} />
-        <ViewControls isStereo={project.channels > 1} shape={shape} />
+        <View aria-hidden={isCovered} collapsable={false} style={isCovered ? styles.covered : styles.fill}>
+          <View style={isCovered ? styles.unseen : styles.fill}>
+            <SpectrogramPane project={project} />
+          </View>
+        </View>
+        {!isCovered && !(isRaised && shape.isCompact) && (
+          <ViewControls isStereo={project.channels > 1} shape={shape} />
+        )}
       </View>
-      <View style={isSideBySide && styles.side}>
-        <View style={isSideBySide ? styles.fill : { height: shape.inspectorHeight }}>
-          <Inspector project={project} shape={shape} />
+      <View style={[isCovered && styles.fill, isSideBySide && styles.side]}>
+        <View style={isSideBySide || isCovered ? styles.fill : { height }}>
+          <Inspector project={project} shape={shape} isRaised={isRaised} onRaise={setRaised} />
         </View>
-        <ToolBar shape={shape} />
-        <View style={[styles.transport, { paddingHorizontal: gutter }, !shape.isCompact && styles.roomy]}>
-          <Transport durationSec={project.durationSec} compact={shape.isCompact} />
-        </View>
+        <Dock durationSec={project.durationSec} shape={shape} />
       </View>
     </SafeAreaView>
   );
@@ -49,6 +83,17 @@ const useStyles = themedStyles((colors) => ({
   fill: { flex: 1 },
   columns: { flexDirection: 'row' },
   side: { flex: 1, borderLeftWidth: StyleSheet.hairlineWidth, borderColor: colors.hairline },
-  roomy: { paddingBottom: 10 },
-  transport: { width: '100%', maxWidth: METRICS.controlsWidth, alignSelf: 'center', paddingBottom: 4 },
+  covered: { height: 0, overflow: 'hidden' },
+  // A drawing surface cannot be empty.
+  unseen: { height: 200 },
+  dock: { alignItems: 'center' },
+  roomy: { paddingVertical: 4, gap: 2 },
+  // Takes no height, of which the smallest phones have none to spare.
+  rule: {
+    ...StyleSheet.absoluteFill,
+    borderTopWidth: StyleSheet.hairlineWidth,
+    borderColor: colors.hairline,
+  },
+  band: { width: '100%', maxWidth: METRICS.controlsWidth, flexDirection: 'row' },
+  transport: { gap: 4 },
 }));

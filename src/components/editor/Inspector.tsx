@@ -1,22 +1,22 @@
 import { useState, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 
-import { addTypedRegion } from '@/src/actions/editor/regionEdits';
 import { currentRender, renderNeed } from '@/src/actions/state';
-import { useApp, useWork } from '@/src/hooks/useApp';
+import { useWork } from '@/src/hooks/useApp';
 import type { Project, Region } from '@/src/project/model';
 import { areSameRegions } from '@/src/project/sameRegions';
-import { themedStyles } from '@/src/theme/useTheme';
-import { Icon } from '../Icon';
 import { Notice } from '../Notice';
-import { Tappable } from '../Tappable';
-import { Words } from '../Words';
 import type { EditorShape } from './editorShape';
-import { nextStep } from './nextStep';
+import { InspectorBar, type Tab } from './InspectorBar';
 import { RegionList, type Attention } from './RegionList';
 import { SourceFacts } from './SourceFacts';
 
-const TABS = ['Regions', 'Source facts'] as const;
+interface Props {
+  project: Project;
+  shape: EditorShape;
+  isRaised: boolean;
+  onRaise: (isRaised: boolean) => void;
+}
 
 /** The row that was just added, changed or selected. A deletion asks for none, so the list stays put. */
 function rowToShow(before: Attention, regions: Region[], selectedId: string | null): string | null {
@@ -25,22 +25,33 @@ function rowToShow(before: Attention, regions: Region[], selectedId: string | nu
 }
 
 /** Stays once there is a render, so that an edit does not move the list under the finger. */
-function RenderStatus(): ReactNode {
+function RenderStatus({ minHeight }: { minHeight: number }): ReactNode {
   const need = useWork(renderNeed);
   const isRendered = useWork((work) => !!currentRender(work));
-  if (need === 'stale') return <Notice bar text="Edits changed — render again" />;
-  if (need === 'unrendered') return <Notice bar calm text="Render to hear the result" />;
-  return isRendered && <Notice bar calm text="Render is up to date" />;
+  const bar = { bar: true, style: { minHeight } };
+  if (need === 'stale') return <Notice {...bar} text="Edits changed — render again" />;
+  if (need === 'unrendered') return <Notice {...bar} calm text="Render to hear the result" />;
+  return isRendered && <Notice {...bar} calm text="Render is up to date" />;
 }
 
-export function Inspector({ project, shape }: { project: Project; shape: EditorShape }): ReactNode {
-  const app = useApp();
-  const styles = useStyles();
+/** A page that is not shown stays laid out, and so keeps its scroll position. */
+function TabPage({ isShown, children }: { isShown: boolean; children: ReactNode }): ReactNode {
+  return (
+    <View
+      aria-hidden={!isShown}
+      collapsable={false}
+      style={[StyleSheet.absoluteFill, !isShown && styles.unseen]}
+    >
+      {children}
+    </View>
+  );
+}
+
+export function Inspector({ project, shape, ...raising }: Props): ReactNode {
   const { regions } = project;
   const selectedId = useWork((work) => work.selectedId);
   const autosaveFailed = useWork((work) => work.autosaveFailed);
-  const addColor = useWork(nextStep) === 'add' ? 'accent' : 'text';
-  const [tab, setTab] = useState<(typeof TABS)[number]>('Regions');
+  const [tab, setTab] = useState<Tab>('Regions');
   const [attention, setAttention] = useState<Attention>({ regions, selectedId, rowId: selectedId });
 
   if (attention.regions !== regions || attention.selectedId !== selectedId) {
@@ -50,66 +61,27 @@ export function Inspector({ project, shape }: { project: Project; shape: EditorS
   }
 
   return (
-    <View testID="inspector" style={styles.inspector}>
-      <View style={[styles.bar, { paddingHorizontal: shape.gutter + 4 }]}>
-        <View role="tablist" style={styles.tabs}>
-          {TABS.map((each) => (
-            <Tappable
-              key={each}
-              role="tab"
-              label={each}
-              aria-selected={each === tab}
-              onPress={() => setTab(each)}
-              style={styles.tab}
-            >
-              <Words
-                variant="label"
-                color={each === tab ? 'text' : 'secondary'}
-                compact
-                numberOfLines={1}
-                adjustsFontSizeToFit
-              >
-                {each}
-                {each === 'Regions' &&
-                  regions.length > 1 &&
-                  !shape.isInspectorNarrow &&
-                  ` (${regions.length})`}
-              </Words>
-              {each === tab && <View style={styles.underline} />}
-            </Tappable>
-          ))}
-        </View>
-        <Tappable label="Add region" onPress={() => addTypedRegion(app)} style={styles.add}>
-          <Icon name="add" size={18} color={addColor} />
-          <Words variant="label" color={addColor} compact>
-            Add
-          </Words>
-        </Tappable>
+    <View testID="inspector" style={styles.fill}>
+      <InspectorBar shape={shape} regionCount={regions.length} tab={tab} onTab={setTab} {...raising} />
+      <View style={styles.fill}>
+        <TabPage isShown={tab === 'Regions'}>
+          <RegionList attention={attention} shape={shape} />
+        </TabPage>
+        <TabPage isShown={tab === 'Source facts'}>
+          <SourceFacts project={project} gutter={shape.gutter} />
+        </TabPage>
       </View>
-      {tab === 'Regions' ? (
-        <RegionList attention={attention} shape={shape} />
-      ) : (
-        <SourceFacts project={project} gutter={shape.gutter} />
-      )}
       {autosaveFailed && <Notice bar text="Latest edits could not be stored; free some space" />}
-      <RenderStatus />
+      <RenderStatus minHeight={shape.bannerHeight} />
     </View>
   );
 }
 
-const useStyles = themedStyles((colors) => ({
-  inspector: { flex: 1 },
-  bar: { flexDirection: 'row', justifyContent: 'space-between', gap: 8 },
-  tabs: { flexDirection: 'row', flexShrink: 1, gap: 14 },
-  tab: { flexShrink: 1 },
-  underline: {
-    position: 'absolute',
-    left: 0,
-    right: 0,
-    bottom: 7,
-    height: 2,
-    borderRadius: 1,
-    backgroundColor: colors.text,
-  },
-  add: { flexDirection: 'row', gap: 2 },
-}));
+const styles = StyleSheet.create({
+  fill: { flex: 1 },
+  // Only the browser has `visibility`, which also keeps its Tab key out.
+  unseen: Platform.select<object>({
+    web: { visibility: 'hidden' },
+    default: { opacity: 0, pointerEvents: 'none' },
+  }),
+});

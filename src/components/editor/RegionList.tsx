@@ -1,10 +1,10 @@
 import { useCallback, useEffect, useRef, type ReactNode } from 'react';
 import { ScrollView, View, type LayoutChangeEvent } from 'react-native';
 
-import { clamp } from '@/src/audio/pcm';
 import type { Region } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
+import { scrollToShow } from '../scrollToShow';
 import { Words } from '../Words';
 import type { EditorShape } from './editorShape';
 import { RegionRow } from './RegionRow';
@@ -33,7 +33,11 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
     if (index < 0) return;
     const heights = attention.regions.map(({ id }) => rows.get(id) ?? 0);
     const top = heights.slice(0, index).reduce((sum, each) => sum + each + GAP, 0);
-    list.current?.scrollTo({ y: clamp(offset, Math.min(top, top + heights[index] + GAP - height), top) });
+    // With whatever room whole rows leave, so that the next row peeks out and none is cut at the top.
+    const peek = (height + GAP) % (heights[index] + GAP) || 0;
+    const y = scrollToShow({ top, height: heights[index] + peek }, { top: offset, height });
+    const isWhole = top >= offset - 1 && top + heights[index] <= offset + height + 1;
+    if (!isWhole) list.current?.scrollTo({ y });
   }, [attention]);
   useEffect(showRow, [showRow]);
 
@@ -54,7 +58,7 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
       onLayout={resize}
       onContentSizeChange={showRow}
     >
-      {regions.map((region) => (
+      {regions.map((region, index) => (
         <View
           key={region.id}
           onLayout={({ nativeEvent: { layout } }) => {
@@ -64,8 +68,9 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
         >
           <RegionRow
             region={region}
+            number={index + 1}
             isSelected={region.id === selectedId}
-            isNarrow={shape.isInspectorNarrow}
+            areRangesStacked={shape.areRangesStacked}
           />
         </View>
       ))}
@@ -84,7 +89,7 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
 const useStyles = themedStyles((colors) => ({
   rows: { gap: GAP, paddingBottom: GAP },
   empty: {
-    minHeight: 2 * METRICS.target + METRICS.banner - GAP,
+    minHeight: 2 * METRICS.target,
     alignItems: 'center',
     justifyContent: 'center',
     gap: 4,

@@ -2,6 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { StyleSheet, Switch, View } from 'react-native';
 
 import {
+  chooseRegion,
   deleteRegion,
   editTypedRegion,
   selectRegion,
@@ -27,11 +28,13 @@ const DESELECT = [{ name: 'deselect', label: 'Deselect' }];
 
 interface Props {
   region: Region;
+  /** Its place in the list, from 1. The canvas shows it where the name has no room. */
+  number: number;
   isSelected: boolean;
-  isNarrow: boolean;
+  areRangesStacked: boolean;
 }
 
-export function RegionRow({ region, isSelected, isNarrow }: Props): ReactNode {
+export function RegionRow({ region, number, isSelected, areRangesStacked }: Props): ReactNode {
   const app = useApp();
   const styles = useStyles();
   const colors = usePalette();
@@ -49,10 +52,19 @@ export function RegionRow({ region, isSelected, isNarrow }: Props): ReactNode {
           aria-selected={isSelected}
           accessibilityActions={isSelected ? DESELECT : []}
           onAccessibilityAction={() => selectRegion(app, null)}
-          onPress={() => selectRegion(app, id)}
+          onPress={() => chooseRegion(app, id)}
           style={styles.summary}
         >
           <View style={styles.titles}>
+            <View style={[styles.badge, isSelected && styles.selectedBadge]}>
+              <Words
+                testID="region-number"
+                variant="smallControl"
+                color={isSelected ? 'onSelection' : 'text'}
+              >
+                {number}
+              </Words>
+            </View>
             <Words variant="label" color={color} numberOfLines={1} style={styles.name}>
               {name}
             </Words>
@@ -61,7 +73,7 @@ export function RegionRow({ region, isSelected, isNarrow }: Props): ReactNode {
             </Words>
           </View>
           <Words variant="caption" color="secondary" style={styles.ranges}>
-            {ranges.join(isNarrow ? '\n' : ' · ')}
+            {ranges.join(areRangesStacked ? '\n' : ' · ')}
           </Words>
         </Tappable>
         <Tappable label={`Edit ${name}`} onPress={() => editTypedRegion(app, region)}>
@@ -104,7 +116,17 @@ const useStyles = themedStyles((colors) => ({
   row: { borderRadius: METRICS.radius, backgroundColor: colors.raised },
   line: { flexDirection: 'row', alignItems: 'center' },
   summary: { flex: 1, alignItems: 'stretch', paddingTop: ROW_TEXT.above, paddingLeft: METRICS.cardPadding },
-  titles: { flexDirection: 'row', gap: 8 },
+  titles: { flexDirection: 'row', alignItems: 'center', gap: 6 },
+  badge: {
+    minWidth: 17,
+    minHeight: 17,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingHorizontal: 4,
+    borderRadius: 4,
+    backgroundColor: colors.field,
+  },
+  selectedBadge: { backgroundColor: colors.selection },
   name: { flex: 1, lineHeight: ROW_TEXT.name },
   depth: { lineHeight: ROW_TEXT.name },
   ranges: { lineHeight: ROW_TEXT.ranges },

@@ -15,14 +15,14 @@ export function SourceFacts({ project, gutter }: { project: Project; gutter: num
   const peaks =
     useWork((work) => currentRender(work)?.info.peakDbfs) ?? (source ? { original: source.peakDb } : {});
   return (
-    <ScrollView>
+    <ScrollView testID="source-facts">
       <View style={[styles.card, { marginHorizontal: gutter }]}>
         {[...sourceFacts(project), ...peakFacts(peaks)].map(([label, value], index) => (
           <View key={label} accessible style={[styles.fact, index > 0 && styles.ruled]}>
-            <Words variant="detail" color="secondary" style={styles.label}>
+            <Words variant="caption" color="secondary" style={styles.label}>
               {label}
             </Words>
-            <Words variant="detail" style={styles.value}>
+            <Words variant="caption" style={styles.value}>
               {value}
             </Words>
           </View>
@@ -35,11 +35,12 @@ export function SourceFacts({ project, gutter }: { project: Project; gutter: num
 const useStyles = themedStyles((colors) => ({
   card: {
     marginBottom: METRICS.rowGap,
+    paddingVertical: 2,
     paddingHorizontal: METRICS.cardPadding,
     borderRadius: METRICS.radius,
     backgroundColor: colors.raised,
   },
-  fact: { flexDirection: 'row', gap: 12, paddingVertical: 9 },
+  fact: { flexDirection: 'row', gap: 12, paddingVertical: 5 },
   ruled: { borderTopWidth: StyleSheet.hairlineWidth, borderColor: colors.hairline },
   label: { maxWidth: '60%' },
   value: { flex: 1, textAlign: 'right' },

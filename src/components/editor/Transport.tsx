@@ -16,59 +16,59 @@ import { themedStyles } from '@/src/theme/useTheme';
 import { Icon } from '../Icon';
 import { Segments } from '../Segments';
 import { Tappable } from '../Tappable';
-import { Clock } from './Clock';
 
-interface Props {
-  durationSec: number;
-  /** For short screens. */
-  compact?: boolean;
+export function PlayButton(): ReactNode {
+  const app = useApp();
+  const isOn = useSelected(app.playback, (playback) => playback.isOn);
+  const isLoaded = useWork((work) => !!work.source);
+  return (
+    <Tappable
+      label={isOn ? 'Stop' : 'Play'}
+      disabled={!isLoaded}
+      onPress={() => (isOn ? stopPlayback : startPlayback)(app)}
+    >
+      <Icon name={isOn ? 'stop' : 'play'} color="text" size={METRICS.playGlyph} />
+    </Tappable>
+  );
 }
 
-export function Transport({ durationSec, compact }: Props): ReactNode {
+export function SignalSelector(): ReactNode {
+  const app = useApp();
+  const signal = useDerived(heardSignal);
+  const isRendered = useWork((work) => !!currentRender(work));
+  return (
+    <Segments
+      verb="Listen to"
+      labels={SIGNAL_LABELS}
+      value={signal}
+      isDisabled={(each) => each !== 'original' && !isRendered}
+      onChange={(each) => chooseSignal(app, each)}
+      fill
+    />
+  );
+}
+
+export function LoopSwitch(): ReactNode {
   const app = useApp();
   const styles = useStyles();
-  const signal = useDerived(heardSignal);
-  const isOn = useSelected(app.playback, (playback) => playback.isOn);
   const isLooping = useSelected(app.playback, (playback) => playback.isLooping);
-  const isLoaded = useWork((work) => !!work.source);
-  const isRendered = useWork((work) => !!currentRender(work));
-
   return (
-    <View>
-      <Segments
-        verb="Listen to"
-        labels={SIGNAL_LABELS}
-        value={signal}
-        isDisabled={(each) => each !== 'original' && !isRendered}
-        onChange={(each) => chooseSignal(app, each)}
-        fill
-      />
-      <View style={[styles.row, { height: compact ? METRICS.target : 56 }]}>
-        <Clock durationSec={durationSec} compact={compact} />
-        <Tappable
-          label={isOn ? 'Stop' : 'Play'}
-          disabled={!isLoaded}
-          onPress={() => (isOn ? stopPlayback : startPlayback)(app)}
-          style={styles.play}
-        >
-          <Icon name={isOn ? 'stop' : 'play'} color="text" size={METRICS.playGlyph} />
-        </Tappable>
-        <View style={styles.end}>
-          <Tappable label="Loop" role="switch" aria-checked={isLooping} onPress={() => toggleLoop(app)}>
-            <View style={[styles.loop, isLooping && styles.looping]}>
-              <Icon name="loop" color={isLooping ? 'onSelection' : 'text'} size={20} />
-            </View>
-          </Tappable>
-        </View>
+    <Tappable
+      label="Loop"
+      role="switch"
+      aria-checked={isLooping}
+      onPress={() => toggleLoop(app)}
+      style={styles.end}
+    >
+      <View style={[styles.loop, isLooping && styles.looping]}>
+        <Icon name="loop" color={isLooping ? 'onSelection' : 'text'} size={20} />
       </View>
-    </View>
+    </Tappable>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
-  row: { flexDirection: 'row' },
-  play: { width: 64 },
-  end: { flex: 1, minWidth: METRICS.target, alignItems: 'flex-end', justifyContent: 'center' },
+  end: { alignItems: 'flex-end' },
   loop: {
     width: 36,
     height: 36,

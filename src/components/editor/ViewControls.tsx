@@ -2,13 +2,14 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { showChannel, shownSignal, showScale, showSignal } from '@/src/actions/editor/pictures';
+import { heardSignal } from '@/src/actions/playback/playback';
 import { currentRender } from '@/src/actions/state';
 import { useApp, useDerived, useSelected, useWork } from '@/src/hooks/useApp';
 import { SIGNAL_LABELS } from '@/src/project/wording';
 import { Segments } from '../Segments';
 import type { EditorShape } from './editorShape';
 
-const VIEW_LABELS = { original: SIGNAL_LABELS.original, processed: SIGNAL_LABELS.processed };
+const { original, processed, removed } = SIGNAL_LABELS;
 const SCALE_LABELS = { log: 'Log', linear: 'Linear' };
 const CHANNEL_LABELS = { 1: 'Channel 1', 2: 'Channel 2' };
 /** Narrower than this, three controls must share out the width and shorten "Channel". */
@@ -26,18 +27,24 @@ export function ViewControls({ isStereo, shape }: Props): ReactNode {
   const channel = useSelected(app.pictures, (pictures) => pictures.channel);
   const scale = useSelected(app.pictures, (pictures) => pictures.scale);
   const isRendered = useWork((work) => !!currentRender(work));
-  const isCrowded = isStereo && shape.paneWidth < ROOM_FOR_THREE;
-  const fit = { fill: isCrowded, small: isCrowded && shape.paneWidth < ROOM_FOR_TYPE };
+  const isNarrow = shape.paneWidth < ROOM_FOR_THREE;
+  const isCrowded = isStereo && isNarrow;
+  // Removed is a view only while it is heard. In a crowded bar it takes the place of Processed while it shows.
+  const hasThreeViews = useDerived(heardSignal) === 'removed' && !isCrowded;
+  const twoViews = signal === 'removed' ? { original, removed } : { original, processed };
+  const isTight = isCrowded || (isNarrow && hasThreeViews);
+  const fit = { fill: isCrowded, small: isTight && shape.paneWidth < ROOM_FOR_TYPE };
 
   return (
     <View style={[styles.bar, { paddingHorizontal: shape.gutter }]}>
       <Segments
         verb="Show"
-        labels={VIEW_LABELS}
+        labels={hasThreeViews ? SIGNAL_LABELS : twoViews}
         value={signal}
         isDisabled={(view) => view === 'processed' && !isRendered}
         onChange={(view) => showSignal(app, view)}
         {...fit}
+        fill={isTight}
       />
       {isStereo && (
         <Segments<string>

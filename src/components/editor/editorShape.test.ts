@@ -11,7 +11,7 @@ test('a phone on its side and a tablet in landscape are side by side, and nothin
 
 test('the inspector grows with the text size, until that is doubled', () => {
   const heights = [0.8, 1, 1.5, 2, 3].map(
-    (scale) => editorShape({ width: 390, height: 763 }, scale).inspectorHeight,
+    (scale) => editorShape({ width: 390, height: 763 }, scale).inspectorHeight.resting,
   );
-  assert.deepEqual(heights, [160, 160, 176, 193, 193]);
+  assert.deepEqual(heights, [168, 168, 208, 233, 233]);
 });

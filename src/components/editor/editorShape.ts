@@ -7,42 +7,69 @@ export interface EditorShape {
   isSideBySide: boolean;
   /** The bars give up their padding. */
   isCompact: boolean;
-  /** The inspector has no room for a region's two ranges on one line. */
-  isInspectorNarrow: boolean;
+  /** The signal selector needs a row to itself. */
+  isTransportStacked: boolean;
+  /** A region's two ranges need a line each. */
+  areRangesStacked: boolean;
   gutter: number;
   /** Of the canvas and the view controls. */
   paneWidth: number;
-  /** When stacked. It follows only the screen, so that nothing in the inspector can resize the canvas. */
-  inspectorHeight: number;
+  bannerHeight: number;
+  /** How many rows show whole under an upright canvas, until the inspector is raised. */
+  restingRows: number;
+  /** Under an upright canvas. They follow only the screen, so that no edit or banner resizes the canvas. */
+  inspectorHeight: { resting: number; raised: number };
+  /** What a raised inspector would leave of the canvas is too little to read. */
+  isCanvasCoveredWhenRaised: boolean;
 }
 
-const WIDTHS = { narrowInspector: 300, ordinaryPhone: 360, tablet: 768 };
-const HEIGHTS = { onItsSide: 500, smallestPhone: 600, smallPhone: 700, tablet: 950 };
+const WIDTHS = { oneLine: 312, ordinaryPhone: 360, tablet: 768 };
+const HEIGHTS = { onItsSide: 500, ordinaryPhone: 700, leastCanvas: 140 };
 /** The least leaves the canvas 320 points of a 568-point phone. */
-const SIDE = { share: 0.42, least: 248, most: 340 };
+const SIDE = { share: 0.43, least: 248, most: 360 };
+
+/** By the least height of the screen. `peek` is the room past the whole rows, where the next one shows. */
+const TIERS = [
+  { from: 950, rows: 2, raisedRows: 4, peek: 32, banner: METRICS.banner },
+  { from: HEIGHTS.ordinaryPhone, rows: 1, raisedRows: 3, peek: 14, banner: METRICS.banner },
+  { from: 600, rows: 1, raisedRows: 3, peek: METRICS.rowGap, banner: 19 },
+  { from: 0, rows: 1, raisedRows: 3, peek: 0, banner: 16 },
+];
 
 /** A region row's lines of text, which grow with the system's text size. */
 export const ROW_TEXT = { above: 7, name: 19, ranges: 16 };
 
-/** The tabs, whole rows and a banner. Past twice the text size, a row scrolls instead. */
-function inspectorHeight(height: number, fontScale: number): number {
-  const { target, rowGap, banner } = METRICS;
-  const summary = ROW_TEXT.above + (ROW_TEXT.name + ROW_TEXT.ranges) * Math.min(fontScale, 2);
-  const row = Math.max(target, Math.ceil(summary)) + target + (height < HEIGHTS.smallestPhone ? 0 : rowGap);
-  return target + (height < HEIGHTS.tablet ? 1 : 2) * row + banner;
+/** Past twice the text size, a row scrolls instead. */
+function rowHeight(fontScale: number, areRangesStacked: boolean): number {
+  const text = ROW_TEXT.name + (areRangesStacked ? 2 : 1) * ROW_TEXT.ranges;
+  return Math.max(METRICS.target, Math.ceil(ROW_TEXT.above + text * Math.min(fontScale, 2))) + METRICS.target;
 }
 
 /** How the Editor divides the safe area. */
 export function editorShape({ width, height }: Size, fontScale: number): EditorShape {
+  const { target, rowGap, tightGutter, listGutter } = METRICS;
   const isSideBySide = width > height && (width >= WIDTHS.tablet || height < HEIGHTS.onItsSide);
   const sideWidth = isSideBySide ? Math.round(clamp(width * SIDE.share, SIDE.least, SIDE.most)) : 0;
-  const isInspectorNarrow = (sideWidth || width) < WIDTHS.narrowInspector;
+  const controlsWidth = sideWidth || width;
+  const areRangesStacked = controlsWidth < WIDTHS.oneLine * fontScale;
+
+  const { rows, raisedRows, peek, banner } = TIERS.find(({ from }) => height >= from) ?? TIERS[0];
+  const pitch = rowHeight(fontScale, areRangesStacked) + rowGap;
+  const [resting, raised] = [rows, raisedRows].map(
+    (count) => target + count * pitch - rowGap + peek + banner,
+  );
+  const headerToolsAndTransport = 3 * target;
+
   return {
     isSideBySide,
-    isCompact: height < (isSideBySide ? HEIGHTS.onItsSide : HEIGHTS.smallPhone),
-    isInspectorNarrow,
-    gutter: isInspectorNarrow || width < WIDTHS.ordinaryPhone ? METRICS.tightGutter : METRICS.listGutter,
+    isCompact: height < (isSideBySide ? HEIGHTS.onItsSide : HEIGHTS.ordinaryPhone),
+    isTransportStacked: controlsWidth < WIDTHS.oneLine,
+    areRangesStacked,
+    gutter: controlsWidth < WIDTHS.ordinaryPhone ? tightGutter : listGutter,
     paneWidth: width - sideWidth,
-    inspectorHeight: inspectorHeight(height, fontScale),
+    bannerHeight: banner,
+    restingRows: rows,
+    inspectorHeight: { resting, raised },
+    isCanvasCoveredWhenRaised: height - headerToolsAndTransport - raised < HEIGHTS.leastCanvas,
   };
 }

@@ -11,7 +11,6 @@ import { themedStyles, usePalette } from '@/src/theme/useTheme';
 import { Icon, type IconName } from '../Icon';
 import { Tappable } from '../Tappable';
 import { Words } from '../Words';
-import type { EditorShape } from './editorShape';
 import { nextStep } from './nextStep';
 
 interface ToolProps {
@@ -67,7 +66,7 @@ function RenderTool(): ReactNode {
   );
 }
 
-export function ToolBar({ shape }: { shape: EditorShape }): ReactNode {
+export function Tools(): ReactNode {
   const app = useApp();
   const styles = useStyles();
   const canUndo = useWork(({ session }) => !!session?.undoStack.length);
@@ -75,40 +74,23 @@ export function ToolBar({ shape }: { shape: EditorShape }): ReactNode {
   const canExport = useWork((work) => !!currentRender(work));
   const isExportNext = useWork(nextStep) === 'export';
   return (
-    <View style={!shape.isCompact && styles.roomy}>
-      <View style={[styles.rule, !shape.isCompact && styles.ruledBelow]} />
-      <View style={[styles.tools, { paddingHorizontal: shape.gutter }]}>
-        <Tool label="Undo" icon="undo" onPress={() => undo(app)} enabled={canUndo} repeatable />
-        <Tool label="Redo" icon="redo" onPress={() => redo(app)} enabled={canRedo} repeatable />
-        <RenderTool />
-        <Tool
-          label="Export"
-          icon="share"
-          onPress={() => router.navigate('/export')}
-          enabled={canExport}
-          isNext={isExportNext}
-        />
-      </View>
+    <View style={styles.tools}>
+      <Tool label="Undo" icon="undo" onPress={() => undo(app)} enabled={canUndo} repeatable />
+      <Tool label="Redo" icon="redo" onPress={() => redo(app)} enabled={canRedo} repeatable />
+      <RenderTool />
+      <Tool
+        label="Export"
+        icon="share"
+        onPress={() => router.navigate('/export')}
+        enabled={canExport}
+        isNext={isExportNext}
+      />
     </View>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
-  roomy: { paddingVertical: 4 },
-  // Takes no height, of which the smallest phones have none to spare.
-  rule: {
-    ...StyleSheet.absoluteFill,
-    borderTopWidth: StyleSheet.hairlineWidth,
-    borderColor: colors.hairline,
-  },
-  ruledBelow: { borderBottomWidth: StyleSheet.hairlineWidth },
-  tools: {
-    width: '100%',
-    maxWidth: METRICS.controlsWidth,
-    alignSelf: 'center',
-    flexDirection: 'row',
-    gap: 4,
-  },
+  tools: { flex: 2, minWidth: 4 * METRICS.target, flexDirection: 'row' },
   tool: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: 1 },
   next: {
     ...StyleSheet.absoluteFill,
