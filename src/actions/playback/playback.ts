@@ -1,4 +1,4 @@
-// The listener's choices, and the sound that follows from them. Only `followPlayback` starts or stops a sound.
+// The listener's choices, and the sound that follows from them. Only `followPlayback` loads a sound.
 import { safetyGainDb } from '@/src/audio/dsp/peaks';
 import type { Pace } from '@/src/audio/pace';
 import { clamp } from '@/src/audio/pcm';
@@ -12,7 +12,7 @@ import { tell } from '../dialogs';
 import { showSignal } from '../editor/pictures';
 import { availableSignal, currentRender, signalPcm, type WorkState } from '../state';
 import { createPlaybackFiles } from './playbackFiles';
-import { NO_PLAYBACK } from './playbackState';
+import { NO_PLAYBACK, type Sounding } from './playbackState';
 import { clipSec, cuedSec, playedSpan, playerSec, withinLoop } from './position';
 
 /** One gain for all three signals, so that their levels compare. Without a render, only the source counts. */
@@ -43,9 +43,25 @@ export function holdPlayhead(app: App, heldSec: number | null): void {
   app.playback.update({ heldSec });
 }
 
+async function move(app: App, { take, sound }: Sounding): Promise<void> {
+  const seeking = { take, sound, isSeeking: true };
+  const isLatest = (): boolean => app.playback.get().sounding === seeking;
+  app.playback.update({ sounding: seeking });
+  try {
+    await goTo(app, seeking, app.playback.get().reachedSec);
+    if (isLatest()) app.playback.update({ sounding: { take, sound } });
+  } catch (error) {
+    if (isLatest()) fail(app, error);
+  }
+}
+
+/** Moves the sound that is playing. One that was only going on until the next has loaded stops instead. */
 export function seek(app: App, seconds: number): void {
   const cueSec = withinLoop(app, clamp(seconds, 0, clipSec(app)));
-  app.playback.update({ cueSec, reachedSec: cueSec, heldSec: null, seeks: app.playback.get().seeks + 1 });
+  app.playback.update({ cueSec, reachedSec: cueSec, heldSec: null });
+  const { sounding } = app.playback.get();
+  if (sounding && areSameTakes(sounding.take, wantedTake(app))) void move(app, sounding);
+  else silence(app);
 }
 
 export function toggleLoop(app: App): void {
@@ -101,16 +117,24 @@ function fail(app: App, error: unknown): void {
   ]);
 }
 
+async function goTo(app: App, { take, sound }: Sounding, seconds: number): Promise<void> {
+  if (!take.isLoop && isAtEnd(take, seconds)) stopPlayback(app);
+  else await sound.seek(placeIn(take, seconds) - take.startSec);
+}
+
 /** The old sound goes on until the new one has loaded. */
 async function prepare(app: App, speaker: Speaker, take: Take, uri: string, pace: Pace): Promise<Sound> {
   await pace.step(1);
   const sound = await speaker.load(uri, take.isLoop);
   try {
-    await pace.step(1);
-    handOver(app);
-    const { reachedSec } = app.playback.get();
-    if (!take.isLoop && isAtEnd(take, reachedSec)) stopPlayback(app);
-    else await sound.seek(placeIn(take, reachedSec) - take.startSec);
+    // The listener may seek again before the player has arrived.
+    let soughtSec: number;
+    do {
+      await pace.step(1);
+      handOver(app);
+      soughtSec = app.playback.get().reachedSec;
+      await goTo(app, { take, sound }, soughtSec);
+    } while (soughtSec !== app.playback.get().reachedSec);
     return sound;
   } catch (error) {
     sound.stop();
@@ -132,11 +156,11 @@ function start(app: App, take: Take, sound: Sound): void {
 export function followPlayback(app: App): void {
   const files = createPlaybackFiles(app);
   let speaker: Speaker | null = null;
-  let followed = { take: null as Take | null, seeks: 0 };
+  let followed: Take | null = null;
 
-  function change(take: Take | null, isSeek: boolean): void {
-    if (!take || isSeek) silence(app);
+  function change(take: Take | null): void {
     if (!take) {
+      silence(app);
       app.jobs.cancel('playback');
       speaker?.close();
       speaker = null;
@@ -152,10 +176,9 @@ export function followPlayback(app: App): void {
   }
 
   function follow(): void {
-    const [before, take, { seeks }] = [followed, wantedTake(app), app.playback.get()];
-    followed = { take, seeks };
-    const isSeek = seeks !== before.seeks;
-    if (isSeek || !areSameTakes(take, before.take)) change(take, isSeek);
+    const [before, take] = [followed, wantedTake(app)];
+    followed = take;
+    if (!areSameTakes(take, before)) change(take);
     const { sounding } = app.playback.get();
     if (sounding && isStale(sounding.take, app.work.get())) handOver(app);
   }

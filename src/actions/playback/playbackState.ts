@@ -5,6 +5,8 @@ import type { Signal } from '@/src/project/model';
 export interface Sounding {
   take: Take;
   sound: Sound;
+  /** Until it arrives, a player may still report the place that it is leaving. */
+  isSeeking?: boolean;
 }
 
 export interface PlaybackState {
@@ -19,8 +21,6 @@ export interface PlaybackState {
   cueSec: number;
   /** While it is on: the player's last answer, which is also where the next sound goes on from. */
   reachedSec: number;
-  /** Counts them, so that a seek to the cue itself also starts the sound again. */
-  seeks: number;
   /** Where a finger holds the playhead. */
   heldSec: number | null;
   sounding: Sounding | null;
@@ -33,7 +33,6 @@ export const NO_PLAYBACK: PlaybackState = {
   inView: null,
   cueSec: 0,
   reachedSec: 0,
-  seeks: 0,
   heldSec: null,
   sounding: null,
 };

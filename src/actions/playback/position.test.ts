@@ -3,7 +3,7 @@ import { test } from 'node:test';
 
 import { parseWav } from '@/src/audio/testing/files';
 import { reshapeRegion, selectRegion } from '../editor/regionEdits';
-import { after, live, regionId, rendered, seekTo } from '../testing/listener';
+import { after, hear, holdPlayer, live, regionId, rendered, seekTo } from '../testing/listener';
 import { BOX } from '../testing/user';
 import { holdPlayhead, readPosition, setTimeInView, startPlayback, toggleLoop } from './playback';
 import { playedSpan, positionSec } from './position';
@@ -22,6 +22,42 @@ test('Play starts at the playhead, Stop and the end return there, and the player
   live(app)[0].atSec = 4;
   live(app)[0].onEnd();
   assert.deepEqual([live(app), positionSec(app)], [[], 0.5]);
+});
+
+test('a seek moves the sound that is playing, and loads nothing', async () => {
+  const app = await rendered();
+  const sound = await after(app, startPlayback);
+  const asked = [];
+  app.device.player.beforeAnswer = (step) => asked.push(step);
+  assert.equal(await after(app, seekTo(3), seekTo(1)), sound);
+  assert.deepEqual([sound.atSec, asked], [1, ['seek', 'seek']]);
+});
+
+test('while the player is on its way, the playhead and the next signal are where it is going', async () => {
+  const app = await rendered();
+  await after(app, startPlayback);
+  const { release } = holdPlayer(app, 'seek');
+  await after(app, seekTo(3), readPosition);
+  assert.equal(positionSec(app), 3);
+  app.device.player.beforeAnswer = () => {};
+  const next = await after(app, hear('removed'), release);
+  assert.equal(next.atSec, 3);
+  next.atSec = 3.5;
+  readPosition(app);
+  assert.equal(positionSec(app), 3.5);
+});
+
+test('a seek before the sound has started takes the same player there', async () => {
+  for (const step of ['load', 'seek']) {
+    const app = await rendered();
+    const { player } = app.device;
+    const { reached, release } = holdPlayer(app, step);
+    startPlayback(app);
+    await reached;
+    player.beforeAnswer = (asked) => assert.equal(asked, 'seek');
+    seekTo(2)(app);
+    assert.equal((await after(app, release)).atSec, 2);
+  }
 });
 
 test('a seek to the end stops the sound, and Play from there starts over', async () => {

@@ -33,5 +33,5 @@ export function positionSec(app: App): number {
 /** Asks the player where it is. No clock of ours runs beside it. */
 export function playerSec({ playback }: App): number {
   const { sounding, reachedSec } = playback.get();
-  return sounding ? sounding.take.startSec + sounding.sound.positionSec() : reachedSec;
+  return !sounding || sounding.isSeeking ? reachedSec : sounding.take.startSec + sounding.sound.positionSec();
 }

@@ -57,6 +57,17 @@ test('a screen reader can seek and loop', async () => {
   expect(phone.players).toMatchObject([{ atSec: 0.5, loop: true, isStarted: true }]);
 });
 
+test('a seek during playback moves the one player, and is not taken for an interruption', async () => {
+  await pick('Open audio', CLIP);
+  await tap('Play');
+  await swipe('increment');
+  await swipe('increment');
+  expect(phone.players.map(({ atSec, paused }) => [atSec, paused])).toEqual([[0.5, false]]);
+  phone.players[0].atSec = 0.6;
+  await settle();
+  expect(clock()).toHaveTextContent('0:00.60');
+});
+
 test.each([
   ['going to the background', goToBackground],
   ['leaving the Editor', () => tap('Back')],
