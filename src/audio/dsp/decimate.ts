@@ -1,7 +1,7 @@
 // Rate changes through six moving averages of `factor` samples each, as a cascaded integrator-comb filter.
 // A full-rate sample costs one array access and six additions, which is what an interpreter can afford.
 import { inRuns, type Pace } from '../pace';
-import { paddedView } from './paddedView';
+import { paddedView, type Readable } from './paddedView';
 
 const ORDER = 6;
 /** Adding from the last running sum to the first lets Hermes update each in place, at this many samples' delay. */
@@ -61,8 +61,8 @@ function inBlocks(length: number, pace: Pace, work: (first: number, count: numbe
  * A low-passed copy at 1 / `factor` of the rate, whose sample `j` is centred on `signal[j * factor]`.
  * With `rate` the new rate, a tone at `rate − f` appears at `f`, weaker than one there by `(f / (rate − f))⁶`.
  */
-export async function decimate(signal: Float32Array, factor: number, pace: Pace): Promise<Float32Array> {
-  if (factor === 1) return signal;
+export async function decimate(signal: Readable, factor: number, pace: Pace): Promise<Float32Array> {
+  if (factor === 1) return signal.subarray(0, signal.length);
   const low = new Float32Array(Math.ceil(signal.length / factor));
   const warmUp = ORDER - 1;
   await inBlocks(low.length, pace, (first, count) => {

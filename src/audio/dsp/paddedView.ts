@@ -1,3 +1,9 @@
+/** Samples that need not lie in one array. */
+export interface Readable {
+  length: number;
+  subarray(from: number, to: number): Float32Array;
+}
+
 export interface PaddedView {
   samples: Float32Array;
   /** Stores the samples back, if they are a copy. */
@@ -5,7 +11,7 @@ export interface PaddedView {
 }
 
 /** `length` samples from `start`: a view, or a zero-padded copy where they overhang the signal. */
-export function paddedView(signal: Float32Array, start: number, length: number): PaddedView {
+export function paddedView(signal: Readable, start: number, length: number): PaddedView {
   const inside = signal.subarray(Math.max(0, start), Math.max(0, start + length));
   if (inside.length === length) return { samples: inside };
   const samples = new Float32Array(length);

@@ -1,6 +1,6 @@
 import { inRuns, type Pace } from '../pace';
 import { FFT_SIZE, filterAndAdd, logPowers, planFilter, type Filter } from './fft';
-import { paddedView, type PaddedView } from './paddedView';
+import { paddedView, type PaddedView, type Readable } from './paddedView';
 import { foldWindow } from './radix16';
 
 /** Frame `m` is centred on sample `m * HOP`. */
@@ -15,7 +15,7 @@ const FRAMES_PER_STEP = 4;
 
 /** One frame of one channel. Two real lanes share a complex FFT, as its real and imaginary parts. */
 interface Lane {
-  input: Float32Array;
+  input: Readable;
   output: Float32Array;
   frame: number;
 }
@@ -24,8 +24,12 @@ export function binHz(bin: number, sampleRate: number): number {
   return (bin * sampleRate) / FFT_SIZE;
 }
 
-function viewFrame(signal: Float32Array, frame: number): PaddedView {
-  return paddedView(signal, frame * HOP - HALF_WINDOW, FFT_SIZE);
+function viewFrame(signal: Readable, frame: number, lead = 0): PaddedView {
+  return paddedView(signal, lead + frame * HOP - HALF_WINDOW, FFT_SIZE);
+}
+
+function readLane({ input, output, frame }: Lane): Float32Array {
+  return viewFrame(input, frame, (input.length - output.length) / 2).samples;
 }
 
 /** Whether the frame lies wholly inside a signal of this length. */
@@ -53,9 +57,9 @@ export function toFilter(binGains: Float64Array): Filter {
 
 /** Filters one or two lanes and overlap-adds each to its output. Lanes of one output must be `isInside`. */
 function filterLanes(filter: Filter, first: Lane, second?: Lane): void {
-  const input = viewFrame(first.input, first.frame).samples;
+  const input = readLane(first);
   const output = viewFrame(first.output, first.frame);
-  const otherInput = second ? viewFrame(second.input, second.frame).samples : input;
+  const otherInput = second ? readLane(second) : input;
   const otherOutput: PaddedView = second
     ? viewFrame(second.output, second.frame)
     : { samples: new Float32Array(FFT_SIZE) };
@@ -65,17 +69,18 @@ function filterLanes(filter: Filter, first: Lane, second?: Lane): void {
 }
 
 /**
- * Filters a run of frames of each input, and overlap-adds them to its output.
+ * Filters a run of frames of each input, and overlap-adds them to its output. An input may be longer than its
+ * output, by the same padding at each end.
  * Stereo pairs its two channels in each FFT, and mono pairs neighbouring frames.
  */
 export function filterFrames(
-  inputs: Float32Array[],
+  inputs: Readable[],
   outputs: Float32Array[],
   filter: Filter,
   frames: { from: number; to: number },
   pace: Pace,
 ): Promise<void> {
-  const { length } = inputs[0];
+  const { length } = outputs[0];
   const lane = (channel: number, frame: number): Lane => ({
     input: inputs[channel],
     output: outputs[channel],

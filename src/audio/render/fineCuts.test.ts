@@ -4,15 +4,10 @@ import { test } from 'node:test';
 
 import { measurePeak } from '../dsp/peaks';
 import { unbrokenPace } from '../pace';
+import { changeBy, forAll, rates, tones } from '../testing/levels';
 import { cut, distance, noise, render } from '../testing/signals';
 import { isFine, trueReach } from './regionGain';
 
-/** Common rates, those on either side of a change in the decimation, and any other. */
-const rates = fc.oneof(
-  fc.constantFrom(8000, 11025, 16000, 22050, 44100, 48000, 88200, 96000),
-  fc.constantFrom(10499, 10500, 16499, 16500, 20999, 21000),
-  fc.integer({ min: 8000, max: 96000 }),
-);
 /** A 10 Hz box, and a tone within 2 Hz of its centre. */
 const hums = fc
   .record({
@@ -24,34 +19,7 @@ const hums = fc
   })
   .map((hum) => ({ ...hum, hz: hum.centre + hum.tenthsOff / 10 }));
 
-const forAll = (inputs, check, numRuns = 12) =>
-  fc.assert(fc.asyncProperty(...inputs, check), { seed: 12, numRuns, endOnFailure: true });
 const boxOn = ({ centre }, startSec, endSec, db = -40) => cut(startSec, endSec, centre - 5, centre + 5, db);
-
-/** The channels differ in level and phase. */
-function tones({ rate, hz, phase, count }, seconds, fromSec = 0, toSec = seconds) {
-  return Array.from({ length: count }, (_, channel) => {
-    const samples = new Float32Array(Math.ceil(rate * seconds));
-    for (let i = Math.round(fromSec * rate); i < toSec * rate; i++) {
-      samples[i] = Math.sin((2 * Math.PI * hz * i) / rate + phase + 2 * channel) / (2 + channel);
-    }
-    return samples;
-  });
-}
-
-const energy = (samples, rate, fromSec, toSec) =>
-  samples.subarray(Math.round(fromSec * rate), Math.round(toSec * rate)).reduce((sum, x) => sum + x * x, 0);
-
-/** Renders, and gives a check that each channel's energy between two times changed by `least` to `most` dB. */
-async function changeBy(rate, channels, cuts) {
-  const { processed } = await render(rate, channels, cuts);
-  return (fromSec, toSec, least, most) =>
-    channels.forEach((source, c) => {
-      const [after, before] = [processed.channels[c], source].map((x) => energy(x, rate, fromSec, toSec));
-      const db = 10 * Math.log10(after / before);
-      assert.ok(db >= least && db <= most, `${db} dB from ${fromSec} to ${toSec} s`);
-    });
-}
 
 test('a region is fine if it is low and long, however tall it is', () => {
   assert.ok(isFine(cut(0, 2, 990, 1000), 8000));
@@ -60,13 +28,12 @@ test('a region is fine if it is low and long, however tall it is', () => {
   assert.ok(isFine(cut(0, 0.22, 55, 65), 48000) && !isFine(cut(0, 0.21, 55, 65), 48000));
 });
 
-test('a steady tone falls by the asked depth, up to both ends of the clip', () =>
+test('a steady tone falls by the asked depth', () =>
   forAll([hums, fc.integer({ min: 2000, max: 2400 })], async (hum, ms) => {
     const [seconds, channels] = [ms / 1000, tones(hum, ms / 1000)];
     const usual = await changeBy(hum.rate, channels, [boxOn(hum, 0, seconds)]);
     usual(0.5, seconds - 0.5, -41.2, -38.8);
-    usual(0, 0.1, -Infinity, -30);
-    usual(seconds - 0.1, seconds, -Infinity, -30);
+    usual(0, seconds, -41.2, -38.8);
     (await changeBy(hum.rate, channels, [boxOn(hum, 0, seconds, -60)]))(0.5, seconds - 0.5, -61, -48);
   }));
 
@@ -101,6 +68,7 @@ test('overlapping regions multiply, and neither brings the tone back beside the 
     const others = [
       boxOn(hum, 0.5, 2.5, -20),
       cut(0.5, 2.5, Math.max(0, hum.centre - 150), hum.centre + 150, -20),
+      cut(0.5, 2.5, hum.centre - 6, 2000, -20),
     ];
     for (const other of others) {
       const change = await changeBy(hum.rate, tones(hum, 3), [boxOn(hum, 0, 3, -20), other]);

@@ -1,10 +1,11 @@
-// Cuts that are too narrow for the full-rate STFT. The same STFT runs on the low band, where a bin is about
-// 1.5 Hz. Its window is then 0.7 s long, so time weights are applied afterwards, sample by sample.
+// Low cuts, for which the full-rate STFT is too coarse. The same STFT runs on the low band, where a bin is
+// about 1.5 Hz. Its window is then 0.7 s long, so time weights are applied afterwards, sample by sample.
 import { FFT_SIZE } from '../dsp/fft';
+import type { Readable } from '../dsp/paddedView';
 import { binHz, filterFrames, HALF_WINDOW, HOP, toFilter } from '../dsp/stft';
 import { inShares, type Pace } from '../pace';
 import { frameCount, type FrameSpan, type Pcm } from '../pcm';
-import { continueTones } from './continueTones';
+import { between, predictEnds } from './ends';
 import { addLowBand, planLowBand, roundTripGain, takeLowBand, type LowBand } from './lowBand';
 import {
   fadeOut,
@@ -23,8 +24,9 @@ interface Stretch {
   shapes: CutShape[];
 }
 
-/** Room on each side of the low band for every frame that overlaps a ramp. A whole number of hops. */
-const PAD = FFT_SIZE + HOP;
+/** In low samples, how far past an end each filter has weight to speak of. The STFT's is a whole number of hops. */
+const PAD = HALF_WINDOW;
+const DECIMATION_PAD = 16;
 
 /**
  * Each stretch filters the source once, with the product of its cuts' gains. Taking cuts one after another
@@ -45,24 +47,22 @@ function findStretches(shapes: CutShape[]): Stretch[] {
     .filter((stretch) => stretch.shapes.length > 0);
 }
 
+/** Two filters read past the clip's ends: the decimation's, and then the STFT. Each gets a prediction. */
 async function paddedLowBand(
   signal: Float32Array,
   band: LowBand,
   shapes: CutShape[],
   pace: Pace,
-): Promise<Float32Array> {
-  const low = await takeLowBand(signal, band, pace.part(0, 0.8));
-  const padded = new Float32Array(low.length + 2 * PAD);
-  padded.set(low, PAD);
-
-  const { rate, factor } = band;
-  const boxes = shapes.map(({ box }) => box);
-  const atStart = boxes.filter((box) => box.startSec * rate < FFT_SIZE);
-  const atEnd = boxes.filter((box) => box.endSec * rate > low.length - FFT_SIZE);
-  const endOverhang = (signal.length - 0.5) / factor - (low.length - 1);
-  await continueTones(padded, PAD, 0.5 / factor, rate, atStart, pace.part(0.8, 0.9));
-  await continueTones(padded.reverse(), PAD, endOverhang, rate, atEnd, pace.part(0.9, 1));
-  return padded.reverse();
+): Promise<Readable> {
+  const length = Math.ceil(signal.length / band.factor);
+  const wanted = {
+    before: shapes.some(({ box }) => box.startSec * band.rate < FFT_SIZE),
+    after: shapes.some(({ box }) => box.endSec * band.rate > length - FFT_SIZE),
+  };
+  const ends = await predictEnds(signal, DECIMATION_PAD * band.factor, wanted, pace.part(0, 0.02));
+  const whole = await takeLowBand(between(ends, signal), band, pace.part(0.02, 0.7));
+  const low = whole.subarray(DECIMATION_PAD, DECIMATION_PAD + length);
+  return between(await predictEnds(low, PAD, wanted, pace.part(0.7, 1)), low);
 }
 
 /** Applies the stretch's two ramps to samples that start at low sample `first`. */
@@ -80,7 +80,7 @@ function fade(samples: Float32Array, first: number, rate: number, { startSec, en
 
 async function applyStretch(
   stretch: Stretch,
-  lows: Float32Array[],
+  lows: Readable[],
   band: LowBand,
   output: Pcm,
   pace: Pace,
@@ -128,13 +128,13 @@ export async function applyFineCuts(
   const lows = await inShares(
     channels,
     () => 1,
-    pace.part(0, 0.3),
+    pace.part(0, 0.4),
     (channel, part) => paddedLowBand(channel, band, shapes, part),
   );
   return inShares(
     findStretches(shapes),
     ({ startSec, endSec }) => endSec - startSec,
-    pace.part(0.3, 1),
+    pace.part(0.4, 1),
     (stretch, part) => applyStretch(stretch, lows, band, output, part),
   );
 }

@@ -1,7 +1,7 @@
 // The low band of a signal, at about 3 kHz, and the way back. `decimate` does most of the rate change cheaply,
 // and a windowed sinc takes the last step, where a sharp edge is needed and there are few samples left.
 import { addInterpolated, decimate, decimationGain, filterReach } from '../dsp/decimate';
-import { paddedView } from '../dsp/paddedView';
+import { paddedView, type Readable } from '../dsp/paddedView';
 import { inRuns, type Pace } from '../pace';
 import type { FrameSpan } from '../pcm';
 
@@ -76,7 +76,7 @@ function inTapRuns(
 }
 
 /** Sample `j` of the result is centred on `signal[j * factor]`. */
-export async function takeLowBand(signal: Float32Array, band: LowBand, pace: Pace): Promise<Float32Array> {
+export async function takeLowBand(signal: Readable, band: LowBand, pace: Pace): Promise<Float32Array> {
   const { coarse, last, taps } = band;
   const middle = await decimate(signal, coarse, pace.part(0, 0.5));
   const low = new Float32Array(Math.ceil(middle.length / last));

@@ -1,7 +1,9 @@
 // Every cut that is not fine: the STFT at the source's rate, with one time weight per frame.
+import type { Readable } from '../dsp/paddedView';
 import { filterFrames, HALF_WINDOW, HOP, toFilter } from '../dsp/stft';
 import { inRuns, inShares, type Pace } from '../pace';
 import { clamp, frameCount, type FrameSpan, type Pcm } from '../pcm';
+import { between, predictEnds } from './ends';
 import { gainChanges, shapeCut, timeWeight, type Cut, type CutShape } from './regionGain';
 
 /** Consecutive STFT frames that have the same time weights, and so the same filter. */
@@ -41,18 +43,27 @@ export async function planWideCuts(source: Pcm, cuts: readonly Cut[], pace: Pace
   return { shapes, runs, spans };
 }
 
-/** Adds to `output` the change that the cuts make to `input`. */
+/** Applies the cuts to `output`. They read while they add to it, so `copy` must hold it too, within the spans. */
 export async function applyWideCuts(
-  input: Pcm,
-  { shapes, runs }: WidePlan,
+  copy: Pcm,
+  { shapes, runs, spans }: WidePlan,
   output: Pcm,
   pace: Pace,
 ): Promise<void> {
+  const wanted = {
+    before: spans.some(({ from }) => from === 0),
+    after: spans.some(({ to }) => to === frameCount(output)),
+  };
+  const inputs: Readable[] = [];
+  for (const [index, channel] of output.channels.entries()) {
+    const ends = await predictEnds(channel, HALF_WINDOW, wanted, pace.part(0, 0));
+    inputs.push(between(ends, copy.channels[index]));
+  }
   await inShares(
     runs,
     ({ from, to }) => to - from,
     pace,
     (run, part) =>
-      filterFrames(input.channels, output.channels, toFilter(gainChanges(shapes, run.weights)), run, part),
+      filterFrames(inputs, output.channels, toFilter(gainChanges(shapes, run.weights)), run, part),
   );
 }

@@ -1,0 +1,48 @@
+import * as fc from 'fast-check';
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+
+import { unbrokenPace } from '../pace';
+import { forAll } from '../testing/levels';
+import { distance, noise } from '../testing/signals';
+import { predictAfter, predictBefore } from './predict';
+
+/** Burg's method as a lattice, with a pass over the samples for each coefficient. */
+function reference(samples, order, count) {
+  const dot = (a, b) => a.reduce((sum, x, i) => sum + x * b[i], 0);
+  let [forward, backward, filter] = [samples, samples, [1]];
+  while (filter.length <= order) {
+    const [f, b] = [forward.slice(1), backward.slice(0, -1)];
+    const k = (-2 * dot(f, b)) / (dot(f, f) + dot(b, b));
+    [forward, backward] = [f.map((x, i) => x + k * b[i]), b.map((x, i) => x + k * f[i])];
+    filter = [...filter, 0].map((tap, i, taps) => tap + k * taps.at(-1 - i));
+  }
+  const run = [...samples];
+  for (let i = 0; i < count; i++) run.push(-dot(filter.slice(1), run.toReversed()));
+  return run.slice(samples.length);
+}
+
+test('predicts what the plain method does, in both directions and from any number of samples', () =>
+  forAll(
+    [fc.integer({ min: 1, max: 600 }), fc.integer({ min: 1, max: 250 })],
+    async (length, count) => {
+      const signal = noise(length, count).map((x, i) => x / 10 + Math.sin(i / 3));
+      const fitted = [...signal.subarray(-2 * count)];
+      const expected = reference(fitted, Math.min(count, length) >> 2, count);
+      assert.ok(distance(expected, await predictAfter(signal, count, unbrokenPace())) < 1e-5);
+      assert.ok(
+        distance(expected.reverse(), await predictBefore(signal.reverse(), count, unbrokenPace())) < 1e-5,
+      );
+    },
+    60,
+  ));
+
+test('silence, an offset and the highest tone go on as they are, at any level', async () => {
+  for (const level of [0, 1e-30, 1, 1e30]) {
+    for (const sign of [1, -1]) {
+      const signal = new Float32Array(3072).map((_, i) => level * sign ** i);
+      const next = await predictAfter(signal.subarray(0, 2048), 1024, unbrokenPace());
+      assert.ok(distance(next, signal.subarray(2048)) <= level / 1000);
+    }
+  }
+});
