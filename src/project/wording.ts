@@ -90,8 +90,9 @@ export const LIMITS_TEXT: readonly { heading: string; paragraphs: string[] }[] =
     heading: 'What a render changes',
     paragraphs: [
       'Everything inside a region is turned down, wanted sound included. Listen to Removed to hear what you lose.',
-      'A region fades out over 10 ms and 1/12 octave beyond its edges. A very narrow one is widened, to 94 Hz at 48 kHz. Up to 1,000 Hz a long one keeps its width, so a 10 Hz region of 2 s or more takes a hum and little else.',
-      'Changes reach past a time edge by about 21 ms at 48 kHz: 14 ms at 96 kHz, 22 ms at 44.1 kHz, 52 ms at 16 kHz and 99 ms at 8 kHz. For a narrow low region it is 15 ms or less.',
+      'A region is at full depth up to its edges, and fades out over 10 ms and 1/12 octave beyond them. For that, at 48 kHz, an edge under 3.3 kHz moves out by up to 47 Hz, and a very narrow region is widened to 94 Hz. The region form shows the reach.',
+      'A low, long region is cut finely instead: one whose top is at most 1,000 Hz, and that lasts 0.22 s or more at 48 kHz. From 2 s on it is not widened at all, so a 10 Hz region takes a hum and little else.',
+      'Changes reach past a time edge by about 21 ms at 48 kHz: 14 ms at 96 kHz, 22 ms at 44.1 kHz, 52 ms at 16 kHz and 99 ms at 8 kHz. For a low, long region it is about 10 ms.',
       'The safety gain only lowers playback, to keep sample peaks at −1 dBFS. It is not a limiter or true-peak control. Exported WAVs are never scaled, and may exceed full scale.',
     ],
   },
