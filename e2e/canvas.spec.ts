@@ -3,10 +3,9 @@ import { plotRect, WHOLE_VIEW, xOfSeconds, yOfHz } from '@/src/plot/axes';
 import { EXPORT_SCALE, EXPORT_SIZE } from '@/src/plot/exportView';
 import { expect } from './app';
 import { beside } from './finger';
-import { colorIn, test, tonesWav } from './plot';
+import { colorIn, test, tonesWav, YELLOW } from './plot';
 
 const sum = (color) => color[0] + color[1] + color[2];
-const YELLOW = [255, 204, 0];
 
 /** Zooms frequency alone, about a point, to four times. */
 const stretch = (finger, point) =>
@@ -102,6 +101,7 @@ test('the thinnest box leaves its line untouched, on the screen and in the expor
   const bare = await across(at(4, 12000), plot.colorAt);
   expect(Math.max(...bare.map(sum))).toBeGreaterThan(500);
   await app.typeRegion(1, 5, 11995, 12005);
+  await app.tap(/^Select Region 1/);
   await expect.poll(() => plot.colorAt(beside(at(5, 12000), 4, 0))).toEqual(YELLOW);
   expect(await across(at(4, 12000), plot.colorAt)).toEqual(bare);
 
@@ -160,6 +160,17 @@ test('the plot keeps 30 points clear of both edges of the screen', async ({ app,
   const isPlot = async (x) => sum(await plot.colorAt({ x, y })) < 10;
   for (const x of [41, 356]) await expect.poll(() => isPlot(x)).toBe(true);
   for (const x of [36, 360]) expect(await isPlot(x)).toBe(false);
+});
+
+test('a font that does not load says so, and Try again brings the picture', async ({ app, faults, plot }) => {
+  await app.page.route('**/Roboto*', (route) => route.fulfill({ status: 503, body: 'Busy' }), { times: 1 });
+  await app.tap('Try whistle study');
+  await expect(app.page.getByRole('alert')).toHaveText('The picture’s font could not be loaded');
+  expect(faults.splice(0)).toEqual([expect.stringContaining('status of 503')]);
+  await app.tap('Try again');
+  await app.ready();
+  await expect.poll(plot.timeLabels).toContain('0 s');
+  await expect(app.button('Try again')).toBeHidden();
 });
 
 test('visits to the Editor share one WebGL context, and leave no picture behind', async ({ app }) => {

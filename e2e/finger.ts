@@ -54,12 +54,6 @@ export async function fingerOn(page) {
     },
     async pinch(from, to) {
       await touch('touchStart', from);
-      // The view follows the fingers from their first move.
-      await slide(
-        from,
-        from.map((point, i) => between(point, to[i], 0.005)),
-        1,
-      );
       await slide(from, to, 6);
       await lift();
     },

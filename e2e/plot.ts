@@ -4,6 +4,8 @@ import { floats, sampled, sine, wav } from '@/src/audio/testing/files';
 import { test as base } from './app';
 import { fingerOn } from './finger';
 
+export const YELLOW = [255, 204, 0];
+
 /** Keeps the text of the last frame that was drawn, which begins with "Hz". */
 function watchText() {
   const { prototype } = window.CanvasKit.Canvas;
@@ -40,7 +42,7 @@ function readPlot(app) {
   const words = async () => (await drawn()).map(({ text }) => text);
   return {
     words,
-    /** The readout, or the numbers of the box under the finger. */
+    /** What the strip above the plot says. */
     numbers: async () => (await words()).find((text) => text.includes('·')) ?? '',
     timeLabels: async () => (await words()).filter((text) => /^[\d.]+ s$/.test(text)),
     /** The frequency ruler's labels, in Hz. */

@@ -1,5 +1,6 @@
 import { useEffect, useMemo, useState } from 'react';
-import { PixelRatio, Platform } from 'react-native';
+import { PixelRatio } from 'react-native';
+import { scheduleOnUI } from 'react-native-worklets';
 
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { logFailure } from '@/src/device/logFailure';
@@ -22,20 +23,27 @@ interface Painted {
 
 /** Finer than this costs time, and shows nothing more of 1,025 bins. */
 const MAX_PIXELS_PER_POINT = 2;
-/** The old scene is drawn until the new one has reached the canvas, and a freed image would throw there. */
-const FREE_AFTER_MS = 1000;
 
-const pendingFrees = new WeakMap<Layer, ReturnType<typeof setTimeout>>();
+/** The layers that a mounted plot holds. */
+const held = new WeakSet<Layer>();
 
-/** Frees a replaced image in a browser, where nothing else would. On a phone the collector does, once it is safe. */
+function free({ image }: Layer): void {
+  'worklet';
+  image.dispose();
+}
+
+/**
+ * Frees a replaced image, whose size no collector sees. The commit that drops it also stops the worklet that drew
+ * it, through the same queue to the UI thread, so this comes after the last frame that names it.
+ */
 function useFreed(layer: Layer | undefined): void {
   useEffect(() => {
-    if (!layer || Platform.OS !== 'web') return;
-    // React may run an effect again for the same layer.
-    clearTimeout(pendingFrees.get(layer));
+    if (!layer) return;
+    held.add(layer);
     return () => {
-      const timer = setTimeout(() => layer.image.dispose(), FREE_AFTER_MS);
-      pendingFrees.set(layer, timer);
+      held.delete(layer);
+      // Once the commit's other effects have run. One of them may be this one again, for the same layer.
+      queueMicrotask(() => held.has(layer) || scheduleOnUI(free, layer));
     };
   }, [layer]);
 }

@@ -3,33 +3,43 @@ import { Gesture, type PanGesture, type TouchData } from 'react-native-gesture-h
 import { useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { reshapeRegion } from '@/src/actions/editor/regionEdits';
+import { putHandlesAway, reshapeRegion } from '@/src/actions/editor/regionEdits';
 import { drawStroke } from '@/src/actions/editor/stroke';
 import type { Box } from '@/src/audio/box';
-import { DRAG_DISTANCE, grabAt, isSecondTap, tapNow, type Grab, type Tap } from '@/src/plot/aim';
-import { distance, secondsAt, xOfSeconds, type Point, type Projection } from '@/src/plot/axes';
+import { grabAt, isSecondTap, tapNow, type Adjustable, type Grab, type Tap } from '@/src/plot/aim';
+import { distance, secondsAt, type Point, type Projection, type Viewport } from '@/src/plot/axes';
 import { drawnBox } from '@/src/plot/drawnBox';
-import { dragged } from '@/src/plot/handles';
+import { dragged, TAP_SLACK } from '@/src/plot/handles';
 import type { Draft } from '@/src/plot/scene';
 import { pinchView } from '@/src/plot/zoom';
 import { useApp } from './useApp';
 import type { PlayheadControl } from './usePlayhead';
-import type { PlotTaps } from './usePlotTaps';
+import type { OnTap } from './usePlotTaps';
+import type { Strip } from './useStrip';
 import type { PlotView } from './useViewport';
 
 interface Targets {
   /** Of the view at rest, which is the view whenever one finger is down. */
   projection: Projection;
   view: PlotView;
-  selected: { id: string; box: Box } | null;
+  adjustable: Adjustable | null;
   playhead: PlayheadControl;
-  taps: PlotTaps;
+  strip: Strip;
+  onTap: OnTap;
 }
 
-/** One finger, from its landing. Without a `grab` it is still a tap. */
+/** One finger, from its landing. */
 interface Press {
   from: Point;
   grab: Grab | null;
+  /** It has neither taken anything nor strayed. */
+  isTap: boolean;
+}
+
+/** Two fingers and the view, as they were when the second landed. */
+interface Pinch {
+  fingers: Point[];
+  viewport: Viewport;
 }
 
 function pointsOf(touches: TouchData[]): Point[] {
@@ -38,7 +48,7 @@ function pointsOf(touches: TouchData[]): Point[] {
 }
 
 /** One finger taps, draws, reshapes or seeks, and two zoom and pan. Only the outcome reaches React. */
-export function usePlotGestures({ projection, view, selected, playhead, taps }: Targets): {
+export function usePlotGestures({ projection, view, adjustable, playhead, strip, onTap }: Targets): {
   gesture: PanGesture;
   draft: SharedValue<Draft | null>;
 } {
@@ -47,14 +57,18 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
   /** A second finger clears it, so a pinch is never a tap, and never leaves a region behind. */
   const press = useSharedValue<Press | null>(null);
   const lastTap = useSharedValue<Tap | null>(null);
-  const fingers = useSharedValue<Point[]>([]);
+  const pinch = useSharedValue<Pinch | null>(null);
   const { live, rest } = view;
-  const { onTap, clearReadout } = taps;
+  const { read, report } = strip;
 
   const gesture = useMemo(() => {
     const keep = async (grab: Grab, box: Box): Promise<void> => {
-      clearReadout();
-      await (grab.kind === 'reshape' ? reshapeRegion(app, grab.id, box) : drawStroke(app, box, projection));
+      read(null);
+      if (grab.kind === 'reshape') await reshapeRegion(app, grab.id, box);
+      else {
+        putHandlesAway(app);
+        report(await drawStroke(app, box, projection));
+      }
       // Only now, or the box would blink between the finger and the region.
       if (!press.get()?.grab) draft.set(null);
     };
@@ -65,67 +79,72 @@ export function usePlotGestures({ projection, view, selected, playhead, taps }: 
       draft.set(null);
       playhead.release(false);
     };
+    const followFingers = ({ allTouches }: { allTouches: TouchData[] }): void => {
+      'worklet';
+      const [start, fingers] = [pinch.get(), pointsOf(allTouches)];
+      if (fingers.length !== 2) pinch.set(null);
+      else if (start) live.set(pinchView(start.viewport, projection.plot, start.fingers, fingers));
+      else pinch.set({ fingers, viewport: live.get() });
+    };
+    const lift = (): void => {
+      'worklet';
+      pinch.set(null);
+      const held = press.get();
+      if (!held?.isTap) return;
+      press.set({ ...held, isTap: false });
+      const tap = tapNow(held.from);
+      const isSecond = isSecondTap(lastTap.get(), tap);
+      lastTap.set(isSecond ? null : tap);
+      scheduleOnRN(onTap, held.from, isSecond);
+    };
 
     return (
       Gesture.Pan()
         .withTestId('plot-drag')
-        .minDistance(DRAG_DISTANCE)
+        .minDistance(TAP_SLACK.handle)
         // iOS reports fingers that land together before it begins, so `onTouchesDown` cannot catch those.
         .onBegin(({ x, y, numberOfPointers }) => {
           if (numberOfPointers > 1) letGo();
-          else press.set({ from: { x, y }, grab: null });
+          else press.set({ from: { x, y }, grab: null, isTap: true });
         })
-        .onTouchesDown(({ numberOfTouches }) => {
-          fingers.set([]);
-          if (numberOfTouches > 1) letGo();
+        .onTouchesDown((event) => {
+          if (event.numberOfTouches > 1) letGo();
+          pinch.set(null);
+          followFingers(event);
         })
-        .onTouchesMove(({ allTouches }) => {
-          if (allTouches.length !== 2) return;
-          const [before, after] = [fingers.get(), pointsOf(allTouches)];
-          if (before.length === 2) live.set(pinchView(live.get(), projection.plot, before, after));
-          fingers.set(after);
-        })
+        .onTouchesMove(followFingers)
         .onUpdate(({ x, y }) => {
           const held = press.get();
           if (!held) return;
           const [from, to] = [held.from, { x, y }];
+          const far = distance(from, to);
           // The second touch of a hurried double tap often skids.
-          const isSkid = distance(from, to) < 2 * DRAG_DISTANCE && isSecondTap(lastTap.get(), tapNow(from));
-          if (isSkid && !held.grab) return;
-          const playheadX = xOfSeconds(playhead.atSec.get(), projection);
-          const grab = held.grab ?? grabAt(from, to, selected, playheadX, projection);
-          press.set({ from, grab });
-          if (grab.kind === 'seek') playhead.hold(secondsAt(to, projection));
-          else if (grab.kind === 'reshape') {
+          if (held.isTap && far < 2 * TAP_SLACK.plot && isSecondTap(lastTap.get(), tapNow(from))) return;
+          const grab = held.grab ?? grabAt(from, to, adjustable, projection);
+          press.set({ from, grab, isTap: held.isTap && !grab && far < TAP_SLACK.plot });
+          if (grab?.kind === 'seek') playhead.hold(secondsAt(to, projection));
+          else if (grab?.kind === 'reshape') {
             const by = { x: x - from.x, y: y - from.y };
-            draft.set({ box: dragged(grab.box, grab.part, by, grab.isUpright, projection), isNew: false });
-          } else if (grab.kind === 'draw') {
+            draft.set({ box: dragged(grab.box, grab.part, by, projection), isNew: false });
+          } else if (grab) {
             // Going back to the start takes the box away again.
-            const isBack = distance(from, to) < DRAG_DISTANCE / 2;
-            draft.set(isBack ? null : { box: drawnBox(from, to, projection), isNew: true });
+            draft.set(far < TAP_SLACK.plot / 2 ? null : { box: drawnBox(from, to, projection), isNew: true });
           }
         })
-        .onTouchesUp(() => {
-          fingers.set([]);
-          const held = press.get();
-          if (!held || held.grab) return;
-          const tap = tapNow(held.from);
-          const isSecond = isSecondTap(lastTap.get(), tap);
-          lastTap.set(isSecond ? null : tap);
-          scheduleOnRN(onTap, held.from, isSecond);
-        })
+        .onTouchesUp(lift)
         .onFinalize((_, isFinished) => {
+          // A tap that rolled a little has begun the pan, which iOS ends before it reports the finger.
+          if (isFinished) lift();
           const [held, box] = [press.get(), draft.get()?.box];
           press.set(null);
           playhead.release(isFinished);
           if (!held) return scheduleOnRN(rest, live.get());
           if (held.grab) lastTap.set(null);
-          const isShaping = held.grab?.kind === 'draw' || held.grab?.kind === 'reshape';
-          if (held.grab && isShaping && isFinished && box) scheduleOnRN(keep, held.grab, box);
+          if (held.grab && held.grab.kind !== 'seek' && isFinished && box) scheduleOnRN(keep, held.grab, box);
           else draft.set(null);
         })
     );
-  }, [app, projection, selected, playhead, live, rest, onTap, clearReadout, draft, press, lastTap, fingers]);
+  }, [app, projection, adjustable, playhead, live, rest, onTap, read, report, draft, press, lastTap, pinch]);
 
   return { gesture, draft };
 }

@@ -3,6 +3,7 @@ import { useSharedValue, type SharedValue } from 'react-native-reanimated';
 
 import { setTimeInView } from '@/src/actions/playback/playback';
 import { boxOfViewport, viewOnAxes, WHOLE_VIEW, type Axes, type Viewport } from '@/src/plot/axes';
+import { viewShowing } from '@/src/plot/zoom';
 import { useApp } from './useApp';
 
 export interface PlotView {
@@ -28,11 +29,22 @@ export function useViewport(axes: Axes): PlotView {
   useLayoutEffect(() => followAxes(), [axes]);
   useEffect(() => setTimeInView(app, boxOfViewport(resting, axes)), [app, resting, axes]);
 
-  return useMemo(() => {
-    const jump = (viewport: Viewport): void => {
+  const jump = useCallback(
+    (viewport: Viewport) => {
       live.set(viewport);
       rest(viewport);
-    };
-    return { live, resting, rest, jump };
-  }, [live, resting, rest]);
+    },
+    [live, rest],
+  );
+
+  useEffect(() => {
+    let answered = app.work.get().sought;
+    return app.work.subscribe(() => {
+      const { sought } = app.work.get();
+      if (sought && sought !== answered) jump(viewShowing(resting, sought, axes));
+      answered = sought;
+    });
+  }, [app, axes, resting, jump]);
+
+  return useMemo(() => ({ live, resting, rest, jump }), [live, resting, rest, jump]);
 }

@@ -5,77 +5,68 @@ import { test } from 'node:test';
 import { boxFaults, fitBox } from '@/src/project/regions';
 import { grabAt, isSecondTap, regionAt } from './aim';
 import { boxBetween, middleOf, plotRect, rectOfBox, WHOLE_VIEW, xOfSeconds, yOfHz } from './axes';
+import { drawnBox } from './drawnBox';
 import { dragged, handlesOf } from './handles';
+import { sharedArea } from './rects';
 import { layOutRegions } from './regionLayout';
 import { zoomView } from './zoom';
 
 const AXES = { durationSec: 12, nyquistHz: 24000, scale: 'log' };
 const on = (width, height) => ({ axes: AXES, viewport: WHOLE_VIEW, plot: plotRect({ width, height }) });
-const [PHONE, SMALL] = [on(390, 430), on(320, 190)];
+const [PHONE, SMALL] = [on(393, 404), on(320, 224)];
 const box = (startSec, endSec, lowHz, highHz) => ({ startSec, endSec, lowHz, highHz });
 const [HUM, BEEP, LARGE] = [box(2, 10, 115, 125), box(9, 9.15, 2950, 3080), box(3, 9, 300, 4000)];
 
 const at = (seconds, hz, view = PHONE) => ({ x: xOfSeconds(seconds, view), y: yOfHz(hz, view) });
 const plus = ({ x, y }, [dx, dy]) => ({ x: x + dx, y: y + dy });
-const SIDEWAYS = [
-  [10, 2],
-  [-10, -2],
-];
-const UPRIGHT = [
-  [2, 10],
-  [-2, -10],
-];
+const heading = (degrees) => [Math.cos, Math.sin].map((f) => 30 * f((degrees * Math.PI) / 180));
+const ANY_WAY = [0, 45, 90, 135, 180, 225, 270, 315].map(heading);
 /** A fingertip lands up to 4 points from where it was aimed. */
 const SLIPS = [
   [0, 0],
   ...[0, 1, 2, 3, 4, 5, 6, 7].map((i) => [Math.cos, Math.sin].map((f) => 4 * f((i * Math.PI) / 4))),
 ];
 
-/** All that a drag aimed at the point can turn out to do. */
-function outcomes(point, headings, selected, { view = PHONE, slips = SLIPS, playheadX = view.plot.x } = {}) {
+/** All that a drag aimed at the point can turn out to do, while `tapped` shows its handles. */
+function outcomes(point, headings, tapped, { view = PHONE, slips = SLIPS } = {}) {
   const grabs = slips.flatMap((slip) =>
-    headings.map((heading) => {
+    headings.map((way) => {
       const from = plus(point, slip);
-      return grabAt(from, plus(from, heading), selected && { id: 'a', box: selected }, playheadX, view);
+      return grabAt(from, plus(from, way), tapped && { id: 'a', box: tapped }, view);
     }),
   );
-  return [...new Set(grabs.map((grab) => grab.part ?? grab.kind))];
+  return [...new Set(grabs.map((grab) => grab?.part ?? grab?.kind ?? 'nothing'))];
 }
 
-test('a fingertip takes each handle and the middle of a hum, a beep and a large box, on any phone', () => {
+test('a fingertip takes each handle and the middle of a hum, a beep and a large box, dragged any way', () => {
   for (const view of [PHONE, SMALL])
-    for (const selected of [HUM, BEEP, LARGE]) {
-      const rect = rectOfBox(selected, view);
+    for (const tapped of [HUM, BEEP, LARGE, box(0, 12, 45, 55), box(0, 12, 0, 24000)]) {
+      const rect = rectOfBox(tapped, view);
       const handles = handlesOf(rect, view.plot);
       assert.equal(handles.length, 4);
-      for (const handle of handles) {
-        const headings = handle.edge.endsWith('Sec') ? SIDEWAYS : UPRIGHT;
-        assert.deepEqual(outcomes(middleOf(handle), headings, selected, { view }), [handle.edge]);
-      }
-      assert.deepEqual(outcomes(middleOf(rect), [...SIDEWAYS, ...UPRIGHT], selected, { view }), ['whole']);
+      for (const handle of handles)
+        assert.deepEqual(outcomes(middleOf(handle), ANY_WAY, tapped, { view }), [handle.edge]);
+      assert.deepEqual(outcomes(middleOf(rect), ANY_WAY, tapped, { view }), ['whole']);
     }
 });
 
-test('a large box is resized from anywhere along an edge', () => {
-  assert.deepEqual(outcomes(at(4, 4000), UPRIGHT, LARGE), ['highHz']);
-  assert.deepEqual(outcomes(at(8, 300), UPRIGHT, LARGE), ['lowHz']);
-  assert.deepEqual(outcomes(at(3, 3000), SIDEWAYS, LARGE), ['startSec']);
-  assert.deepEqual(outcomes(at(9, 400), SIDEWAYS, LARGE), ['endSec']);
+test('a thin box’s handles have 44-point targets, and a drag from past them draws', () => {
+  const [start, , high] = handlesOf(rectOfBox(HUM, PHONE), PHONE.plot).map(middleOf);
+  const from = (point, ...slips) => outcomes(point, ANY_WAY, HUM, { slips });
+  assert.deepEqual(from(start, [-21, -21], [-21, 21], [0, -21], [21, 21]), ['startSec']);
+  assert.deepEqual(from(high, [-21, -21], [21, -21], [21, 0]), ['highHz']);
+  assert.deepEqual([...from(start, [-23, 0], [0, 23]), ...from(high, [23, 0], [0, -23])], ['draw', 'draw']);
 });
 
-test('a stroke along the next harmonic draws, wherever it starts, through handles and grips', () => {
-  for (let seconds = 1; seconds <= 11; seconds += 0.25) {
-    for (const hz of [60, 180]) assert.deepEqual(outcomes(at(seconds, hz), SIDEWAYS, HUM), ['draw']);
-    assert.deepEqual(outcomes(at(seconds, 240), SIDEWAYS, box(2, 10, 175, 185)), ['draw']);
-    const small = {
-      view: SMALL,
-      slips: [
-        [0, 1],
-        [0, -4],
-      ],
-    };
-    assert.deepEqual(outcomes(at(seconds, 180, SMALL), SIDEWAYS, HUM, small), ['draw']);
-  }
+test('handles stay on the plot, so they cover no ruler label', () => {
+  for (const tapped of [
+    box(0, 12, 9990, 10010),
+    box(0, 0.01, 0, 10),
+    box(11.99, 12, 23990, 24000),
+    box(0, 12, 0, 24000),
+  ])
+    for (const handle of handlesOf(rectOfBox(tapped, SMALL), SMALL.plot))
+      assert.ok(sharedArea(handle, SMALL.plot) > handle.width * handle.height - 1e-6);
 });
 
 test('an edge that is out of view has no handle, and the grips are in the middle of what is in view', () => {
@@ -89,37 +80,36 @@ test('an edge that is out of view has no handle, and the grips are in the middle
   assert.deepEqual(handlesOf(rectOfBox(BEEP, view), view.plot), []);
 });
 
-test('a drag from the time ruler seeks, and one from the other rulers or the legend does nothing', () => {
-  const any = [...SIDEWAYS, ...UPRIGHT];
-  assert.deepEqual(outcomes({ x: 200, y: 408 }, any, null), ['seek']);
-  for (const point of [
-    { x: 20, y: 200 },
-    { x: 375, y: 200 },
-    { x: 200, y: 10 },
-  ])
-    assert.deepEqual(outcomes(point, any, null), ['nothing']);
+test('a drag from the time ruler seeks, and one from beside the plot draws only if it comes on sideways', () => {
+  assert.deepEqual(outcomes(plus(at(6, 20), [0, 22]), ANY_WAY, null), ['seek']);
+  const [left, right] = [plus(at(0, 900), [-20, 0]), plus(at(12, 900), [20, 0])];
+  assert.deepEqual(outcomes(left, [-20, 0, 20].map(heading), null), ['draw']);
+  assert.deepEqual(outcomes(right, [160, 180, 200].map(heading), null), ['draw']);
+  assert.deepEqual(outcomes(left, [heading(180), heading(90), [30, -90]], null), ['nothing']);
+  assert.deepEqual(outcomes(plus(at(6, 24000), [0, -10]), [0, 90].map(heading), null), ['nothing']);
 });
 
-test('a selected box that runs out of view is not taken through a ruler or the legend', () => {
-  const view = { ...PHONE, viewport: { time: { from: 0.4, to: 0.6 }, frequency: { from: 0.5, to: 0.6 } } };
-  for (const point of [
-    { x: 20, y: 200 },
-    { x: 375, y: 200 },
-    { x: 200, y: 10 },
-  ])
-    assert.deepEqual(outcomes(point, [...SIDEWAYS, ...UPRIGHT], LARGE, { view }), ['nothing']);
+test('a drag inside a box with an edge out of view draws, and does not move it unseen', () => {
+  for (const time of [
+    { from: 0.4, to: 0.6 },
+    { from: 0.2, to: 0.7 },
+  ]) {
+    const view = { ...PHONE, viewport: { ...WHOLE_VIEW, time } };
+    assert.deepEqual(outcomes(at(6, 1000, view), ANY_WAY, LARGE, { view }), ['draw']);
+  }
 });
 
-test('a stroke aimed at the first or last moment draws, though the playhead rests there', () => {
-  assert.deepEqual(outcomes(at(0, 120), [[10, 2]], null), ['draw']);
-  assert.deepEqual(outcomes(at(12, 120), [[-10, 2]], null, { playheadX: at(12, 120).x }), ['draw']);
-});
-
-test('a sideways drag on the playhead seeks, unless it is on the selected box', () => {
-  const playheadX = at(6, 120).x;
-  assert.deepEqual(outcomes(at(6, 5000), SIDEWAYS, HUM, { playheadX }), ['seek']);
-  assert.deepEqual(outcomes(at(6, 120), SIDEWAYS, HUM, { playheadX }), ['whole']);
-  assert.deepEqual(outcomes(at(7, 5000), SIDEWAYS, HUM, { playheadX }), ['draw']);
+test('a stroke within 8 points of an end of the clip runs to it, but not to the edge of a zoomed view', () => {
+  const times = (inside, view = PHONE) => {
+    const drawn = drawnBox(plus(at(0, 120), [inside, -4]), plus(at(12, 120), [-inside, 4]), view);
+    return [drawn.startSec, drawn.endSec];
+  };
+  for (const inside of [-20, 0, 2, 4, 7.9]) assert.deepEqual(times(inside), [0, 12]);
+  assert.deepEqual(times(9), [0.336, 11.664]);
+  assert.deepEqual(
+    times(4, { ...PHONE, viewport: { ...WHOLE_VIEW, time: { from: 0, to: 0.5 } } }),
+    [0, 5.925],
+  );
 });
 
 test('a drawn box ends where the finger is, and at the very end only from the plot’s edge on', () => {
@@ -138,12 +128,25 @@ test('an edge follows the finger, and a move along one axis leaves the other exa
   const odd = box(2.0004, 5.0004, 115.25, 125.25);
   const second = PHONE.plot.width / 12;
   const octave = at(0, 100).y - at(0, 200).y;
-  const drag = (part, x, y) => dragged(odd, part, { x, y }, Math.abs(y) > Math.abs(x), PHONE);
-  assert.deepEqual(drag('endSec', second, 9), { ...odd, endSec: 6 });
+  const drag = (part, x, y) => dragged(odd, part, { x, y }, PHONE);
+  assert.deepEqual(drag('endSec', 2 * second, 9), { ...odd, endSec: 7 });
   assert.deepEqual(drag('lowHz', 9, octave), { ...odd, lowHz: 58 });
   assert.deepEqual(drag('whole', 2 * second, 6), { ...odd, startSec: 4, endSec: 7 });
   assert.deepEqual(drag('whole', 6, -2 * octave), { ...odd, lowHz: 461, highHz: 501 });
   assert.deepEqual(drag('whole', 900, 0), { ...odd, startSec: 9, endSec: 12 });
+});
+
+test('a grip follows from its first few points, with no jump', () => {
+  const thin = box(2, 10, 245, 255);
+  const from = middleOf(handlesOf(rectOfBox(thin, PHONE), PHONE.plot)[2]);
+  let before = 0;
+  for (let up = 0; up <= 40; up += 0.5) {
+    const grab = grabAt(from, plus(from, [0, -up]), { id: 'a', box: thin }, PHONE);
+    const { highHz } = grab ? dragged(thin, grab.part, { x: 0, y: -up }, PHONE) : thin;
+    const risen = at(0, 255).y - at(0, highHz).y;
+    assert.ok(risen - before < 0.8 && Math.abs(up - risen) <= 3.2, `${risen} after ${up}`);
+    before = risen;
+  }
 });
 
 test('however a box is dragged, it keeps the region rules', () => {
@@ -157,21 +160,13 @@ test('however a box is dragged, it keeps the region rules', () => {
   const anyPart = fc.constantFrom('startSec', 'endSec', 'lowHz', 'highHz', 'whole');
   const corners = fc.tuple(pair(0, 430), pair(0, 430));
   fc.assert(
-    fc.property(
-      anyAxes,
-      corners,
-      pair(1, 30),
-      anyPart,
-      pair(-500, 500),
-      fc.boolean(),
-      (axes, [a, b], zoom, ...drag) => {
-        const before = fitBox(boxBetween(a, b, { ...PHONE, axes }), axes);
-        const view = { ...PHONE, axes, viewport: zoomView(WHOLE_VIEW, PHONE.plot, zoom, a, a) };
-        const after = dragged(before, ...drag, view);
-        assert.deepEqual(boxFaults(after, axes), []);
-        assert.ok(after.startSec >= 0 && after.lowHz >= 0);
-      },
-    ),
+    fc.property(anyAxes, corners, pair(1, 30), anyPart, pair(-500, 500), (axes, [a, b], zoom, ...drag) => {
+      const before = fitBox(boxBetween(a, b, { ...PHONE, axes }), axes);
+      const view = { ...PHONE, axes, viewport: zoomView(WHOLE_VIEW, PHONE.plot, zoom, a, a) };
+      const after = dragged(before, ...drag, view);
+      assert.deepEqual(boxFaults(after, axes), []);
+      assert.ok(after.startSec >= 0 && after.lowHz >= 0);
+    }),
     { seed: 1, numRuns: 5000 },
   );
 });
@@ -181,13 +176,13 @@ test('a tap finds the nearest of close boxes, one inside another, a name and a h
   const regions = Object.entries(boxes).map(([id, each]) => ({ id, box: each, name: { widths: [40] } }));
   const placed = layOutRegions(regions, 'large', PHONE);
   const found = (point) => [...new Set(SLIPS.map((slip) => regionAt(plus(point, slip), placed)))];
-  assert.deepEqual(found(at(7, 120)), ['hum']);
-  assert.deepEqual(found(at(7, 180)), ['third']);
+  assert.deepEqual(found(at(9, 120)), ['hum']);
+  assert.deepEqual(found(at(9, 180)), ['third']);
   assert.deepEqual(found(at(7, 2000)), ['inner']);
   assert.deepEqual(found(at(7, 800)), ['large']);
   for (const { region, band, handles } of placed)
     for (const part of [band, ...handles]) assert.deepEqual(found(middleOf(part)), [region.id]);
-  assert.deepEqual(found(at(7, 80)), [null]);
+  assert.deepEqual(found(at(9, 70)), [null]);
 });
 
 test('a tap is a second one only soon after the first, and in its place', () => {

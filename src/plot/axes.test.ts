@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { boxOfViewport, plotRect, viewOnAxes, WHOLE_VIEW } from './axes';
-import { zoomView } from './zoom';
+import { pinchView, viewShowing, zoomView } from './zoom';
 
 const LOG = { durationSec: 6, nyquistHz: 24000, scale: 'log' };
 const LINEAR = { ...LOG, scale: 'linear' };
@@ -29,4 +29,27 @@ test('a pan does not widen a view that a change of scale left very close', () =>
   const middle = { x: 200, y: 200 };
   const panned = zoomView(close, plotRect({ width: 390, height: 430 }), { x: 1, y: 1 }, middle, middle);
   assert.deepEqual(shown(panned, LINEAR), shown(close, LINEAR));
+});
+
+test('any pinch zooms: time when level, Hz when upright, and both at a slant', () => {
+  const zooms = (degrees, ...spreads) => {
+    const [across, down] = [Math.cos, Math.sin].map((f) => f((degrees * Math.PI) / 180) / 2);
+    const fingers = spreads.map((spread) =>
+      [-spread, spread].map((by) => ({ x: 200 + by * across, y: 200 + by * down })),
+    );
+    const { time, frequency } = pinchView(WHOLE_VIEW, plotRect({ width: 390, height: 430 }), ...fingers);
+    return [time, frequency].map(({ from, to }) => Number((1 / (to - from)).toFixed(2)));
+  };
+  assert.deepEqual(zooms(45, 28, 85), [3.04, 3.04]);
+  assert.deepEqual(zooms(130, 20, 24), [1.2, 1.2]);
+  assert.deepEqual(zooms(10, 28, 56), [2, 1]);
+  assert.deepEqual(zooms(100, 28, 56), [1, 2]);
+});
+
+test('the view goes to a box by as little as shows all of it', () => {
+  const showing = (startSec, endSec, lowHz, highHz) =>
+    shown(viewShowing(view(0.25, 0.5), { startSec, endSec, lowHz, highHz }, LINEAR), LINEAR).map(Number);
+  assert.deepEqual(showing(2, 2.5, 7000, 8000), [1.5, 3, 6000, 12000]);
+  assert.deepEqual(showing(4, 5, 7000, 8000), [3.75, 5.25, 6000, 12000]);
+  assert.deepEqual(showing(0, 6, 45, 55), [0, 6, 0, 6000]);
 });

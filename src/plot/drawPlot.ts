@@ -1,12 +1,11 @@
 import { ClipOp, FilterMode, MipmapMode, Skia, type SkCanvas } from '@shopify/react-native-skia';
 
 import { clamp } from '@/src/audio/pcm';
-import { hzRangeText, signedText, timeRangeText } from '@/src/project/wording';
+import { signedText } from '@/src/project/wording';
 import {
   boxOfViewport,
   holds,
   laneRect,
-  middleOf,
   plotRect,
   rectOfBox,
   xOfSeconds,
@@ -14,11 +13,13 @@ import {
   type Projection,
   type Rect,
 } from './axes';
-import { grown } from './bands';
 import { drawRegions, REGION_COLORS } from './drawRegions';
+import { drawStrip } from './drawStrip';
+import { fillLegend } from './legend';
 import { fill, textWidth, trace, write, type Pen } from './pen';
 import { LEVEL_COLORS } from './raster';
-import type { Editing, Scene } from './scene';
+import { grown } from './rects';
+import type { Scene, Spot } from './scene';
 import { frequencyTicks, timeTicks } from './ticks';
 
 // Worklets: the editor runs these on the UI thread for every frame of a gesture, and export calls them directly.
@@ -26,12 +27,9 @@ import { frequencyTicks, timeTicks } from './ticks';
 const PADDING = 4;
 const TICK = 3;
 const RADIUS = 3;
-const LEGEND_COLORS = LEVEL_COLORS.filter((_, level) => level % 5 === 0);
+const [SILENCE] = LEVEL_COLORS;
 /** Its middle, from the plot's edge, which leaves room for a handle between them. */
 const LEGEND = { at: 17, width: 6, numberHeight: 14 };
-/** The caption and the numbers are this much larger than the rulers' text. */
-const HEADLINE_SCALE = 1.2;
-const NUMBERS = { height: 18, padding: 7 };
 const MARK_RADIUS = 6;
 
 /** With a hairline, since silence is as black as the dark page, and the loudest colour is nearly white. */
@@ -46,13 +44,13 @@ function drawPicture(pen: Pen, { layers, axes, colors, editing }: Scene, project
   const { canvas, paint } = pen;
   canvas.save();
   clipInRim(pen, projection.plot, colors.ruler);
-  fill(pen, projection.plot, { color: LEGEND_COLORS[0] });
+  fill(pen, projection.plot, { color: SILENCE });
   for (const { image, viewport } of layers) {
     const whole = { x: 0, y: 0, width: image.width(), height: image.height() };
     const place = rectOfBox(boxOfViewport(viewport, axes), projection);
     canvas.drawImageRectOptions(image, whole, place, FilterMode.Linear, MipmapMode.None, paint);
   }
-  if (editing?.isWaiting) fill(pen, projection.plot, { color: LEGEND_COLORS[0], opacity: 0.65 });
+  if (editing?.isWaiting) fill(pen, projection.plot, { color: SILENCE, opacity: 0.65 });
   canvas.restore();
 }
 
@@ -88,51 +86,25 @@ function drawLegend(pen: Pen, { colors, range }: Scene, plot: Rect): void {
   label(signedText(range.floorDb, 0), plot.y + plot.height - PADDING);
 
   const bar = { x: x - LEGEND.width / 2, y: top, width: LEGEND.width, height: bottom - top };
-  const step = bar.height / LEGEND_COLORS.length;
   pen.canvas.save();
   clipInRim(pen, bar, colors.ruler);
-  // Each runs to the top, so that no seam shows.
-  LEGEND_COLORS.forEach((color, i) => fill(pen, { ...bar, height: bar.height - i * step }, { color }));
+  fillLegend(pen, bar, range);
   pen.canvas.restore();
 }
 
-function writeHeadline(pen: Pen, text: string, x: number, plot: Rect, color: string): void {
+/** Rings the point that the strip reads out. */
+function drawSpot(pen: Pen, { seconds, hz }: Spot, projection: Projection): void {
   'worklet';
-  pen.canvas.save();
-  pen.canvas.translate(x, plot.y / 2);
-  pen.canvas.scale(HEADLINE_SCALE, HEADLINE_SCALE);
-  write(pen, text, 0, 0, color);
-  pen.canvas.restore();
-}
-
-/** The numbers of the box under the finger, or else of the tapped point: above the plot, where no finger hides them. */
-function drawNumbers(pen: Pen, editing: Editing, captionEnd: number, projection: Projection): void {
-  'worklet';
-  const { plot } = projection;
-  const show = (text: string, middle: number, color: string, textColor: string): void => {
-    const width = HEADLINE_SCALE * textWidth(pen, text) + 2 * NUMBERS.padding;
-    const x = clamp(middle - width / 2, captionEnd, plot.x + plot.width - width);
-    const pill = { x, y: (plot.y - NUMBERS.height) / 2, width, height: NUMBERS.height };
-    fill(pen, pill, { color, radius: NUMBERS.height / 2 });
-    writeHeadline(pen, text, x + NUMBERS.padding, plot, textColor);
-  };
-  const { draft, readout } = editing;
-  if (draft) {
-    const text = `${timeRangeText(draft.box)} · ${hzRangeText(draft.box)}`;
-    show(text, middleOf(rectOfBox(draft.box, projection)).x, REGION_COLORS.selected, REGION_COLORS.ink);
-  } else if (readout) {
-    const point = { x: xOfSeconds(readout.seconds, projection), y: yOfHz(readout.hz, projection) };
-    if (!holds(grown(plot, 1), point)) return;
-    const mark = grown({ ...point, width: 0, height: 0 }, MARK_RADIUS);
-    trace(pen, mark, { color: REGION_COLORS.ink, opacity: 0.45, radius: MARK_RADIUS }, 3.5, false);
-    trace(pen, mark, { color: '#FFFFFF', radius: MARK_RADIUS }, 1.5, false);
-    show(readout.text, point.x, editing.fill, editing.text);
-  }
+  const point = { x: xOfSeconds(seconds, projection), y: yOfHz(hz, projection) };
+  if (!holds(grown(projection.plot, 1), point)) return;
+  const mark = grown({ ...point, width: 0, height: 0 }, MARK_RADIUS);
+  trace(pen, mark, { color: REGION_COLORS.ink, opacity: 0.45, radius: MARK_RADIUS }, 3.5, false);
+  trace(pen, mark, { color: '#FFFFFF', radius: MARK_RADIUS }, 1.5, false);
 }
 
 export function drawPlot(canvas: SkCanvas, scene: Scene): void {
   'worklet';
-  const { axes, viewport, size, colors, caption, editing } = scene;
+  const { axes, viewport, size, colors, editing } = scene;
   const plot = plotRect(size);
   const projection = { axes, viewport, plot };
   const pen = { canvas, paint: Skia.Paint(), font: scene.font };
@@ -140,13 +112,12 @@ export function drawPlot(canvas: SkCanvas, scene: Scene): void {
   drawPicture(pen, scene, projection);
   drawRulers(pen, colors.ruler, projection);
   drawLegend(pen, scene, plot);
-  if (caption) writeHeadline(pen, caption, plot.x + PADDING, plot, editing?.text ?? colors.ruler);
+  drawStrip(pen, scene, plot);
   drawRegions(pen, scene, projection);
   if (editing) {
     const lane = laneRect(plot);
     fill(pen, lane, { color: editing.fill, radius: lane.height / 2 });
-    const captionWidth = caption ? HEADLINE_SCALE * textWidth(pen, caption) + 3 * PADDING : 0;
-    drawNumbers(pen, editing, plot.x + captionWidth, projection);
+    if (editing.spot && !editing.draft) drawSpot(pen, editing.spot, projection);
   }
   pen.paint.dispose();
 }

@@ -3,25 +3,26 @@ import { ClipOp } from '@shopify/react-native-skia';
 import type { Box } from '@/src/audio/box';
 import { trueReach } from '@/src/audio/render/regionGain';
 import { middleOf, rectOfBox, type Projection, type Rect } from './axes';
-import { grown } from './bands';
 import type { Handle } from './handles';
 import { paintName } from './labels';
-import { fill, trace, type Pen } from './pen';
-import { layOutRegions, NAME_PADDING, openingOf } from './regionLayout';
-import type { Scene } from './scene';
+import { fill, textWidth, trace, write, type Pen } from './pen';
+import { grown } from './rects';
+import { layOutRegions, NAME_PADDING, openingOf, type Placed } from './regionLayout';
+import type { Scene, SceneRegion } from './scene';
 
 export const REGION_COLORS = { selected: '#FFCC00', other: '#64D2FF', ink: '#000000' };
 
 const OUTLINE = 1.5;
-/** The colour map ends in yellow too, so every mark has a dark rim. */
+const HAIRLINE = 0.5;
+/** The colour map ends in yellow too, so the selected region's marks have a dark rim. */
 const RIM = { color: REGION_COLORS.ink, opacity: 0.45 };
 const NOTCH = { width: 2, height: 10 };
 
 /** Wholly outside the opening, so that it cannot hide the line that it marks. */
-function drawOutline(pen: Pen, opening: Rect, color: string, isDashed: boolean): void {
+function drawBoldOutline(pen: Pen, opening: Rect, isDashed: boolean): void {
   'worklet';
   trace(pen, grown(opening, OUTLINE + 0.5), { ...RIM, radius: 2 }, 1, false);
-  trace(pen, grown(opening, OUTLINE / 2), { color, radius: 1 }, OUTLINE, isDashed);
+  trace(pen, grown(opening, OUTLINE / 2), { color: REGION_COLORS.selected, radius: 1 }, OUTLINE, isDashed);
 }
 
 function drawReach(pen: Pen, box: Box, projection: Projection): void {
@@ -43,28 +44,36 @@ function drawHandle(pen: Pen, handle: Handle): void {
   fill(pen, { x: x - NOTCH.width / 2, y: y - NOTCH.height / 2, ...NOTCH }, { ...RIM, radius: 1 });
 }
 
-export function drawRegions(pen: Pen, scene: Scene, projection: Projection): void {
+function drawName(pen: Pen, { region, number, band }: Placed<SceneRegion>, color: string): void {
   'worklet';
-  const draft = scene.editing?.draft;
-  const selectedId = draft?.isNew ? null : (scene.editing?.selectedId ?? null);
-  const regions = scene.regions.map((region) =>
-    draft && region.id === selectedId ? { ...region, box: draft.box } : region,
+  if (!band) return;
+  const { x, y } = middleOf(band);
+  fill(pen, band, { color, opacity: region.enabled ? 1 : 0.7, radius: band.height / 2 });
+  if (band.form < region.name.widths.length)
+    paintName(pen.canvas, region.name, band.form, band.x + NAME_PADDING, y);
+  else write(pen, `${number}`, x - textWidth(pen, `${number}`) / 2, y, REGION_COLORS.ink);
+}
+
+export function drawRegions(pen: Pen, { regions, editing }: Scene, projection: Projection): void {
+  'worklet';
+  const draft = editing?.draft;
+  const selectedId = editing && !draft?.isNew ? editing.selectedId : null;
+  const placed = layOutRegions(
+    regions.map((region) => (draft && region.id === selectedId ? { ...region, box: draft.box } : region)),
+    editing?.hasHandles ? selectedId : null,
+    projection,
   );
-  const placed = layOutRegions(regions, selectedId, projection);
-  const colorOf = (id: string): string => (id === selectedId ? REGION_COLORS.selected : REGION_COLORS.other);
+  const selected = placed.find(({ region }) => region.id === selectedId);
 
   pen.canvas.save();
   pen.canvas.clipRect(projection.plot, ClipOp.Intersect, false);
-  for (const { region, rect } of placed) {
-    if (region.id === selectedId && region.enabled) drawReach(pen, region.box, projection);
-    drawOutline(pen, rect, colorOf(region.id), !region.enabled);
-  }
-  for (const { region, band } of placed) {
-    fill(pen, band, { color: colorOf(region.id), opacity: region.enabled ? 1 : 0.7, radius: 3 });
-    paintName(pen.canvas, region.name, band.form, band.x + NAME_PADDING, middleOf(band).y);
-  }
-  if (draft?.isNew) drawOutline(pen, openingOf(draft.box, projection), REGION_COLORS.selected, false);
+  for (const { region, rect } of placed.filter((each) => each !== selected))
+    trace(pen, grown(rect, HAIRLINE / 2), { color: REGION_COLORS.other }, HAIRLINE, !region.enabled);
+  if (selected?.region.enabled) drawReach(pen, selected.region.box, projection);
+  if (selected) drawBoldOutline(pen, selected.rect, !selected.region.enabled);
+  for (const each of placed)
+    drawName(pen, each, each === selected ? REGION_COLORS.selected : REGION_COLORS.other);
+  for (const handle of selected?.handles ?? []) drawHandle(pen, handle);
+  if (draft?.isNew) drawBoldOutline(pen, openingOf(draft.box, projection), false);
   pen.canvas.restore();
-  // Unclipped, since a box that reaches the plot's edge has its handle outside it.
-  for (const { handles } of placed) for (const handle of handles) drawHandle(pen, handle);
 }

@@ -3,20 +3,20 @@ import { clamp } from '@/src/audio/pcm';
 import { MIN_REGION_HZ, MIN_REGION_SEC } from '@/src/project/regions';
 import {
   atLeast,
+  holds,
   hzAt,
   middleOf,
   rectOfBox,
   secondsAt,
   shareOfHz,
   WHOLE_VIEW,
-  yOfHz,
   type Point,
   type Projection,
   type Rect,
 } from './axes';
-import { grown, sharedArea } from './bands';
+import { cropped, distanceOutside, grown, movedInto, sharedArea } from './rects';
 
-// The selected region's handles: where they are, which one a finger took, and what dragging it does. Worklets.
+// A tapped region's handles: where they are, which one a finger took, and what dragging it does. Worklets.
 
 /** An edge of the box, or all of it. */
 export type Part = keyof Box | 'whole';
@@ -25,86 +25,53 @@ export interface Handle extends Rect {
   edge: keyof Box;
 }
 
-/** The handles stand round a frame of at least this size, which leaves the smallest box a middle to hold. */
-const LEAST_FRAME = { width: 14, height: 18 };
-const SIDE_WIDTH = 11;
-export const GRIP = { width: 30, height: 6 };
-/** How far a handle's touch target reaches out from the frame, and half its length along a grip. */
-const HANDLE_REACH = 22;
-/** How far an edge can be taken from either side. */
-const EDGE_REACH = 10;
-/** How far a finger may be from a thin box's line and still be on the box. */
-const LINE_REACH = { least: 5, most: 8 };
-/** A box that is moved along one axis stays put on the other, until the finger strays this far. */
-const WOBBLE = 10;
+/** A finger that moves less than this is tapping. A handle answers sooner, to allow a small change. */
+export const TAP_SLACK = { plot: 10, handle: 3 };
+/** By this far into a drag, what is dragged has made up the slack and is level with the finger. */
+const CAUGHT_UP = 30;
 
-export function frameOf(rect: Rect): Rect {
+/** The handles stand round a frame of at least this size, which leaves the smallest box a middle to hold. */
+const LEAST_FRAME = { width: 20, height: 20 };
+const LEAST_MIDDLE = { width: 6, height: 6 };
+export const SIDE_WIDTH = 11;
+const GRIP = { width: 32, height: 7 };
+const TARGET = { width: 44, height: 44 };
+
+export function frameOf(rect: Rect, plot: Rect): Rect {
   'worklet';
-  return atLeast(grown(rect, 2), LEAST_FRAME);
+  return movedInto(atLeast(cropped(grown(rect, 1), plot), LEAST_FRAME), plot);
 }
 
-/** One outside each edge that is in view, centred on the part of it that is. */
+/** One for each edge that is in view. They stay on the plot, clear of the rulers and of Android's Back gesture. */
 export function handlesOf(rect: Rect, plot: Rect): Handle[] {
   'worklet';
   if (sharedArea(grown(rect, 1), plot) === 0) return [];
-  const frame = frameOf(rect);
-  const [right, bottom] = [plot.x + plot.width, plot.y + plot.height];
-  const middleX = (Math.max(rect.x, plot.x) + Math.min(rect.x + rect.width, right)) / 2;
-  const top = Math.max(frame.y, plot.y - LEAST_FRAME.height / 2);
-  const side = {
-    y: top,
-    width: SIDE_WIDTH,
-    height: Math.min(frame.y + frame.height, bottom + LEAST_FRAME.height / 2) - top,
-  };
-  const width = Math.min(GRIP.width, frame.width);
-  const grip = { x: middleX - width / 2, width, height: GRIP.height };
+  const frame = frameOf(rect, plot);
+  const side = { ...frame, width: SIDE_WIDTH };
+  const width = Math.min(GRIP.width, frame.width - 4);
+  const grip = { x: middleOf(frame).x - width / 2, width, height: GRIP.height };
   const handles: Handle[] = [];
-  if (rect.x > plot.x - 1) handles.push({ ...side, edge: 'startSec', x: frame.x - SIDE_WIDTH + 1 });
-  if (rect.x + rect.width < right + 1)
-    handles.push({ ...side, edge: 'endSec', x: frame.x + frame.width - 1 });
-  if (rect.y > plot.y - 1) handles.push({ ...grip, edge: 'highHz', y: frame.y - GRIP.height });
-  if (rect.y + rect.height < bottom + 1) handles.push({ ...grip, edge: 'lowHz', y: frame.y + frame.height });
+  const add = (edge: keyof Box, place: Rect): number => handles.push({ ...movedInto(place, plot), edge });
+  if (rect.x > plot.x - 1) add('startSec', { ...side, x: frame.x - SIDE_WIDTH });
+  if (rect.x + rect.width < plot.x + plot.width + 1) add('endSec', { ...side, x: frame.x + frame.width });
+  if (rect.y > plot.y - 1) add('highHz', { ...grip, y: frame.y - GRIP.height });
+  if (rect.y + rect.height < plot.y + plot.height + 1) add('lowHz', { ...grip, y: frame.y + frame.height });
   return handles;
 }
 
-/** Half of what is left of a side between the reaches of its two edges. */
-function halfCore(size: number): number {
-  'worklet';
-  return Math.max(LEAST_FRAME.width / 2, size / 2 - Math.min(EDGE_REACH, size / 4));
-}
-
-/** At most half way to a hum's next harmonic, which is taken to be a fifth higher. */
-function lineReach({ lowHz, highHz }: Box, projection: Projection): number {
-  'worklet';
-  const hz = (lowHz + highHz) / 2;
-  const gap = yOfHz(hz, projection) - yOfHz(1.5 * hz, projection);
-  return clamp(gap / 2, LINE_REACH.least, LINE_REACH.most);
-}
-
-/**
- * The part that a drag from `from` takes. Edges answer only a drag across them, so the grips above and below
- * a thin box can be finger-sized, and a stroke along the line next to it still passes through them.
- */
-export function partAt(from: Point, isUpright: boolean, box: Box, projection: Projection): Part | null {
+/** The nearest part whose target is under the finger. A box that is partly out of view would move unseen. */
+export function partAt(point: Point, box: Box, projection: Projection): Part | null {
   'worklet';
   const rect = rectOfBox(box, projection);
-  const frame = frameOf(rect);
-  const middle = middleOf(rect);
-  const [across, down] = [Math.abs(from.x - middle.x), Math.abs(from.y - middle.y)];
-  const handles = handlesOf(rect, projection.plot);
-  if (isUpright) {
-    const grip = handles.find(({ edge }) => edge === (from.y < middle.y ? 'highHz' : 'lowHz'));
-    const isOnGrip =
-      grip && Math.abs(from.x - middleOf(grip).x) <= HANDLE_REACH && down <= frame.height / 2 + HANDLE_REACH;
-    const isOnEdge =
-      rect.height > LEAST_FRAME.height && across <= frame.width / 2 && down <= rect.height / 2 + EDGE_REACH;
-    if (grip && down > halfCore(rect.height) && (isOnGrip || isOnEdge)) return grip.edge;
-    return down <= frame.height / 2 && across <= frame.width / 2 + SIDE_WIDTH ? 'whole' : null;
+  const [frame, handles] = [frameOf(rect, projection.plot), handlesOf(rect, projection.plot)];
+  const hits: { part: Part; off: number }[] = handles
+    .filter((handle) => holds(atLeast(handle, TARGET), point))
+    .map((handle) => ({ part: handle.edge, off: distanceOutside(handle, point) }));
+  if (handles.length === 4 && holds(frame, point)) {
+    const middle = atLeast(grown(frame, -TARGET.width), LEAST_MIDDLE);
+    hits.push({ part: 'whole', off: Math.max(0, distanceOutside(middle, point)) });
   }
-  if (down > Math.max(rect.height / 2 + 2, lineReach(box, projection))) return null;
-  const side = handles.find(({ edge }) => edge === (from.x < middle.x ? 'startSec' : 'endSec'));
-  if (side && across > halfCore(rect.width) && across <= frame.width / 2 + HANDLE_REACH) return side.edge;
-  return across <= frame.width / 2 ? 'whole' : null;
+  return hits.sort((a, b) => a.off - b.off)[0]?.part ?? null;
 }
 
 function toMs(seconds: number): number {
@@ -140,11 +107,28 @@ function movedInFrequency(box: Box, points: number, { axes, viewport, plot }: Pr
   return { lowHz: least, highHz: Math.max(highHz, least + MIN_REGION_HZ) };
 }
 
-/** The box after `part` is dragged `by` some points, inside the region rules. What is not dragged stays exact. */
-export function dragged(box: Box, part: Part, by: Point, isUpright: boolean, projection: Projection): Box {
+/** How far to follow a finger that has moved this far: from 0 at the end of the slack, so that nothing jumps. */
+function followed(moved: number, slack: number): number {
   'worklet';
+  const far = Math.abs(moved);
+  return Math.sign(moved) * clamp(((far - slack) * CAUGHT_UP) / (CAUGHT_UP - slack), 0, far);
+}
+
+/** The box after `part` is dragged `by` some points, inside the region rules. What is not dragged stays exact. */
+export function dragged(box: Box, part: Part, by: Point, projection: Projection): Box {
+  'worklet';
+  const slack = part === 'whole' ? TAP_SLACK.plot : TAP_SLACK.handle;
+  const [across, down] = [followed(by.x, slack), followed(by.y, slack)];
+  if (part === 'whole')
+    return {
+      ...box,
+      ...(across !== 0 && movedInTime(box, across, projection)),
+      ...(down !== 0 && movedInFrequency(box, down, projection)),
+    };
+  if ((part === 'startSec' || part === 'endSec' ? across : down) === 0) return box;
+
   const { x, y, width, height } = rectOfBox(box, projection);
-  const topLeft = { x: x + by.x, y: y + by.y };
+  const topLeft = { x: x + across, y: y + down };
   const bottomRight = { x: topLeft.x + width, y: topLeft.y + height };
   switch (part) {
     case 'startSec':
@@ -155,11 +139,5 @@ export function dragged(box: Box, part: Part, by: Point, isUpright: boolean, pro
       return { ...box, lowHz: clamp(box.highHz - MIN_REGION_HZ, 0, hzAt(bottomRight, projection)) };
     case 'highHz':
       return { ...box, highHz: Math.max(hzAt(topLeft, projection), box.lowHz + MIN_REGION_HZ) };
-    case 'whole':
-      return {
-        ...box,
-        ...((!isUpright || Math.abs(by.x) > WOBBLE) && movedInTime(box, by.x, projection)),
-        ...((isUpright || Math.abs(by.y) > WOBBLE) && movedInFrequency(box, by.y, projection)),
-      };
   }
 }

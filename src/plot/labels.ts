@@ -24,8 +24,8 @@ export interface Lettering {
 
 export const TEXT_SIZE = 10;
 
-/** The shorter forms are for where a longer one would hide another region. */
-const FORM_WIDTHS = [130, 64, 30];
+/** Whole, and cut to fit the narrowest plot. Any shorter, and a region's number says more. */
+const FORM_WIDTHS = [Infinity, 200];
 /** Several times as many as a plot can show, so that a name is never freed while it is in view. */
 const NAMES_KEPT = 48;
 

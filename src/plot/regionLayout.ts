@@ -1,7 +1,8 @@
 import type { Box } from '@/src/audio/box';
 import { atLeast, rectOfBox, type Projection, type Rect } from './axes';
-import { grown, placeBand, sharedArea, type Band } from './bands';
-import { frameOf, GRIP, handlesOf, type Handle } from './handles';
+import { BAND_HEIGHT, placeBand, type Band } from './bands';
+import { frameOf, handlesOf, SIDE_WIDTH, type Handle } from './handles';
+import { cropped, grown, sharedArea } from './rects';
 
 // Where the regions in view are drawn, which is also where a tap finds them. Worklets.
 
@@ -13,55 +14,51 @@ export interface LetteredBox {
 
 export interface Placed<Region> {
   region: Region;
+  /** Its place in the list, from 1. */
+  number: number;
   /** What its outline goes round. */
   rect: Rect;
-  band: Band;
-  /** Only the selected region has any. */
+  /** For a form of its name or, past the last of those, its number. Null where not even that has room. */
+  band: Band | null;
   handles: Handle[];
 }
 
-export const NAME_PADDING = 4;
+export const NAME_PADDING = 5;
+const NAME_GAP = 2;
 /** A line is a few points thick on the screen, however thin its box is. */
-const LEAST_OPENING = { width: 6, height: 6 };
+const LEAST_OPENING = { width: 6, height: 5 };
 
 export function openingOf(box: Box, projection: Projection): Rect {
   'worklet';
   return atLeast(rectOfBox(box, projection), LEAST_OPENING);
 }
 
-/** Back to front, so the selected region is last. */
+/** `adjustableId` names the region that shows its handles. */
 export function layOutRegions<Region extends LetteredBox>(
   regions: readonly Region[],
-  selectedId: string | null,
+  adjustableId: string | null,
   projection: Projection,
 ): Placed<Region>[] {
   'worklet';
   const { plot } = projection;
-  const inView = [
-    ...regions.filter(({ id }) => id !== selectedId),
-    ...regions.filter(({ id }) => id === selectedId),
-  ]
-    .map((region) => ({
+  const inView = regions
+    .map((region, index) => ({
       region,
+      number: index + 1,
       rect: openingOf(region.box, projection),
-      handles: region.id === selectedId ? handlesOf(rectOfBox(region.box, projection), plot) : [],
+      handles: region.id === adjustableId ? handlesOf(rectOfBox(region.box, projection), plot) : [],
     }))
     .filter(({ rect }) => sharedArea(rect, plot) > 0);
-  const outlines = inView.map(({ rect }) => rect);
   const taken: Rect[] = inView.flatMap(({ handles }) => handles);
   return inView.map((placed) => {
-    const { region, rect, handles } = placed;
-    const widths = region.name.widths.map((width) => width + 2 * NAME_PADDING);
-    // A name that cannot sit between a corner and the grip goes outside the handles.
-    const isCrowded = handles.length > 0 && rect.width < 2 * widths[0] + GRIP.width;
-    const band = placeBand(
-      isCrowded ? grown(frameOf(rect), GRIP.height - 1) : rect,
-      widths,
-      plot,
-      outlines,
-      taken,
-    );
-    taken.push(band);
+    const { region, number, rect, handles } = placed;
+    const box = cropped(rect, plot);
+    const rims = [grown(box, NAME_GAP)];
+    if (handles.length > 0) rims.push(grown(frameOf(rect, plot), SIDE_WIDTH + 1));
+    const widths = [...region.name.widths.map((width) => width + 2 * NAME_PADDING), BAND_HEIGHT];
+    const others = inView.filter((other) => other !== placed).map((other) => other.rect);
+    const band = placeBand({ box, rims, widths, number }, { plot, others, taken });
+    if (band) taken.push(grown(band, 1));
     return { ...placed, band };
   });
 }

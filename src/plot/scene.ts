@@ -1,7 +1,7 @@
 import { AlphaType, ColorType, Skia, type SkFont, type SkImage } from '@shopify/react-native-skia';
 
 import type { Box } from '@/src/audio/box';
-import type { DbRange } from '@/src/audio/spectrogram/spectrogram';
+import type { ShadedRange } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
 import type { Axes, Size, Viewport } from './axes';
 import type { Lettering, Name } from './labels';
@@ -12,7 +12,7 @@ import type { LetteredBox } from './regionLayout';
 export interface Layer {
   image: SkImage;
   viewport: Viewport;
-  range: DbRange;
+  range: ShadedRange;
 }
 
 export interface SceneRegion extends LetteredBox {
@@ -26,17 +26,19 @@ export interface Draft {
   isNew: boolean;
 }
 
-export interface Readout {
+export interface Spot {
   seconds: number;
   hz: number;
-  text: string;
 }
 
 /** What the Editor shows, and an exported image does not. */
 export interface Editing {
   selectedId: string | null;
+  hasHandles: boolean;
   draft: Draft | null;
-  readout: Readout | null;
+  /** What the strip says, and the point that it reads out. */
+  words: string;
+  spot: Spot | null;
   /** The layers are the last picture's, while the next is made. */
   isWaiting: boolean;
   /** Of the playhead's lane and the readout. */
@@ -51,7 +53,7 @@ export interface Scene {
   viewport: Viewport;
   /** Back to front. */
   layers: Layer[];
-  range: DbRange | null;
+  range: ShadedRange | null;
   regions: SceneRegion[];
   caption: string;
   font: SkFont;
@@ -61,7 +63,10 @@ export interface Scene {
 
 export function toLayer({ width, height, pixels, viewport, range }: Raster): Layer {
   const info = { width, height, colorType: ColorType.RGBA_8888, alphaType: AlphaType.Opaque };
-  const image = Skia.Image.MakeImage(info, Skia.Data.fromBytes(pixels), width * 4);
+  const data = Skia.Data.fromBytes(pixels);
+  const image = Skia.Image.MakeImage(info, data, width * 4);
+  // The image shares these bytes, which must go when it does.
+  data.dispose();
   if (!image) throw new Error('No memory for the spectrogram');
   return { image, viewport, range };
 }

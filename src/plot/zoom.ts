@@ -1,9 +1,22 @@
+import type { Box } from '@/src/audio/box';
 import { clamp } from '@/src/audio/pcm';
-import { along, plotFractions, type Point, type Rect, type Span, type Viewport } from './axes';
+import {
+  along,
+  distance,
+  plotFractions,
+  shareOfHz,
+  type Axes,
+  type Point,
+  type Rect,
+  type Span,
+  type Viewport,
+} from './axes';
 
 const MAX_ZOOM = 64;
-/** Fingers closer than this along an axis say nothing reliable about zooming it. */
-const MIN_SPREAD = 60;
+/** An axis that has less of the line between two fingers keeps its zoom, and one that has more takes all of theirs. */
+const SLANT = { none: 0.25, full: 0.6 };
+/** How much larger than a box the view is made, when it must widen to show it. */
+const ROOM_ROUND_BOX = 1.2;
 
 /** Zooms by `factor`, and moves what was at fraction `grabbed` of the span to fraction `dropped`. */
 function moveSpan(span: Span, factor: number, grabbed: number, dropped: number): Span {
@@ -30,15 +43,32 @@ export function zoomView(
   };
 }
 
-/** The view after two fingers moved. Each axis zooms by the fingers' spread along it. */
+/** The view after two fingers moved. Side by side they zoom time, one above the other Hz, and at a slant both. */
 export function pinchView(view: Viewport, plot: Rect, before: Point[], after: Point[]): Viewport {
   'worklet';
   const middle = ([a, b]: Point[]): Point => ({ x: (a.x + b.x) / 2, y: (a.y + b.y) / 2 });
-  const spread = ([a, b]: Point[], axis: keyof Point): number =>
-    Math.max(MIN_SPREAD, Math.abs(a[axis] - b[axis]));
-  const factors = {
-    x: spread(after, 'x') / spread(before, 'x'),
-    y: spread(after, 'y') / spread(before, 'y'),
+  const spread = ([a, b]: Point[]): number => Math.max(1, distance(a, b));
+  const factor = spread(after) / spread(before);
+  // Their slant is surest where they are furthest apart.
+  const wide = factor > 1 ? after : before;
+  const factorAlong = (axis: keyof Point): number => {
+    const share = Math.abs(wide[0][axis] - wide[1][axis]) / spread(wide);
+    return factor ** clamp((share - SLANT.none) / (SLANT.full - SLANT.none), 0, 1);
   };
-  return zoomView(view, plot, factors, middle(before), middle(after));
+  return zoomView(view, plot, { x: factorAlong('x'), y: factorAlong('y') }, middle(before), middle(after));
+}
+
+function spanShowing(span: Span, first: number, last: number): Span {
+  if (span.from <= first && last <= span.to) return span;
+  const size = clamp(ROOM_ROUND_BOX * (last - first), span.to - span.from, 1);
+  const from = clamp((first + last - size) / 2, 0, 1 - size);
+  return { from, to: from + size };
+}
+
+/** A view of the whole box. An axis moves only if it hides some of the box, and zooms out only if it must. */
+export function viewShowing({ time, frequency }: Viewport, box: Box, axes: Axes): Viewport {
+  return {
+    time: spanShowing(time, box.startSec / axes.durationSec, box.endSec / axes.durationSec),
+    frequency: spanShowing(frequency, shareOfHz(box.lowHz, axes), shareOfHz(box.highHz, axes)),
+  };
 }

@@ -8,8 +8,11 @@ import { BOX, pick, project, session, start, withSaved } from '../testing/user';
 import {
   addDrawnRegion,
   addTypedRegion,
+  chooseRegion,
   deleteRegion,
+  editTypedRegion,
   redo,
+  reshapeRegion,
   setRegionDepth,
   toggleRegion,
   undo,
@@ -29,6 +32,25 @@ test('a new region is on, at −40 dB, and takes the next free “Region N”', 
       ['Region 3', -40, true],
     ],
   );
+});
+
+test('a tap gives handles, which last through their own edits and no drawing, typing or deletion', async () => {
+  const app = await withSaved();
+  const [first] = regions(app);
+  const steps = [
+    [() => reshapeRegion(app, first.id, { ...BOX, lowHz: 10 }), true],
+    [() => undo(app), true],
+    [() => addDrawnRegion(app, BOX), false],
+    [() => addTypedRegion(app), false],
+    [() => editTypedRegion(app, first), false],
+    [() => deleteRegion(app, first.id).then(() => undo(app)), false],
+  ];
+  app.answers.push({ ...BOX, name: 'Typed' }, { ...BOX, name: 'Retyped' });
+  for (const [step, hasHandles] of steps) {
+    chooseRegion(app, first.id);
+    await step();
+    assert.equal(app.work.get().hasHandles, hasHandles, `${step}`);
+  }
 });
 
 test('two forms opened at seven regions add only the eighth', async () => {

@@ -15,7 +15,7 @@ async function change(app: App, next: (session: Session) => Session): Promise<vo
   if (!after || after === before) return;
   app.work.update({ session: alignWithIndex(after, app.library.get().index) });
   // Or Undo would bring a region back with handles that no tap asked for.
-  if (!selectedRegion(app.work.get())) app.work.update({ hasHandles: false });
+  if (!selectedRegion(app.work.get())) putHandlesAway(app);
   await autosave(app);
 }
 
@@ -108,6 +108,10 @@ export function toggleRegion(app: App, id: string): Promise<void> {
 
 export function deleteRegion(app: App, id: string): Promise<void> {
   return editRegion(app, id, 'delete', () => null);
+}
+
+export function putHandlesAway(app: App): void {
+  app.work.update({ hasHandles: false });
 }
 
 export function select(app: App, { selectedId, hasHandles }: Selection): void {

@@ -1,4 +1,3 @@
-import type { SkPicture } from '@shopify/react-native-skia';
 import { useEffect, useRef, type ReactNode } from 'react';
 import { useWindowDimensions } from 'react-native';
 
@@ -10,12 +9,11 @@ import type { PictureViewProps } from './PictureView';
 type Surface = NonNullable<ReturnType<typeof CanvasKit.MakeOnScreenGLSurface>>;
 type Drawable = Parameters<ReturnType<Surface['getCanvas']>['drawPicture']>[0];
 
-const LISTENER_ID = 0;
 const element = document.createElement('canvas');
 element.style.cssText = 'display: block; width: 100%; height: 100%';
 const context = CanvasKit.MakeWebGLContext(CanvasKit.GetWebGLContext(element));
 
-export function PictureView({ picture, size }: PictureViewProps): ReactNode {
+export function PictureView({ size, onScreen }: PictureViewProps): ReactNode {
   const host = useRef<HTMLDivElement>(null);
   const { scale } = useWindowDimensions();
   const [width, height] = [Math.round(size.width * scale), Math.round(size.height * scale)];
@@ -27,21 +25,19 @@ export function PictureView({ picture, size }: PictureViewProps): ReactNode {
     if (!surface) throw new Error('The browser has no WebGL');
     const canvas = surface.getCanvas();
     canvas.scale(scale, scale);
-    let shown = picture.get();
-    const show = (next: SkPicture): void => {
-      if (next !== shown) shown.dispose();
-      shown = next;
-      canvas.drawPicture((next as SkPicture & { ref: Drawable }).ref);
-      surface.flush();
-    };
-    show(shown);
-    picture.addListener(LISTENER_ID, show);
+    onScreen({
+      show(picture) {
+        // One more frame can come after a resize, before the new screen has reached the worklet.
+        if (surface.isDeleted()) return;
+        canvas.drawPicture((picture as typeof picture & { ref: Drawable }).ref);
+        surface.flush();
+      },
+    });
     return () => {
-      picture.removeListener(LISTENER_ID);
       surface.delete();
       element.remove();
     };
-  }, [picture, width, height, scale]);
+  }, [onScreen, width, height, scale]);
 
   return <div ref={host} style={size} />;
 }

@@ -1,5 +1,5 @@
 import { Skia } from '@shopify/react-native-skia';
-import { useMemo, useRef, type ReactNode } from 'react';
+import { useMemo, useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useDerivedValue } from 'react-native-reanimated';
@@ -8,19 +8,20 @@ import { shownSignal } from '@/src/actions/editor/pictures';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { useDerived, useWork } from '@/src/hooks/useApp';
 import { useLayers } from '@/src/hooks/useLayers';
-import { useLettering } from '@/src/hooks/useLettering';
 import { usePlayhead } from '@/src/hooks/usePlayhead';
 import { usePlotGestures } from '@/src/hooks/usePlotGestures';
 import { usePlotTaps } from '@/src/hooks/usePlotTaps';
+import { useStrip } from '@/src/hooks/useStrip';
 import { useViewport } from '@/src/hooks/useViewport';
 import { useWheel } from '@/src/hooks/useWheel';
 import { plotRect, type Axes, type Size } from '@/src/plot/axes';
 import { drawPlot } from '@/src/plot/drawPlot';
+import type { Lettering } from '@/src/plot/labels';
 import { sceneRegions } from '@/src/plot/scene';
 import type { Region } from '@/src/project/model';
 import { SIGNAL_LABELS } from '@/src/project/wording';
 import { usePalette } from '@/src/theme/useTheme';
-import { PictureView } from './PictureView';
+import { PictureView, type Screen } from './PictureView';
 import { Playhead } from './Playhead';
 
 interface Props {
@@ -28,9 +29,10 @@ interface Props {
   axes: Axes;
   spectrogram: Spectrogram | null;
   regions: Region[];
+  lettering: Lettering | null;
 }
 
-export function PlotCanvas({ size, axes, spectrogram, regions }: Props): ReactNode {
+export function PlotCanvas({ size, axes, spectrogram, regions, lettering }: Props): ReactNode {
   const { page, secondary, field, text } = usePalette();
   const surface = useRef<View>(null);
   const view = useViewport(axes);
@@ -38,33 +40,39 @@ export function PlotCanvas({ size, axes, spectrogram, regions }: Props): ReactNo
   const plot = useMemo(() => plotRect(size), [size]);
   const projection = useMemo(() => ({ axes, plot, viewport: resting }), [axes, plot, resting]);
   const layers = useLayers(spectrogram, axes, size, resting);
-  const lettering = useLettering();
   const named = useMemo(() => (lettering ? sceneRegions(regions, lettering) : []), [regions, lettering]);
   const selectedId = useWork((work) => work.selectedId);
-  const selected = named.find(({ id }) => id === selectedId) ?? null;
+  const hasHandles = useWork((work) => work.hasHandles);
+  const adjustable = named.find(({ id }) => hasHandles && id === selectedId) ?? null;
 
   const playhead = usePlayhead(axes.durationSec);
-  const taps = usePlotTaps(projection, view, named, spectrogram);
-  const { gesture, draft } = usePlotGestures({ projection, view, selected, playhead, taps });
+  const strip = useStrip(projection, spectrogram);
+  const onTap = usePlotTaps(projection, view, named, strip);
+  const { gesture, draft } = usePlotGestures({ projection, view, adjustable, playhead, strip, onTap });
   useWheel(surface, plot, view);
 
   // Original and Processed are named by the control under the plot.
   const caption = useDerived(shownSignal) === 'removed' ? SIGNAL_LABELS.removed : '';
   // The worklet copies all that it names to the UI thread, so it must not name the spectrogram.
   const [range, isWaiting] = [(spectrogram ?? layers[0])?.range ?? null, !spectrogram];
-  const [font, readout] = [lettering?.font, taps.readout];
-  const picture = useDerivedValue(() => {
+  const { words, spot } = strip;
+  const font = lettering?.font;
+  const [screen, setScreen] = useState<Screen | null>(null);
+  useDerivedValue(() => {
+    if (!screen || !font) return;
     const recorder = Skia.PictureRecorder();
     const canvas = recorder.beginRecording(Skia.XYWHRect(0, 0, size.width, size.height));
-    const editing = { selectedId, draft: draft.get(), readout, isWaiting, fill: field, text };
+    const editing = { selectedId, hasHandles, draft: draft.get(), words, spot, isWaiting, fill: field, text };
     const shown = { size, axes, viewport: live.get(), layers, range, regions: named, caption, editing };
-    if (font) drawPlot(canvas, { ...shown, font, colors: { page, ruler: secondary } });
-    const recorded = recorder.finishRecordingAsPicture();
+    drawPlot(canvas, { ...shown, font, colors: { page, ruler: secondary } });
+    const picture = recorder.finishRecordingAsPicture();
+    screen.show(picture);
+    // Or it would keep its images alive.
+    picture.dispose();
     recorder.dispose();
-    return recorded;
   });
 
-  const label = ['Spectrogram', caption, readout?.text, 'Drag to draw a region, or use Add region.'];
+  const label = ['Spectrogram', caption, words, 'Drag to draw a region, or use Add region.'];
   return (
     <GestureDetector gesture={gesture}>
       <View
@@ -76,7 +84,7 @@ export function PlotCanvas({ size, axes, spectrogram, regions }: Props): ReactNo
         aria-busy={!layers[layers.length - 1]?.isFinal || !font}
         style={StyleSheet.absoluteFill}
       >
-        <PictureView picture={picture} size={size} />
+        <PictureView size={size} onScreen={setScreen} />
         <Playhead axes={axes} plot={plot} viewport={live} playhead={playhead} />
       </View>
     </GestureDetector>

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { hasPictureFailed, retryPicture, shownPicture } from '@/src/actions/editor/pictures';
 import { useApp, useDerived, useJobPercent, useSelected } from '@/src/hooks/useApp';
+import { useLettering } from '@/src/hooks/useLettering';
 import type { Size } from '@/src/plot/axes';
 import type { Project } from '@/src/project/model';
 import { boundsOf } from '@/src/project/regions';
@@ -13,6 +14,20 @@ import { Progress } from '../Progress';
 import { Words } from '../Words';
 import { PlotCanvas } from './PlotCanvas';
 
+function Fault({ text, onRetry }: { text: string; onRetry(): void }): ReactNode {
+  const styles = useStyles();
+  return (
+    <View style={styles.overlay}>
+      <View style={[styles.badge, styles.fault]}>
+        <Words variant="detail" role="alert" compact>
+          {text}
+        </Words>
+        <TextButton label="Try again" onPress={onRetry} />
+      </View>
+    </View>
+  );
+}
+
 /** Says why there is no picture yet. */
 function PictureStatus(): ReactNode {
   const app = useApp();
@@ -20,21 +35,13 @@ function PictureStatus(): ReactNode {
   const hasFailed = useDerived(hasPictureFailed);
   const [loading, drawing] = [useJobPercent('load'), useJobPercent('picture')];
   const percent = loading === undefined ? drawing : 0;
-  if (percent === undefined && !hasFailed) return null;
+  if (percent === undefined)
+    return hasFailed && <Fault text="The picture could not be made" onRetry={() => retryPicture(app)} />;
   return (
     <View style={styles.overlay}>
-      {percent === undefined ? (
-        <View style={[styles.badge, styles.fault]}>
-          <Words variant="detail" role="alert" compact>
-            The picture could not be made
-          </Words>
-          <TextButton label="Try again" onPress={() => retryPicture(app)} />
-        </View>
-      ) : (
-        <View style={styles.badge}>
-          <Progress label="Analysing" percent={percent} />
-        </View>
-      )}
+      <View style={styles.badge}>
+        <Progress label="Analysing" percent={percent} />
+      </View>
     </View>
   );
 }
@@ -46,6 +53,7 @@ export function SpectrogramPane({ project }: { project: Project }): ReactNode {
   const scale = useSelected(useApp().pictures, (pictures) => pictures.scale);
   const axes = useMemo(() => ({ ...boundsOf({ frames, sampleRate }), scale }), [frames, sampleRate, scale]);
   const shown = useDerived(shownPicture);
+  const { lettering, hasFailed, retry } = useLettering();
 
   return (
     <View
@@ -54,8 +62,14 @@ export function SpectrogramPane({ project }: { project: Project }): ReactNode {
         layout.width > 0 && setSize({ width: layout.width, height: layout.height })
       }
     >
-      {size && <PlotCanvas size={size} axes={axes} spectrogram={shown} regions={regions} />}
-      <PictureStatus />
+      {size && (
+        <PlotCanvas size={size} axes={axes} spectrogram={shown} regions={regions} lettering={lettering} />
+      )}
+      {hasFailed ? (
+        <Fault text="The picture’s font could not be loaded" onRetry={retry} />
+      ) : (
+        <PictureStatus />
+      )}
     </View>
   );
 }

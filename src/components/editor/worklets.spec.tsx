@@ -5,7 +5,7 @@ import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { scheduleOnRN } from 'react-native-worklets';
 
 import { CLIP } from '@/src/device/testing/phone/clip';
-import { launchApp, layOut, pick, settle, tap } from '@/src/device/testing/phone/driveApp';
+import { launchApp, layOut, pick, settle, tap, typeRegion } from '@/src/device/testing/phone/driveApp';
 import { phone } from '@/src/device/testing/phone/state';
 import {
   allWorklets,
@@ -23,7 +23,14 @@ jest.mock('react-native-reanimated/mock', () =>
     .onUiThread(jest.requireActual('react-native-reanimated')),
 );
 
+jest.mock('react-native-worklets', () =>
+  jest
+    .requireActual('@/src/device/testing/phone/uiThread')
+    .onUiThread(jest.requireActual('react-native-worklets/src/mock')),
+);
+
 share(Skia);
+share(globalThis.SkiaViewApi);
 share(scheduleOnRN, (task, ...args) => scheduleOnRN(originalOf(task), ...args));
 
 beforeEach(() => uiThread.faults.clear());
@@ -37,7 +44,7 @@ async function fire(name, event, ...rest) {
 /** Without `to`, a tap. */
 async function touch([x, y], to = undefined) {
   await fire('onBegin', { x, y, numberOfPointers: 1 });
-  await fire('onTouchesDown', { numberOfTouches: 1 });
+  await fire('onTouchesDown', { numberOfTouches: 1, allTouches: [{ id: 0, x, y }] });
   if (to) await fire('onUpdate', { x: to[0], y: to[1] });
   await fire('onTouchesUp', {});
   await fire('onFinalize', {}, !!to);
@@ -69,14 +76,16 @@ test('every worklet runs from its compiled code in another realm, with a frozen 
 
   await touch([70, 40], [170, 90]);
   const [drawn] = storedRegions();
-  await touch([120, 65], [135, 79]);
-  await touch([191, 79], [171, 79]);
+  await touch([80, 80]);
+  await touch([120, 65], [150, 85]);
+  await touch([205, 80], [165, 80]);
   const [reshaped] = storedRegions();
   expect(reshaped.startSec).toBeGreaterThan(drawn.startSec);
   expect(reshaped.highHz).toBeLessThan(drawn.highHz);
   expect(reshaped.endSec).toBeLessThan(drawn.endSec);
 
-  await touch([100, 80], [100, 112]);
+  // So close together that a number must stand away from its box.
+  for (let i = 0; i < 5; i++) await typeRegion({ 'End (s)': '0.01', 'Low (Hz)': '0', 'High (Hz)': '10' });
   await touch([60, 140], [100, 140]);
   await touch([120, 110]);
   expect(screen.getByRole('img', { name: /^Spectrogram.* s · \d+ Hz · .* dB/ })).toBeOnTheScreen();
@@ -92,6 +101,26 @@ test('every worklet runs from its compiled code in another realm, with a frozen 
   // A new worklet needs a step above that reaches it.
   const accounted = new Set([...uiThread.ran, ...keptOnJs()]);
   expect(all.filter((name) => !accounted.has(name))).toEqual([]);
+});
+
+test('each picture is freed once the view has it, and each image once nothing draws it', async () => {
+  const made = jest.spyOn(Skia.Image, 'MakeImage');
+  const shown = jest.spyOn(globalThis.SkiaViewApi, 'setJsiProperty');
+  shown.mockImplementation((id, name, picture) => picture.ref.isDeleted());
+  const imagesAlive = () => made.mock.results.filter(({ value }) => !value.ref.isDeleted()).length;
+  await launchApp();
+  await pick('Open audio', CLIP);
+  await layOut();
+  for (let i = 0; i < 3; i++) await spreadFingers();
+  await settle();
+  expect(made.mock.calls.length).toBeGreaterThan(3);
+  // The whole picture, and the part in view.
+  expect(imagesAlive()).toBe(2);
+  await tap('Back');
+  await settle();
+  expect(imagesAlive()).toBe(0);
+  expect(new Set(shown.mock.results.map(({ value }) => value))).toEqual(new Set([false]));
+  expect(shown.mock.calls.every(([, , picture]) => picture.ref.isDeleted())).toBe(true);
 });
 
 test('that realm refuses a non-worklet, a worklet defined too late, and a change to a closure', () => {
