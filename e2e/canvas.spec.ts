@@ -120,6 +120,21 @@ test('the thinnest box leaves its line untouched, on the screen and in the expor
   expect(inside).toEqual(outside);
 });
 
+test('eight hum boxes on the smallest phone leave every line as it looked', async ({ app, finger, plot }) => {
+  const HUM = [1, 2, 3, 4, 5, 6, 7, 8].map((times) => 50 * times);
+  await app.page.setViewportSize({ width: 320, height: 548 });
+  await app.open('hum.wav', tonesWav(6, ...HUM.map((hz) => [hz, 0.1])));
+  const at = await plot.locator();
+  // Between two steps of the stair of numbers.
+  const lines = () => Promise.all(HUM.map((hz) => plot.colorAt(at(2.2, hz))));
+  await expect.poll(async () => Math.min(...(await lines()).map(sum))).toBeGreaterThan(300);
+  const bare = await lines();
+  for (const hz of HUM) await app.typeRegion(0, 6, hz - 5, hz + 5, `Mains hum harmonic ${hz} Hz`);
+  await finger.tap(at(1, 10000));
+  await expect.poll(plot.words).toEqual(expect.arrayContaining(['2', '3', '4', '5', '6', '7']));
+  await expect.poll(lines).toEqual(bare);
+});
+
 test('only the selected region shows its true reach, faintly', async ({ app, finger, plot }) => {
   await app.open('silence.wav', tonesWav(6));
   const at = await plot.locator();

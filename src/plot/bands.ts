@@ -8,8 +8,8 @@ export const BAND_HEIGHT = 13;
 const STOPS = 8;
 /** A name on its own box may hide this share of the box's length. */
 const MOST_HIDDEN = 1 / 3;
-/** A name outside its box has no other within this, nor within twice this on its far side. */
-const CLEARANCE = 6;
+/** A name outside its box has no other box this near. Its far side needs more, or it would sit between two. */
+const CLEARANCE = { round: 6, beyond: 2 * BAND_HEIGHT };
 /** How many of its own heights a crowded number may stand from its box. */
 const FURTHEST = 7;
 
@@ -104,11 +104,11 @@ export function placeBand(owner: Owner, { plot, others, taken }: Surroundings): 
     .map(spineOf)
     .map((spine) => ({ outer: grown(spine, 0.1), inner: grown(spine, -0.1) }));
   const isClear = (band: Rect, { across, down }: Place): boolean => {
-    const halo = grown(band, across || down ? CLEARANCE : 0);
-    halo.x += Math.min(across, 0) * CLEARANCE;
-    halo.y += Math.min(down, 0) * CLEARANCE;
-    halo.width += Math.abs(across) * CLEARANCE;
-    halo.height += Math.abs(down) * CLEARANCE;
+    const halo = grown(band, across || down ? CLEARANCE.round : 0);
+    halo.x += Math.min(across, 0) * CLEARANCE.beyond;
+    halo.y += Math.min(down, 0) * CLEARANCE.beyond;
+    halo.width += Math.abs(across) * CLEARANCE.beyond;
+    halo.height += Math.abs(down) * CLEARANCE.beyond;
     // The plot's edge can push a name from outside its box onto it.
     if ((across || down) && sharedArea(band, owner.box) > 0) return false;
     return outlines.every(({ outer, inner }) => sharedArea(halo, outer) <= sharedArea(halo, inner));

@@ -4,10 +4,10 @@ import type { Box } from '@/src/audio/box';
 import { trueReach } from '@/src/audio/render/regionGain';
 import { middleOf, rectOfBox, type Projection, type Rect } from './axes';
 import type { Handle } from './handles';
-import { paintName } from './labels';
+import { NAME_COLOR, paintName } from './labels';
 import { fill, textWidth, trace, write, type Pen } from './pen';
 import { grown } from './rects';
-import { layOutRegions, NAME_PADDING, openingOf, type Placed } from './regionLayout';
+import { layOutRegions, LEAST_OPENING, NAME_PADDING, openingOf, type Placed } from './regionLayout';
 import type { Scene, SceneRegion } from './scene';
 
 export const REGION_COLORS = { selected: '#FFCC00', other: '#64D2FF', ink: '#000000' };
@@ -16,6 +16,8 @@ const OUTLINE = 1.5;
 const HAIRLINE = 0.5;
 /** The colour map ends in yellow too, so the selected region's marks have a dark rim. */
 const RIM = { color: REGION_COLORS.ink, opacity: 0.45 };
+/** Nearly opaque, or the outlines under a name would strike it through. */
+const NAME_GROUND = { color: REGION_COLORS.ink, opacity: 0.85 };
 const NOTCH = { width: 2, height: 10 };
 
 /** Wholly outside the opening, so that it cannot hide the line that it marks. */
@@ -23,6 +25,24 @@ function drawBoldOutline(pen: Pen, opening: Rect, isDashed: boolean): void {
   'worklet';
   trace(pen, grown(opening, OUTLINE + 0.5), { ...RIM, radius: 2 }, 1, false);
   trace(pen, grown(opening, OUTLINE / 2), { color: REGION_COLORS.selected, radius: 1 }, OUTLINE, isDashed);
+}
+
+/** None is drawn on a thin box's line, so boxes that touch, like a hum's upper harmonics, share one outline. */
+function drawHairlines(pen: Pen, placed: Placed<SceneRegion>[]): void {
+  'worklet';
+  pen.canvas.save();
+  for (const { rect } of placed)
+    if (rect.height <= LEAST_OPENING.height)
+      pen.canvas.clipRect(grown(rect, -HAIRLINE), ClipOp.Difference, false);
+  for (const { region, rect } of placed)
+    trace(
+      pen,
+      grown(rect, HAIRLINE / 2),
+      { color: REGION_COLORS.other, opacity: 0.8 },
+      HAIRLINE,
+      !region.enabled,
+    );
+  pen.canvas.restore();
 }
 
 function drawReach(pen: Pen, box: Box, projection: Projection): void {
@@ -44,14 +64,17 @@ function drawHandle(pen: Pen, handle: Handle): void {
   fill(pen, { x: x - NOTCH.width / 2, y: y - NOTCH.height / 2, ...NOTCH }, { ...RIM, radius: 1 });
 }
 
-function drawName(pen: Pen, { region, number, band }: Placed<SceneRegion>, color: string): void {
+function drawName(pen: Pen, { region, number, band }: Placed<SceneRegion>, isSelected: boolean): void {
   'worklet';
   if (!band) return;
   const { x, y } = middleOf(band);
-  fill(pen, band, { color, opacity: region.enabled ? 1 : 0.7, radius: band.height / 2 });
+  const radius = band.height / 2;
+  const color = isSelected ? REGION_COLORS.selected : REGION_COLORS.other;
+  fill(pen, band, { ...NAME_GROUND, radius });
+  trace(pen, band, { color, radius }, isSelected ? OUTLINE : HAIRLINE, !region.enabled);
   if (band.form < region.name.widths.length)
     paintName(pen.canvas, region.name, band.form, band.x + NAME_PADDING, y);
-  else write(pen, `${number}`, x - textWidth(pen, `${number}`) / 2, y, REGION_COLORS.ink);
+  else write(pen, `${number}`, x - textWidth(pen, `${number}`) / 2, y, NAME_COLOR);
 }
 
 export function drawRegions(pen: Pen, { regions, editing }: Scene, projection: Projection): void {
@@ -67,12 +90,13 @@ export function drawRegions(pen: Pen, { regions, editing }: Scene, projection: P
 
   pen.canvas.save();
   pen.canvas.clipRect(projection.plot, ClipOp.Intersect, false);
-  for (const { region, rect } of placed.filter((each) => each !== selected))
-    trace(pen, grown(rect, HAIRLINE / 2), { color: REGION_COLORS.other }, HAIRLINE, !region.enabled);
+  drawHairlines(
+    pen,
+    placed.filter((each) => each !== selected),
+  );
   if (selected?.region.enabled) drawReach(pen, selected.region.box, projection);
   if (selected) drawBoldOutline(pen, selected.rect, !selected.region.enabled);
-  for (const each of placed)
-    drawName(pen, each, each === selected ? REGION_COLORS.selected : REGION_COLORS.other);
+  for (const each of placed) drawName(pen, each, each === selected);
   for (const handle of selected?.handles ?? []) drawHandle(pen, handle);
   if (draft?.isNew) drawBoldOutline(pen, openingOf(draft.box, projection), false);
   pen.canvas.restore();

@@ -23,13 +23,14 @@ export interface Lettering {
 }
 
 export const TEXT_SIZE = 10;
+export const NAME_COLOR = '#FFFFFF';
 
 /** Whole, and cut to fit the narrowest plot. Any shorter, and a region's number says more. */
 const FORM_WIDTHS = [Infinity, 200];
 /** Several times as many as a plot can show, so that a name is never freed while it is in view. */
 const NAMES_KEPT = 48;
 
-/** In black. `x` is the left end of the line, and `y` its middle. */
+/** `x` is the left end of the line, and `y` its middle. */
 export function paintName(canvas: SkCanvas, name: Name, form: number, x: number, y: number): void {
   'worklet';
   canvas.save();
@@ -49,7 +50,7 @@ function record({ width, draw }: SetLine): { width: number; picture: SkPicture }
 function makeName(typeset: Typeset, text: string): Name {
   const measure = (characters: string[]): number[] => characterWidths(typeset, characters, TEXT_SIZE);
   const texts = new Set(shortNames(oneLine(text), FORM_WIDTHS, measure));
-  const forms = Array.from(texts, (form) => typeset(form, TEXT_SIZE, record));
+  const forms = Array.from(texts, (form) => typeset(form, TEXT_SIZE, record, NAME_COLOR));
   return { widths: forms.map(({ width }) => width), pictures: forms.map(({ picture }) => picture) };
 }
 

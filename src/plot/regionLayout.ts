@@ -26,7 +26,7 @@ export interface Placed<Region> {
 export const NAME_PADDING = 5;
 const NAME_GAP = 2;
 /** A line is a few points thick on the screen, however thin its box is. */
-const LEAST_OPENING = { width: 6, height: 5 };
+export const LEAST_OPENING = { width: 6, height: 5 };
 
 export function openingOf(box: Box, projection: Projection): Rect {
   'worklet';

@@ -2,7 +2,7 @@ import type { SkCanvas } from '@shopify/react-native-skia';
 
 import type { Rect } from './axes';
 
-/** One line of black text, in whichever of the system's fonts have its characters. */
+/** One line of text, in whichever of the system's fonts have its characters. */
 export interface SetLine {
   width: number;
   /** The width of its first `units` UTF-16 code units. */
@@ -11,8 +11,13 @@ export interface SetLine {
   draw(canvas: SkCanvas): void;
 }
 
-/** Lends `read` the text, set at `size`. The line is freed when `read` returns. */
-export type Typeset = <Result>(text: string, size: number, read: (line: SetLine) => Result) => Result;
+/** Lends `read` the text, set at `size`, and black unless given a colour. The line is freed when `read` returns. */
+export type Typeset = <Result>(
+  text: string,
+  size: number,
+  read: (line: SetLine) => Result,
+  color?: string,
+) => Result;
 
 /** How far the tallest scripts reach above and below the baseline, in ems. */
 const REACH = { above: 1.05, below: 0.45 };

@@ -23,9 +23,12 @@ test('the widths of a line’s characters are the font’s, and add up to the li
 
 test('a name is painted around the middle that it is given, on one line', () => {
   const name = createLettering(typeface, typeset).nameOf('H\nH\0H');
-  const paint = (canvas) => paintName(canvas, name, 0, 10, 20);
+  const paint = (canvas) => {
+    canvas.clear(Skia.Color('black'));
+    paintName(canvas, name, 0, 10, 20);
+  };
   const pixels = drawOffscreen({ width: 50, height: 40 }, 1, paint, (image) => image.readPixels());
-  const inked = Array.from({ length: 50 * 40 }, (_, i) => i).filter((i) => pixels[4 * i] < 128);
+  const inked = Array.from({ length: 50 * 40 }, (_, i) => i).filter((i) => pixels[4 * i] > 127);
   const span = (values) => [Math.min(...values), Math.max(...values)];
   expect(span(inked.map((i) => Math.floor(i / 50)))).toEqual([16, 23]);
   const [left, right] = span(inked.map((i) => i % 50));

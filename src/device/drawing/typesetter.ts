@@ -11,9 +11,9 @@ const [ISOLATE, END_ISOLATE] = ['\u2068', '\u2069'];
 export function createTypesetter(typeface: SkTypeface): Typeset {
   const provider = Skia.TypefaceFontProvider.Make();
   provider.registerFont(typeface, FAMILY);
-  return (text, fontSize, read) => {
+  return (text, fontSize, read, color = 'black') => {
     const paragraph = Skia.ParagraphBuilder.Make({}, provider)
-      .pushStyle({ color: Skia.Color('black'), fontFamilies: [FAMILY], fontSize })
+      .pushStyle({ color: Skia.Color(color), fontFamilies: [FAMILY], fontSize })
       .addText(ISOLATE + text + END_ISOLATE)
       .build();
     try {

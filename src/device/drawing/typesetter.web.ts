@@ -10,7 +10,7 @@ export function createTypesetter(): Typeset {
   const element = document.createElement('canvas');
   const context = element.getContext('2d');
   if (!context) throw new Error('No canvas for text');
-  return (text, size, read) => {
+  return (text, size, read, fillStyle = 'black') => {
     const font = `${size * SCALE}px Roboto, Helvetica, Arial, sans-serif`;
     const widthOfFirst = (units: number): number =>
       Object.assign(context, { font }).measureText(text.slice(0, units)).width / SCALE;
@@ -21,7 +21,7 @@ export function createTypesetter(): Typeset {
       widthOfFirst,
       draw(canvas) {
         Object.assign(element, { width: box.width * SCALE, height: box.height * SCALE });
-        Object.assign(context, { font }).fillText(`\u2068${text}\u2069`, 0, -box.y * SCALE);
+        Object.assign(context, { font, fillStyle }).fillText(`\u2068${text}\u2069`, 0, -box.y * SCALE);
         const image = Skia.Image.MakeImageFromNativeBuffer(element);
         const whole = Skia.XYWHRect(0, 0, element.width, element.height);
         canvas.drawImageRectOptions(image, whole, box, FilterMode.Linear, MipmapMode.Linear);
