@@ -15,7 +15,7 @@ async function assertNotStuck(user) {
   assert.equal(unsettled.size, 0, 'An action never ends');
   assert.ok(app.jobs.isIdle(), 'A job never ends');
   assert.equal(app.playback.get().sounding !== null, app.playback.get().isOn, 'Play does nothing');
-  if (isInEditor) assert.ok(shownPicture(app) || app.work.get().editor.loadFault, 'The Editor is blank');
+  if (isInEditor) assert.ok(shownPicture(app) || app.work.get().editor?.loadFault, 'The Editor is blank');
 }
 
 test('a hurried user on a slow, failing disk loses no edit or audio, hears nothing stale, and is never stuck', async (t) => {

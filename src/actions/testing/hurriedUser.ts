@@ -78,6 +78,11 @@ export function hurriedUser(seed, watcher) {
     leaveEditor(user.app);
   }
 
+  /** The Editor's route goes back when its work is closed. */
+  function followRoute() {
+    if (user.isInEditor && !user.app.work.get().session) leave();
+  }
+
   function libraryActions(app) {
     const id = any(app.library.get().index.projects)?.id;
     const open = (opening) => opening.then((isOpen) => isOpen && app === user.app && enter());
@@ -127,16 +132,16 @@ export function hurriedUser(seed, watcher) {
   /** Lets the device finish everything without a fault, and cancels each question. */
   user.waitForAll = async () => {
     for (await tick(); user.waits.length + user.app.dialogs.get().queue.length > 0; await tick()) {
+      followRoute();
       user.waits.shift()?.(true);
       user.app.dialogs.get().queue[0]?.close(null);
     }
-    if (user.isInEditor && !user.app.work.get().session) leave();
+    followRoute();
   };
 
   user.step = async () => {
     const { app, waits } = user;
-    // The Editor's route goes back when its work is closed.
-    if (user.isInEditor && !app.work.get().session) leave();
+    followRoute();
     const [dialog] = app.dialogs.get().queue;
     const tap = () =>
       dialog ? answer(app, dialog) : weighted((user.isInEditor ? editorActions : libraryActions)(app))();
