@@ -3,10 +3,12 @@ import { test } from 'node:test';
 
 import { unbrokenPace } from '@/src/audio/pace';
 import { seededRandom } from '@/src/audio/random';
+import { trueReach } from '@/src/audio/render/regionGain';
 import { synthesizeStudy } from '@/src/audio/study';
-import { hiss, mix, pictureOf, tone, voice } from '@/src/audio/testing/sounds';
-import { WHOLE_VIEW } from './axes';
-import { amplitudeOver, depthReached, dragAt, fit, outcome, projectionOf } from './testing/strokes';
+import { cut } from '@/src/audio/testing/signals';
+import { hiss, mix, pictureOf, strings, tone, voice } from '@/src/audio/testing/sounds';
+import { WHOLE_VIEW, yOfHz } from './axes';
+import { amplitudeOver, depthReached, dragAt, fit, outcome, PLOTS, projectionOf } from './testing/strokes';
 
 const RATES = [48000, 44100, 16000, 22050, 8000, 48000, 96000];
 const PHONE = projectionOf(48000, 2);
@@ -22,6 +24,26 @@ const strokeAt = (picture, hz, miss, projection = PHONE) =>
   fit(picture, dragAt(projection, 0.2, 1.8, hz, [miss, miss]), projection);
 const span = ({ lowHz, highHz }) => [lowHz, highHz];
 const holds = ({ lowHz, highHz }, ...hertz) => hertz.every((hz) => lowHz < hz && hz < highHz);
+
+function reachHz(box) {
+  const { lowHz, highHz } = trueReach(box, 48000);
+  return highHz - lowHz;
+}
+
+/** The share of strokes along a whole 48 kHz clip, each end up to 3 points off, that give their line's box. */
+async function shareLanded(picture, seconds, lines, plot) {
+  const [between, projection] = [dice(3), { ...projectionOf(48000, seconds), plot }];
+  let landed = 0;
+  for (const hz of lines) {
+    for (let stroke = 0; stroke < 20; stroke++) {
+      const drawn = dragAt(projection, 0, seconds, hz, [between(-3, 3), between(-3, 3)]);
+      const box = await fit(picture, drawn, projection);
+      const least = { ...drawn, lowHz: hz - 5, highHz: hz + 5 };
+      if (box && holds(box, hz) && reachHz(box) <= 1.51 * reachHz(least)) landed++;
+    }
+  }
+  return landed / (20 * lines.length);
+}
 
 test('of 200 strokes up to 4 points off a tone 10 dB over speech or noise, 190 render within 1.5 dB', async (t) => {
   const between = dice(1);
@@ -84,6 +106,65 @@ test('each harmonic of a hum is its own line, though its neighbours are 20 dB lo
     for (const miss of [-4, 4])
       assert.deepEqual(span(await strokeAt(picture, aim, miss)), [aim - 5, aim + 5]);
   }
+});
+
+test('harmonics 6 points apart are told apart, though every other one is 25 dB louder', async () => {
+  const harmonics = [250, 300, 350];
+  const small = { ...PHONE, plot: PLOTS[1] };
+  assert.equal(Math.round((yOfHz(250, small) - yOfHz(350, small)) / 2), 6);
+  const picture = await overHiss(...harmonics.map((hz) => tone(48000, 2, hz, hz === 300 ? 0.0002 : 0.0036)));
+  assert.equal(await shareLanded(picture, 2, harmonics, small.plot), 1);
+  for (const miss of [-2, 2]) assert.deepEqual(span(await strokeAt(picture, 300, miss, small)), [295, 305]);
+});
+
+test('a row of beeps is found among wavering notes that are as loud', async () => {
+  const lines = [2048, 4096];
+  const beeps = lines.map((hz) => tone(48000, 3, hz, (at) => (at % 0.7 < 0.25 ? 0.02 : 0)));
+  const shares = [];
+  for (const seed of [1, 2, 3]) {
+    const picture = await pictureOf(mix(strings(48000, 3, seed), ...beeps), 48000);
+    for (const plot of PLOTS) shares.push(await shareLanded(picture, 3, lines, plot));
+  }
+  assert.ok(shares.reduce((a, b) => a + b) >= 0.9 * shares.length, `${shares}`);
+});
+
+test('a stroke between a steady line and a wavering one, a little nearer to that, takes the steady one', async () => {
+  const squeal = tone(48000, 2, (at) => 3500 * (1 + 0.07 * Math.sin(8 * at)), 0.03);
+  const picture = await overHiss(squeal, tone(48000, 2, 4096, 0.003));
+  assert.deepEqual(span(await strokeAt(picture, 4096, -3)), [4091, 4101]);
+  assert.ok(holds(await strokeAt(picture, 3500, 0), 3270, 3730));
+});
+
+test('a faint hum is found under speech, and a line that stops is not followed onto it', async () => {
+  for (const seed of [1, 2, 3, 4]) {
+    for (const amplitude of [0.0005, (at) => (at < 2.2 ? 0.01 : 0)]) {
+      const picture = await pictureOf(mix(voice(48000, 3, seed), tone(48000, 3, 442, amplitude)), 48000);
+      assert.ok((await shareLanded(picture, 3, [442], PLOTS[0])) >= 0.9, `seed ${seed}, ${amplitude}`);
+    }
+  }
+});
+
+test('a stroke that crosses its line gets the same box as one that misses it, up to a slope of 1 in 15', async () => {
+  const picture = await overHiss(tone(48000, 2, 250, 0.01));
+  const across = (points) => outcome(picture, dragAt(PHONE, 0, 2, 250, [points, -points]), PHONE);
+  for (const points of [4, 10]) assert.deepEqual(span((await across(points)).box), [245, 255]);
+  assert.equal((await across(11)).kind, 'box');
+});
+
+test('a long drag of 12 points or more with no line is kept as drawn, and says so', async () => {
+  const drawn = dragAt(PHONE, 0, 2, 3000, [8, -8]);
+  assert.deepEqual(await outcome(await overHiss(), drawn, PHONE), { kind: 'noLine', box: drawn });
+});
+
+test('a stroke passes over a line that has a box, unless that is at another time or no other is in reach', async () => {
+  const picture = await overHiss(...[100, 300, 360].map((hz) => tone(48000, 2, hz, 0.01)));
+  async function beside(aim, box) {
+    const { hz, hadBox } = await outcome(picture, dragAt(PHONE, 0, 2, aim, [2, 2]), PHONE, [box]);
+    return [hz, hadBox];
+  }
+  assert.deepEqual(await beside(300, cut(0, 2, 295, 305)), [360, false]);
+  assert.deepEqual(await beside(300, cut(0, 0.5, 295, 305)), [300, false]);
+  assert.deepEqual(await beside(100, cut(0, 2, 95, 105)), [100, true]);
 });
 
 test('a tone that wavers or drifts gets a box that is tall enough, and little taller', async () => {

@@ -1,10 +1,11 @@
 import type { Box } from '@/src/audio/box';
 import { linesWithin, type Line } from '@/src/audio/lines/lines';
 import type { Pace } from '@/src/audio/pace';
-import { trueReach } from '@/src/audio/render/regionGain';
+import { trueReach, widenBox } from '@/src/audio/render/regionGain';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { MIN_REGION_HZ } from '@/src/project/regions';
 import { along, hzAtShare, middleOf, plotFractions, rectOfBox, yOfHz, type Projection } from './axes';
+import { isStroke } from './drawnBox';
 
 /** What a drag on the plot comes to. */
 export type Fit =
@@ -15,15 +16,15 @@ export type Fit =
   /** Any other drag, as drawn. */
   | { kind: 'box'; box: Box };
 
-/** A drag is a stroke if it is under this many points tall, or this share of its length. */
-const STROKE = { height: 12, slope: 1 / 15 };
 /** In points: how far a stroke reaches, and how far a finger tends to miss. */
 const REACH = 12;
-const FINGER_ERROR = 3;
+const FINGER_ERROR = 2.5;
+/** A drifting finger makes a stroke up to this many points tall, so only a taller one can be meant as a box. */
+const SLIVER = 12;
 /** Any line with this much contrast is plain to see, and as likely a target as another. */
 const PLAIN_DB = 12;
 /** What counts against a line: each point that it wavers over, and a box that holds it. */
-const COST = { perPoint: 0.3, boxed: 10 };
+const COST = { perPoint: 0.3, boxed: 12 };
 /** The render takes a tone at full depth from this far inside a box. */
 const INSIDE_HZ = 4;
 /** A stroke that holds its line is kept as drawn up to this many times the fitted box's reach. */
@@ -71,12 +72,12 @@ export async function fitStroke(
   projection: Projection,
   pace: Pace,
 ): Promise<Fit> {
-  const rect = rectOfBox(drawn, projection);
-  const isThin = rect.height < STROKE.height;
-  if (!isThin && rect.height >= STROKE.slope * rect.width) return { kind: 'box', box: drawn };
+  if (!isStroke(drawn, projection)) return { kind: 'box', box: drawn };
 
+  const { sampleRate } = spectrogram;
+  const rect = rectOfBox(drawn, projection);
   const [lowHz, highHz] = [rect.y + rect.height + REACH, rect.y - REACH].map((y) => hzAtY(y, projection));
-  const alongside = boxes.filter((box) => isAlongside(box, drawn));
+  const alongside = boxes.filter((box) => isAlongside(box, drawn)).map((box) => widenBox(box, sampleRate));
   const [best] = (await linesWithin(spectrogram, { ...drawn, lowHz, highHz }, pace))
     .map((line) => {
       const hadBox = alongside.some((box) => holdsLine(box, line, 0));
@@ -84,9 +85,9 @@ export async function fitStroke(
       return { line, hadBox, score };
     })
     .sort((a, b) => b.score - a.score);
-  if (!best) return { kind: 'noLine', box: isThin ? null : drawn };
+  if (!best) return { kind: 'noLine', box: rect.height < SLIVER ? null : drawn };
 
   const { line, hadBox } = best;
   const hz = Math.round((line.lowHz + line.highHz) / 2);
-  return { kind: 'line', box: boxOn(line, drawn, spectrogram.sampleRate), hz, hadBox };
+  return { kind: 'line', box: boxOn(line, drawn, sampleRate), hz, hadBox };
 }

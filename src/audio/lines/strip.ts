@@ -29,6 +29,12 @@ export interface Bins {
   high: number;
 }
 
+/** The bins that a tone passes through. One that keeps its pitch has the same number twice. */
+export interface Track extends Bins {
+  /** How plainly it shows: its contrast, less for a tone that is often silent. */
+  strengthDb: number;
+}
+
 const MOST_COLUMNS = 96;
 const GOLDEN = (Math.sqrt(5) - 1) / 2;
 /** A Hann window's main lobe ends two bins from its line. */
@@ -46,6 +52,10 @@ export function stripOf(grid: Grid, { floorDb, topDb }: DbRange, from: number, t
   return { grid, dbPerLevel: (topDb - floorDb) / TOP_LEVEL, first, last, sample };
 }
 
+export function meanContrast(peaks: Peak[]): number {
+  return peaks.reduce((sum, peak) => sum + peak.contrastDb, 0) / peaks.length;
+}
+
 /** The top of the parabola through a peak's bin and its neighbours. */
 function summit(heights: ArrayLike<number>, bin: number): number {
   const below = heights[bin - 1];
@@ -53,15 +63,24 @@ function summit(heights: ArrayLike<number>, bin: number): number {
   return bin + (above - below) / (2 * (2 * heights[bin] - below - above));
 }
 
-/** The mean dB of each bin in and beside `bins`. Speech comes and goes, and so counts for little in it. */
-export function meanSpectrum({ grid, sample, dbPerLevel }: Strip, bins: Bins): Float64Array {
+/** The mean dB of each bin in and beside `bins`, where a cell counts for no more than its bin's `mostDb`. */
+export function meanSpectrum(
+  { grid, sample, dbPerLevel }: Strip,
+  bins: Bins,
+  mostDb?: Float64Array,
+): Float64Array {
   const [from, to] = [Math.max(0, bins.low - VALLEY.to), Math.min(grid.bins - 1, bins.high + VALLEY.to)];
+  const [{ levels }, starts, count] = [grid, sample.map((column) => column * grid.bins), sample.length];
   const means = new Float64Array(grid.bins);
-  for (const column of sample) {
-    const levels = columnOf(grid, column);
-    for (let bin = from; bin <= to; bin++) means[bin] += levels[bin];
+  for (let bin = from; bin <= to; bin++) {
+    const most = mostDb ? mostDb[bin] / dbPerLevel : TOP_LEVEL;
+    let sum = 0;
+    for (let i = 0; i < count; i++) {
+      const level = levels[starts[i] + bin];
+      sum += level < most ? level : most;
+    }
+    means[bin] = (sum * dbPerLevel) / count;
   }
-  for (let bin = from; bin <= to; bin++) means[bin] *= dbPerLevel / sample.length;
   return means;
 }
 

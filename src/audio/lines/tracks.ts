@@ -2,176 +2,104 @@
 import type { Pace } from '../pace';
 import { columnOf } from '../spectrogram/grid';
 import {
+  meanContrast,
   meanPeaks,
   meanSpectrum,
   peakAt,
   peaksOverMean,
   type Bins,
-  type ColumnPeak,
   type Peak,
   type Strip,
+  type Track,
 } from './strip';
+import { waverThrough } from './waver';
 
-/** The bins that a tone passes through. One that keeps its pitch has the same number twice. */
-export interface Track extends Bins {
-  /** How plainly it shows: its contrast, less for a tone that is often silent. */
-  strengthDb: number;
+const LEAST_STRENGTH_DB = 4.5;
+/** Two tones that are closer than this show as one. */
+const APART_BINS = 1;
+/** A seed is a peak of one column that may be a beep, or a place from which to follow a wavering tone. */
+const SEED = { overMeanDb: 7, contrastDb: 10, tries: 8 };
+/** The seeds of a beep lie within this many bins of each other, as a couple of any seeds may by luck. */
+const BEEP = { spanBins: 0.2, byLuck: 2 };
+/** A line keeps its pitch if this share of the peaks beside it lie so near it. A turn of a waver has fewer. */
+const KEPT = { share: 0.6, bins: 0.15 };
+/** A wavering tone this strong is surely one tone. A weaker one may be pieced together from notes. */
+const SURE_WAVER_DB = 20;
+
+/** The strength that `columns` columns of noise pass about twice in a thousand times, as measured. */
+function chanceStrengthDb(columns: number, { low, high }: Bins): number {
+  return (30 + 2 * Math.log(high - low + 1)) / Math.sqrt(columns);
 }
 
-const LEAST_STEADY_DB = 6;
-/** A steady line is one tone, and no part of a wavering one, if this share of the columns peak so near it. */
-const HELD = { share: 0.55, bins: 0.35 };
-/** A seed is a peak of one column, from which a tone may be followed. */
-const SEED = { overMeanDb: 7, contrastDb: 12, tries: 8 };
-
-/** Of the peaks near the seed and nearly as loud, most have one pitch. A voice's would glide. */
-const BEEP = {
-  nearBins: 3,
-  fadeDb: 8,
-  agreeBins: 0.4,
-  agreeShare: 0.75,
-  leastShare: 0.04,
-  overMeanDb: 15,
-};
-
-const WAVER = {
-  /** From one column to the next it changes by at most this share of its pitch, and these dB. */
-  stepShare: 0.015,
-  stepDb: 10,
-  /** A change of level that counts as much as the largest one of pitch. */
-  dbPerStep: 3,
-  contrastDb: 10,
-  longestGap: 6,
-  leastShare: 0.55,
-  /** A ridge can be picked through noise too, but its mean contrast is less than this. */
-  meanContrastDb: 15,
-  /** Over its length, what a short ridge needs on top of that. */
-  luckDb: 30,
-  trialColumns: 12,
-  /** Three semitones. A voice's harmonics range further. */
-  widest: 1.19,
-};
-
-/** The contrast that the mean of `columns` columns of noise passes about once in a thousand times, as measured. */
-function chanceContrastDb(columns: number, { low, high }: Bins): number {
-  return (27 + 2 * Math.log(high - low + 1)) / Math.sqrt(columns);
+function pitched(at: number, strengthDb: number): Track {
+  return { low: at, high: at, strengthDb };
 }
 
-function median(values: number[]): number {
-  return values.sort((a, b) => a - b)[values.length >> 1];
-}
-
-function meanContrast(peaks: Peak[]): number {
-  return peaks.reduce((sum, peak) => sum + peak.contrastDb, 0) / peaks.length;
-}
-
-function isHeld(strip: Strip, { at }: Peak): boolean {
-  const held = strip.sample.filter((column) => {
-    const levels = columnOf(strip.grid, column);
-    const peak = peakAt(strip, levels, Math.floor(at)) ?? peakAt(strip, levels, Math.ceil(at));
-    return peak && Math.abs(peak.at - at) <= HELD.bins;
-  });
-  return held.length >= HELD.share * strip.sample.length;
-}
-
-function beepThrough(seed: ColumnPeak, seeds: ColumnPeak[], { sample }: Strip): Track | null {
-  const alike = seeds.filter(
-    ({ at, db }) => Math.abs(at - seed.at) <= BEEP.nearBins && db >= seed.db - BEEP.fadeDb,
+/** A line shows in the gaps between words and notes, so cells that are louder than the mean count as the mean. */
+function steadyLines(strip: Strip, means: Float64Array, bins: Bins): Track[] {
+  return meanPeaks(meanSpectrum(strip, bins, means), bins).map(({ at, contrastDb }) =>
+    pitched(at, contrastDb),
   );
-  const at = median(alike.map((peak) => peak.at));
-  const agreed = alike.filter((peak) => Math.abs(peak.at - at) <= BEEP.agreeBins).length;
-  if (agreed < Math.max(2, BEEP.agreeShare * alike.length, BEEP.leastShare * sample.length)) return null;
-  return { low: at, high: at, strengthDb: meanContrast(alike) * Math.sqrt(agreed / sample.length) };
 }
 
-/** The peak of this column that is most like the last one, which was `gap` columns back. */
-function nextPeak(strip: Strip, column: number, { at, db }: Peak, gap: number): Peak | null {
-  const levels = columnOf(strip.grid, column);
-  const step = Math.ceil(1 + at * WAVER.stepShare);
-  const reach = step * Math.sqrt(gap);
-  const least = (db - WAVER.stepDb) / strip.dbPerLevel;
-  const last = Math.min(levels.length - 2, Math.ceil(at + reach));
-  let next: Peak | null = null;
-  let leastChange = Infinity;
-  for (let bin = Math.max(1, Math.floor(at - reach)); bin <= last; bin++) {
-    if (levels[bin] < least) continue;
-    const peak = peakAt(strip, levels, bin, step - 1);
-    if (!peak || peak.contrastDb < WAVER.contrastDb || peak.db > db + WAVER.stepDb) continue;
-    const change = Math.abs(peak.at - at) / step + Math.abs(peak.db - db) / WAVER.dbPerStep;
-    if (change >= leastChange) continue;
-    next = peak;
-    leastChange = change;
+/** A beep comes back at the very same pitch, where a voice or a bowed note glides. */
+function beepsAmong(peaks: Peak[], columns: number): Track[] {
+  const rising = [...peaks].sort((a, b) => a.at - b.at);
+  const beeps: Track[] = [];
+  for (let from = 0, to = 0; to < rising.length; from++) {
+    const end = to;
+    while (to < rising.length && rising[to].at <= rising[from].at + BEEP.spanBins) to++;
+    const share = (to - from - BEEP.byLuck) / columns;
+    if (to === end || share <= 0) continue;
+    const strengthDb = meanContrast(rising.slice(from, to)) * Math.sqrt(share);
+    beeps.push(pitched(rising[(from + to) >> 1].at, strengthDb));
   }
-  return next;
+  return beeps;
 }
 
-/** The peaks that carry on from the seed, column by column, until the tone is lost or the strip ends. */
-function ridgeFrom(seed: ColumnPeak, direction: number, strip: Strip): Peak[] {
-  const ridge: Peak[] = [];
-  const end = (direction < 0 ? strip.first : strip.last) + direction;
-  let last: Peak = seed;
-  let gap = 1;
-  for (let column = seed.column + direction; column !== end && gap <= WAVER.longestGap; column += direction) {
-    const next = nextPeak(strip, column, last, gap++);
-    if (!next) continue;
-    ridge.push(next);
-    // The level is smoothed, so that the ridge cannot climb down into the noise a step at a time.
-    last = { at: next.at, db: last.db + (next.db - last.db) / 4, contrastDb: next.contrastDb };
-    gap = 1;
+function strongestApart(lines: Track[]): Track[] {
+  const kept: Track[] = [];
+  for (const line of lines.sort((a, b) => b.strengthDb - a.strengthDb)) {
+    if (kept.every(({ low }) => Math.abs(low - line.low) >= APART_BINS)) kept.push(line);
   }
-  return ridge;
+  return kept;
 }
 
-function ridgeThrough(seed: ColumnPeak, strip: Strip): Peak[] {
-  return ridgeFrom(seed, -1, strip).concat(seed, ridgeFrom(seed, 1, strip));
+function keepsPitch(strip: Strip, { low: at }: Track): boolean {
+  const near = strip.sample
+    .map((column) => columnOf(strip.grid, column))
+    .flatMap((levels) => [-1, 0, 1].flatMap((away) => peakAt(strip, levels, Math.round(at) + away) ?? []))
+    .filter(({ contrastDb }) => contrastDb >= SEED.contrastDb);
+  return near.filter((peak) => Math.abs(peak.at - at) <= KEPT.bins).length > KEPT.share * near.length;
 }
 
-function isClear(ridge: Peak[]): boolean {
-  return meanContrast(ridge) >= WAVER.meanContrastDb + WAVER.luckDb / ridge.length;
-}
-
-function waverThrough(seed: ColumnPeak, strip: Strip): Track | null {
-  // A short stretch shows cheaply whether the whole is worth following.
-  const first = Math.max(strip.first, seed.column - WAVER.trialColumns);
-  const last = Math.min(strip.last, seed.column + WAVER.trialColumns);
-  if (!isClear(ridgeThrough(seed, { ...strip, first, last }))) return null;
-  const ridge = ridgeThrough(seed, strip);
-  const share = ridge.length / (strip.last - strip.first + 1);
-  if (share < WAVER.leastShare || !isClear(ridge)) return null;
-  const places = ridge.map(({ at }) => at);
-  const [low, high] = [Math.min(...places), Math.max(...places)];
-  return high <= low * WAVER.widest ? { low, high, strengthDb: meanContrast(ridge) * share } : null;
-}
-
-/** Steady lines come from the mean spectrum. The others are followed from the clearest peaks of single columns. */
 export async function tracksWithin(strip: Strip, bins: Bins, pace: Pace): Promise<Track[]> {
+  const columns = strip.sample.length;
   const means = meanSpectrum(strip, bins);
-  const leastDb = Math.max(LEAST_STEADY_DB, chanceContrastDb(strip.sample.length, bins));
-  const steady = meanPeaks(means, bins).filter(({ contrastDb }) => contrastDb >= leastDb);
-  let tracks = steady.map(({ at, contrastDb }): Track => ({ low: at, high: at, strengthDb: contrastDb }));
+  const steady = steadyLines(strip, means, bins);
   await pace.step(0);
 
-  const seeds = peaksOverMean(strip, means, bins, SEED.overMeanDb)
+  let seeds = peaksOverMean(strip, means, bins, SEED.overMeanDb)
     .filter(({ contrastDb }) => contrastDb >= SEED.contrastDb)
     .sort((a, b) => b.contrastDb - a.contrastDb);
+  await pace.step(0);
+  const leastDb = Math.max(LEAST_STRENGTH_DB, chanceStrengthDb(columns, bins));
+  let lines = strongestApart(
+    [...steady, ...beepsAmong(seeds, columns)].filter(({ strengthDb }) => strengthDb >= leastDb),
+  );
 
-  function trackThrough(seed: ColumnPeak): Track | null {
-    const line = steady.find(({ at }) => Math.abs(at - seed.at) < 1);
-    if (line && isHeld(strip, line)) return null;
-    const mayBeep = line || seed.db - means[Math.round(seed.at)] >= BEEP.overMeanDb;
-    return (mayBeep && beepThrough(seed, seeds, strip)) || waverThrough(seed, strip);
-  }
-
-  for (let tries = 0, left = seeds; tries < SEED.tries && left.length > 0; tries++) {
+  const wavers: Track[] = [];
+  for (let tries = 0; tries < SEED.tries && seeds.length > 0; tries++) {
     await pace.step(tries / SEED.tries);
-    const track = trackThrough(left[0]);
-    const passed = [left[0].at, ...(track ? [track.low, track.high] : [])];
-    const [from, to] = [Math.min(...passed) - 1, Math.max(...passed) + 1];
-    const isApart = (at: number): boolean => at < from || at > to;
-    left = left.filter(({ at }) => isApart(at));
-    // A ridge that crosses a held line has only strayed from that line onto speech.
-    if (!track || steady.some((line) => !isApart(line.at) && isHeld(strip, line))) continue;
-    tracks = [...tracks.filter(({ low, high }) => low < high || isApart(low)), track];
+    const waver = waverThrough(seeds[0], strip);
+    const { low, high } = waver ?? pitched(seeds[0].at, 0);
+    const isApart = (at: number): boolean => at < low - APART_BINS || at > high + APART_BINS;
+    seeds = seeds.filter(({ at }) => isApart(at));
+    // A ridge that crosses a line of one pitch has only strayed from it onto speech or music.
+    if (!waver || lines.some((line) => !isApart(line.low) && keepsPitch(strip, line))) continue;
+    // The pitches at which one tone lingers are no lines of their own.
+    if (waver.strengthDb >= SURE_WAVER_DB) lines = lines.filter((line) => isApart(line.low));
+    wavers.push(waver);
   }
-  return tracks;
+  return [...lines, ...wavers];
 }

@@ -71,3 +71,20 @@ export function voice(sampleRate, seconds, seed) {
   }
   return samples;
 }
+
+/** Two players who change note a few times a second, each with its own vibrato, over room noise. */
+export function strings(sampleRate, seconds, seed) {
+  const random = seededRandom(seed * 7919);
+  const players = [440, 660].flatMap((lowestHz) => {
+    const notes = Array.from(
+      { length: 3 * seconds + 1 },
+      () => lowestHz * 2 ** (Math.floor(5 * random()) / 12),
+    );
+    const vibrato = 2 * Math.PI * (5 + 2 * random());
+    const pitch = (at) => notes[Math.floor(3 * at)] * (1 + 0.01 * Math.sin(vibrato * at));
+    return [3, 4, 5, 6, 7, 8].map((harmonic) =>
+      tone(sampleRate, seconds, (at) => harmonic * pitch(at), 0.02),
+    );
+  });
+  return mix(hiss(sampleRate, seconds, seed, 0.002), ...players);
+}

@@ -6,12 +6,16 @@ import { fitBox } from '@/src/project/regions';
 import { hzAtShare, WHOLE_VIEW, yOfHz } from '../axes';
 import { fitStroke } from '../fitStroke';
 
-const PLOT = { x: 0, y: 0, width: 320, height: 380 };
+/** The plots of an ordinary phone and a small one. */
+export const PLOTS = [
+  { x: 0, y: 0, width: 321, height: 340 },
+  { x: 0, y: 0, width: 303, height: 250 },
+];
 
 export const projectionOf = (sampleRate, durationSec, scale = 'log', viewport = WHOLE_VIEW) => ({
   axes: { durationSec, nyquistHz: sampleRate / 2, scale },
   viewport,
-  plot: PLOT,
+  plot: PLOTS[0],
 });
 
 /** A drag aimed at `hz` whose two ends land these many points above it. */
