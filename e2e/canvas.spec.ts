@@ -138,7 +138,7 @@ test('eight hum boxes on the smallest phone leave every line as it looked', asyn
 test('only the selected region shows its true reach, faintly', async ({ app, finger, plot }) => {
   await app.open('silence.wav', tonesWav(6));
   const at = await plot.locator();
-  // So short a box is widened to 94 Hz, and its ramps reach from 145 to 267 Hz.
+  // So short a box is widened to 98 Hz, and its ramps reach from 147 to 269 Hz.
   await app.typeRegion(2, 2.2, 200, 210);
   await app.page.mouse.move(at(2.1, 205).x, at(2.1, 205).y);
   await app.page.mouse.wheel(0, -600);

@@ -25,10 +25,10 @@ export function usePlotTaps(
   return useCallback(
     (point, isSecond) => {
       const { plot, viewport } = projection;
+      const { selectedId, hasHandles } = app.work.get();
+      if (!isSecond) beforeTap.current = { selectedId, hasHandles };
       if (isOnTimeRuler(point, plot)) seek(app, secondsAt(point, projection));
       else if (!isSecond) {
-        const { selectedId, hasHandles } = app.work.get();
-        beforeTap.current = { selectedId, hasHandles };
         selectRegion(
           app,
           regionAt(point, layOutRegions(regions, hasHandles ? selectedId : null, projection)),
