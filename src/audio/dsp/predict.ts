@@ -1,13 +1,13 @@
 // Linear prediction by Burg's method, which carries on several tones at once, and a fade or a waver with them.
 // It works from the signal's lag products (Vos's recursion), so each stage costs its order and not a pass.
 import { inRuns, type Pace } from '../pace';
+import { correlate, LANES, strided } from './correlate';
 
 /** For each coefficient: the samples that it is fitted to, and those that it is trusted to predict. */
 const FITTED_PER_ORDER = 8;
 const PREDICTED_PER_ORDER = 4;
 /** White noise 100 dB down, without which a pure tone would leave only rounding errors to fit. */
 const NOISE_FLOOR = 1e-10;
-const LANES = 4;
 const STEPS_PER_STAGE = 4;
 
 interface Model {
@@ -19,18 +19,6 @@ interface Model {
   products: number[];
 }
 
-/** The dot products of `a` with `b` from four places in a row, for the array accesses of one. */
-// prettier-ignore
-function fourDots(a: number[], b: number[], at: number): number[] {
-  let s0 = 0, s1 = 0, s2 = 0, s3 = 0, b0 = b[at], b1 = b[at + 1], b2 = b[at + 2];
-  for (let i = 0, count = a.length, ahead = at + 3; i < count; i++) {
-    const x = a[i], b3 = b[ahead + i];
-    s0 += x * b0; s1 += x * b1; s2 += x * b2; s3 += x * b3;
-    b0 = b1; b1 = b2; b2 = b3;
-  }
-  return [s0, s1, s2, s3];
-}
-
 function zeros(count: number): number[] {
   return new Array<number>(count).fill(0);
 }
@@ -38,7 +26,8 @@ function zeros(count: number): number[] {
 /** Adds to the values `share` times themselves in reverse. */
 function reflect(values: number[], share: number): void {
   for (let low = 0, high = values.length - 1; low <= high; low++, high--) {
-    const [first, last] = [values[low], values[high]];
+    const first = values[low];
+    const last = values[high];
     values[low] = first + share * last;
     values[high] = last + share * first;
   }
@@ -64,7 +53,9 @@ function raiseOrder({ filter, gradient, products }: Model, samples: number[]): v
   const [headSample, tailSample] = [samples[order], samples[tail]];
   let [headError, tailError, next] = [0, 0, 0];
   for (let i = 0; i <= order; i++) {
-    const [tap, early, late] = [filter[i], samples[order - i], samples[tail + i]];
+    const tap = filter[i];
+    const early = samples[order - i];
+    const late = samples[tail + i];
     headError += tap * early;
     tailError += tap * late;
     products[i] -= early * headSample + late * tailSample;
@@ -84,10 +75,10 @@ function inSteps(total: number, stride: number, pace: Pace, work: (index: number
 }
 
 async function fitFilter(samples: number[], order: number, pace: Pace): Promise<number[]> {
-  const products: number[] = [];
-  const lagged = samples.concat(zeros(order + 2 * LANES));
+  const products = zeros(order + 2 * LANES);
+  const [doubled, lagged] = [samples.map((sample) => 2 * sample), samples.concat(zeros(products.length))];
   await inSteps(order + 2, LANES, pace.part(0, 0.5), (lag) =>
-    products.push(...fourDots(samples, lagged, lag).map((sum) => 2 * sum)),
+    correlate(doubled, strided(lagged, lag), strided(products, lag), LANES),
   );
   const energy = products[0] * (1 + NOISE_FLOOR) - samples[0] ** 2 - samples[samples.length - 1] ** 2;
   const model = { filter: [1], gradient: [energy, products[1]], products };
@@ -98,17 +89,17 @@ async function fitFilter(samples: number[], order: number, pace: Pace): Promise<
 async function predictNext(samples: number[], count: number, pace: Pace): Promise<Float32Array> {
   const most = Math.floor(Math.min(count, samples.length) / PREDICTED_PER_ORDER);
   const filter = await fitFilter(samples, most, pace.part(0, 0.8));
-  const [, f1 = 0, f2 = 0, f3 = 0] = filter;
-  const taps = filter.slice(1).reverse();
+  const weights = filter.slice(1).map((tap) => -tap);
+  const [w1 = 0, w2 = 0, w3 = 0] = weights;
+  const taps = weights.reverse();
   const run = samples.slice(samples.length - taps.length).concat(zeros(count + LANES));
   await inSteps(count, LANES, pace.part(0.8, 1), (index) => {
-    // The four are still 0 in these sums, so each then adds the part of those before it.
-    const [s0, s1, s2, s3] = fourDots(taps, run, index);
     const at = taps.length + index;
-    run[at] = -s0;
-    run[at + 1] = -s1 - f1 * run[at];
-    run[at + 2] = -s2 - f1 * run[at + 1] - f2 * run[at];
-    run[at + 3] = -s3 - f1 * run[at + 2] - f2 * run[at + 1] - f3 * run[at];
+    // The four are still 0 in their own sums, so each then gets the part of those before it.
+    correlate(taps, strided(run, index), strided(run, at), LANES);
+    run[at + 1] += w1 * run[at];
+    run[at + 2] += w1 * run[at + 1] + w2 * run[at];
+    run[at + 3] += w1 * run[at + 2] + w2 * run[at + 1] + w3 * run[at];
   });
   return new Float32Array(run.slice(taps.length, taps.length + count));
 }

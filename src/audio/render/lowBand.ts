@@ -1,5 +1,6 @@
 // The low band of a signal, at about 3 kHz, and the way back. `decimate` does most of the rate change cheaply,
 // and a windowed sinc takes the last step, where a sharp edge is needed and there are few samples left.
+import { correlate, strided } from '../dsp/correlate';
 import { addInterpolated, decimate, decimationGain, filterReach } from '../dsp/decimate';
 import { paddedView, type Readable } from '../dsp/paddedView';
 import { inRuns, type Pace } from '../pace';
@@ -13,7 +14,7 @@ export interface LowBand {
   coarse: number;
   last: number;
   /** The last step's filter. Its length is odd, and it is symmetric. */
-  taps: Float64Array;
+  taps: number[];
 }
 
 const TARGET_RATE = 3000;
@@ -23,8 +24,8 @@ const MOST_IN_ONE_STEP = 5;
 const BLACKMAN_TRANSITION = 5.5;
 const PRODUCTS_PER_STEP = 32_768;
 
-function lowPassTaps(half: number, factor: number): Float64Array {
-  return Float64Array.from({ length: 2 * half + 1 }, (_, i) => {
+function lowPassTaps(half: number, factor: number): number[] {
+  return Array.from({ length: 2 * half + 1 }, (_, i) => {
     const [turn, edge] = [(Math.PI * (i - half)) / factor, (Math.PI * (i - half)) / (half + 1)];
     const window = 0.42 + 0.5 * Math.cos(edge) + 0.08 * Math.cos(2 * edge);
     return (window * (i === half ? 1 : Math.sin(turn) / turn)) / factor;
@@ -49,21 +50,14 @@ export function roundTripGain({ sourceRate, rate, coarse, last, taps }: LowBand,
   return (gain * decimationGain(hz, sourceRate, coarse)) ** 2;
 }
 
-/** `out[at + n * outStep]` is the taps' dot product with the input from `n * inStep` on. */
-function correlate(
-  input: Float32Array,
-  inStep: number,
-  taps: Float64Array,
-  out: Float32Array,
-  at: number,
-  outStep: number,
-): void {
-  const count = taps.length;
-  for (let start = 0, end = out.length; at < end; at += outStep, start += inStep) {
-    let sum = 0;
-    for (let k = 0; k < count; k++) sum += taps[k] * input[start + k];
-    out[at] = sum;
-  }
+/** The taps in `last` interleaved sets, each from tap `first`. In the centre's set, all the others are 0. */
+function phasesOf({ taps, last }: LowBand): { first: number; taps: number[] }[] {
+  const centre = taps.length >> 1;
+  return Array.from({ length: last }, (_, first) =>
+    first === centre % last
+      ? { first: centre, taps: [taps[centre]] }
+      : { first, taps: taps.filter((_, i) => i % last === first) },
+  );
 }
 
 function inTapRuns(
@@ -80,9 +74,12 @@ export async function takeLowBand(signal: Readable, band: LowBand, pace: Pace): 
   const { coarse, last, taps } = band;
   const middle = await decimate(signal, coarse, pace.part(0, 0.5));
   const low = new Float32Array(Math.ceil(middle.length / last));
+  const phases = phasesOf(band);
   await inTapRuns(low.length, band, pace.part(0.5, 1), (from, to) => {
     const input = paddedView(middle, from * last - (taps.length >> 1), (to - from) * last + taps.length);
-    correlate(input.samples, last, taps, low.subarray(from, to), 0, 1);
+    const out = strided(low.subarray(from, to));
+    for (const phase of phases)
+      correlate(phase.taps, strided(input.samples, phase.first, last), out, to - from);
   });
   return low;
 }
@@ -96,16 +93,20 @@ export async function addLowBand(
   pace: Pace,
 ): Promise<FrameSpan> {
   const { coarse, last, taps } = band;
-  // Each of the `last` outputs between two low samples meets its own share of the taps.
+  // Each of the `last` outputs between two low samples meets one set of the taps, from its far end.
+  const phases = phasesOf(band).map((phase) => ({
+    ...phase,
+    taps: phase.taps.map((tap) => last * tap).reverse(),
+  }));
   const count = Math.ceil(taps.length / last);
-  const phases = Array.from({ length: last }, (_, phase) =>
-    Float64Array.from({ length: count }, (_, k) => last * (taps[(count - 1 - k) * last + phase] ?? 0)),
-  );
   const middle = new Float32Array((low.length + count - 1) * last);
   await inTapRuns(middle.length / last, band, pace.part(0, 0.4), (from, to) => {
     const input = paddedView(low, from - (count - 1), to - from + count).samples;
     const out = middle.subarray(from * last, to * last);
-    phases.forEach((phaseTaps, phase) => correlate(input, 1, phaseTaps, out, phase, last));
+    for (const phase of phases) {
+      const skipped = count - phase.taps.length - Math.floor(phase.first / last);
+      correlate(phase.taps, strided(input, skipped), strided(out, phase.first % last, last), to - from);
+    }
   });
   const at = (first * last - (taps.length >> 1)) * coarse;
   await addInterpolated(middle, coarse, output, at, pace.part(0.4, 1));
