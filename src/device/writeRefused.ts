@@ -2,5 +2,5 @@
 export class WriteRefused extends Error {}
 
 export function refuseWrite(cause: unknown): never {
-  throw new WriteRefused('The device refused a write', { cause });
+  throw new WriteRefused(`The device refused a write: ${cause}`, { cause });
 }
