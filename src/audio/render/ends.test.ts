@@ -87,6 +87,12 @@ test('hum that fades in and out ends no louder than it was', () =>
     24,
   ));
 
+test('a narrow box rings into an S-shaped fade, but far under the hum', () =>
+  forAll([clips, humHz, fc.constantFrom(0.1, 0.1, 0.3, 1)], (clip, hz, fadeSec) => {
+    const gainAt = (sec) => Math.sin((Math.PI / 2) * Math.min(1, sec / fadeSec)) ** 2;
+    return assertEnds(clip, faded(hz, gainAt), [hz - 5, hz + 5], -15);
+  }));
+
 test('a click, an attack or a swell at the very end does not run away', () =>
   forAll([clips, shares, shares], async (clip, pitch, time) => {
     const [hz, sec] = [logBetween(40, 3500, pitch), logBetween(0.0005, 0.05, time)];
