@@ -1,5 +1,4 @@
-import { floats, wav } from '@/src/audio/testing/files';
-import { hiss, mix, tone } from '@/src/audio/testing/sounds';
+import { floatWav, hiss, mix, tone } from '@/src/audio/testing/sounds';
 import { expect, test } from './app';
 
 // Every clip is as long and as fast as the study, which is what `pointOf` assumes.
@@ -7,14 +6,6 @@ const [RATE, SECONDS] = [48000, 6];
 
 const sine = (hz, amplitude) => tone(RATE, SECONDS, hz, amplitude);
 const room = (amplitude) => hiss(RATE, SECONDS, 1, amplitude);
-
-function floatWav(...channels) {
-  const values = Array.from(
-    { length: channels.length * RATE * SECONDS },
-    (_, i) => channels[i % channels.length][Math.floor(i / channels.length)],
-  );
-  return wav({ tag: 3, bits: 32, rate: RATE, channels: channels.length }, floats(values, 4));
-}
 
 async function brightnessAt(app, hz, scale = 'log') {
   await app.ready();
@@ -53,7 +44,10 @@ async function holdJobs(page) {
 }
 
 test('hum at 50, 100, 150 and 200 Hz is four lines', async ({ app }) => {
-  await app.open('hum.wav', floatWav(mix(room(0.002), ...[50, 100, 150, 200].map((hz) => sine(hz, 0.2)))));
+  await app.open(
+    'hum.wav',
+    floatWav(RATE, mix(room(0.002), ...[50, 100, 150, 200].map((hz) => sine(hz, 0.2)))),
+  );
   for (const hz of [50, 100, 150, 200]) expect(await brightnessAt(app, hz)).toBeGreaterThan(175);
   for (const hz of [75, 125, 175]) expect(await brightnessAt(app, hz)).toBeLessThan(150);
 });
@@ -64,7 +58,7 @@ test('a quiet recording and one past full scale look like a loud one, and read t
   const seen = [];
   for (const db of [0, -45, 12]) {
     const gain = 10 ** (db / 20);
-    await app.open(`${db}.wav`, floatWav(mix(room(0.02 * gain), sine(6000, 0.98 * gain))));
+    await app.open(`${db}.wav`, floatWav(RATE, mix(room(0.02 * gain), sine(6000, 0.98 * gain))));
     seen.push([await brightnessAt(app, 6000), await brightnessAt(app, 1500)]);
     // The bins of that hiss lie 64 dB under the peak, give or take the luck of one point.
     expect(Math.abs((await readAt(app, 1500)) - (db - 64))).toBeLessThan(12);
@@ -80,7 +74,7 @@ test('a quiet recording and one past full scale look like a loud one, and read t
 test('a whine in the right channel shows on Channel 2, before and after it is turned down', async ({
   app,
 }) => {
-  await app.open('whine.wav', floatWav(room(0), mix(room(0.0001), sine(6000, 0.005))));
+  await app.open('whine.wav', floatWav(RATE, room(0), mix(room(0.0001), sine(6000, 0.005))));
   await expect(app.pill('Show Channel 1')).toBeChecked();
   expect(await brightnessAt(app, 6000)).toBeLessThan(10);
 
@@ -99,7 +93,7 @@ test('a whine in the right channel shows on Channel 2, before and after it is tu
 });
 
 test('while a picture is made, the plot is never blank, and the last one is dimmed', async ({ app }) => {
-  await app.open('whine.wav', floatWav(mix(room(0.02), sine(6000, 0.5)), room(0.02)));
+  await app.open('whine.wav', floatWav(RATE, mix(room(0.02), sine(6000, 0.5)), room(0.02)));
   const look = async (scale) =>
     app.brightness(await app.pointOf(0.3, 6000, scale), await app.pointOf(1, 6000, scale));
   const line = await look('log');

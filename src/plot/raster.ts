@@ -23,7 +23,7 @@ export interface Raster extends Size {
   range: ShadedRange;
 }
 
-/** The colour of each level, as `#rrggbb`. */
+/** The colour map, as `#rrggbb`. A range's `shades` give each level its place in it. */
 export const LEVEL_COLORS = Array.from({ length: TOP_LEVEL + 1 }, (_, level) =>
   interpolateMagma(level / TOP_LEVEL),
 );
@@ -119,12 +119,13 @@ function startRaster(
   const stops = planStops(cellHz, axes, viewport, height);
   const secondsAt = (x: number): number => along(viewport.time, x / width) * axes.durationSec;
   const pixels = new Uint32Array(width * height);
+  const colors = new Uint32Array(spectrogram.range.shades.map((shade) => LEVEL_PIXELS[shade]));
   return {
     raster: { width, height, pixels: bytesOf(pixels), viewport, range: spectrogram.range },
     paint(from, to) {
       for (let x = from; x < to; x++) {
         const levels = levelsBetween(secondsAt(x + (1 - spread) / 2), secondsAt(x + (1 + spread) / 2));
-        paintColumn(levels, stops, LEVEL_PIXELS, pixels, (height - 1) * width + x, width);
+        paintColumn(levels, stops, colors, pixels, (height - 1) * width + x, width);
       }
     },
   };
@@ -156,6 +157,22 @@ export function sketch(spectrogram: Spectrogram, axes: Axes, viewport: Viewport)
   return raster;
 }
 
+/** Gives the levels that one column of pixels would show between two times, top row first. */
+export function columnReader(
+  spectrogram: Spectrogram,
+  axes: Axes,
+  viewport: Viewport,
+  height: number,
+): (fromSec: number, toSec: number) => Uint32Array {
+  const { cellHz, levelsBetween } = blendOf(spectrogram);
+  const stops = planStops(cellHz, axes, viewport, height);
+  return (fromSec, toSec) => {
+    const levels = new Uint32Array(height);
+    paintColumn(levelsBetween(fromSec, toSec), stops, LEVELS, levels, height - 1, 1);
+    return levels;
+  };
+}
+
 /** The dB that the plot shows at a point of the canvas: that of one pixel, a point wide and tall. */
 export function decibelsAt(spectrogram: Spectrogram, point: Point, projection: Projection): number {
   const { axes, viewport, plot } = projection;
@@ -164,10 +181,7 @@ export function decibelsAt(spectrogram: Spectrogram, point: Point, projection: P
     (edge) => along(viewport.time, x + edge / plot.width) * axes.durationSec,
   );
   const height = Math.ceil(plot.height);
-  const { cellHz, levelsBetween } = blendOf(spectrogram);
-  const levels = new Uint32Array(height);
-  const stops = planStops(cellHz, axes, viewport, height);
-  paintColumn(levelsBetween(from, to), stops, LEVELS, levels, height - 1, 1);
+  const levels = columnReader(spectrogram, axes, viewport, height)(from, to);
   const { floorDb, topDb } = spectrogram.range;
   return (
     floorDb + (levels[Math.min(height - 1, Math.floor((1 - y) * height))] / TOP_LEVEL) * (topDb - floorDb)

@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { unbrokenPace } from '@/src/audio/pace';
+import { rangeUnder } from '@/src/audio/spectrogram/spectrogram';
 import { mix, tone } from '@/src/audio/testing/sounds';
 import { xOfSeconds, yOfHz } from '@/src/plot/axes';
 import { decibelsAt } from '@/src/plot/raster';
@@ -8,7 +10,7 @@ import { projectionOf } from '@/src/plot/testing/strokes';
 import { idle, project } from '../testing/user';
 import { editorOn, show } from '../testing/viewer';
 import { enterEditor, leaveEditor } from './loadedWork';
-import { hasPictureFailed, retryPicture, showChannel, shownPicture } from './pictures';
+import { hasPictureFailed, pictureOf, retryPicture, showChannel, shownPicture } from './pictures';
 import { addDrawnRegion, setRegionDepth, undo } from './regionEdits';
 import { renderWork } from './render';
 
@@ -39,7 +41,7 @@ test('channel 2 is made when it is first shown, and once', async () => {
   assert.equal(shownPicture(app), right);
 });
 
-test('every signal and channel shares the range that the louder channel sets', async () => {
+test('every signal and channel shares the range and the colours that the louder channel sets', async () => {
   const app = await inEditor();
   await addDrawnRegion(app, WHINE);
   await renderWork(app);
@@ -53,6 +55,17 @@ test('every signal and channel shares the range that the louder channel sets', a
     }
   }
   assert.deepEqual(whine, [-86, -46, -46]);
+});
+
+test('a picture has the same colours when it is the first to be asked for, as by an export', async () => {
+  const app = await inEditor();
+  const { range } = shownPicture(app);
+  assert.notDeepEqual(range, rangeUnder(range.topDb));
+  await addDrawnRegion(app, WHINE);
+  await renderWork(app);
+  leaveEditor(app);
+  app.pictures.update({ made: new Map() });
+  assert.deepEqual((await pictureOf(app, 'processed', 1, unbrokenPace())).range, range);
 });
 
 test('an edit shows Original at once, Undo the same picture again, and a new render frees the old', async () => {

@@ -1,12 +1,8 @@
 import type { Pace } from '@/src/audio/pace';
-import {
-  computeSpectrogram,
-  rangeUnder,
-  reviseSpectrogram,
-  type Spectrogram,
-} from '@/src/audio/spectrogram/spectrogram';
+import { computeSpectrogram, reviseSpectrogram, type Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { logFailure } from '@/src/device/logFailure';
 import type { FrequencyScale } from '@/src/plot/axes';
+import { firstPicture } from '@/src/plot/firstPicture';
 import type { Signal } from '@/src/project/model';
 import type { App } from '../app';
 import { availableSignal, currentRender, heldSounds, signalPcm } from '../state';
@@ -50,17 +46,25 @@ export async function pictureOf(app: App, signal: Signal, channel: number, pace:
   const work = app.work.get();
   const samples = signalPcm(work, signal)?.channels[channel];
   if (!work.source || !samples) throw new Error(`There is no ${signal} sound`);
-  const { made } = app.pictures.get();
-  const known = made.get(samples);
+  const known = app.pictures.get().made.get(samples);
   if (known) return known;
 
   const { pcm, peakDb } = work.source;
   const changed = currentRender(work)?.changed;
-  const base = signal === 'processed' && made.get(pcm.channels[channel]);
-  const sounding = signal === 'removed' ? changed : undefined;
-  const picture = await (base && changed
-    ? reviseSpectrogram(base, samples, changed, pace)
-    : computeSpectrogram(samples, pcm.sampleRate, rangeUnder(peakDb), pace, sounding));
+  const base = signal === 'processed' && app.pictures.get().made.get(pcm.channels[channel]);
+  let picture: Spectrogram;
+  if (samples === pcm.channels[0]) picture = await firstPicture(pcm, peakDb, pace);
+  else if (base && changed) picture = await reviseSpectrogram(base, samples, changed, pace);
+  else {
+    const { range } = await pictureOf(app, 'original', 0, pace.part(0, 0));
+    picture = await computeSpectrogram(
+      samples,
+      pcm.sampleRate,
+      range,
+      pace,
+      signal === 'removed' ? changed : undefined,
+    );
+  }
   app.pictures.update({ made: new Map(app.pictures.get().made).set(samples, picture) });
   return picture;
 }

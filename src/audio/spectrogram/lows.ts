@@ -4,15 +4,7 @@ import { paddedView } from '../dsp/paddedView';
 import { foldWindow, planPass, radix16 } from '../dsp/radix16';
 import type { Pace } from '../pace';
 import type { FrameSpan } from '../pcm';
-import {
-  columnsOver,
-  emptyGrid,
-  HOPS_OF_REACH,
-  TOP_LEVEL,
-  writeInPairs,
-  type DbRange,
-  type Grid,
-} from './grid';
+import { emptyGrid, HOPS_OF_REACH, TOP_LEVEL, writeInPairs, type DbRange, type Grid } from './grid';
 
 const SIZE = 512;
 const LOW_HOP = SIZE / (2 * HOPS_OF_REACH);
@@ -60,10 +52,9 @@ export function emptyLows(frames: number, sampleRate: number): Grid {
   return emptyGrid(frames, LOW_HOP * factor, Math.ceil(TOP_HZ / binHz), binHz);
 }
 
-/** Writes the columns that hear `span`. */
 export async function writeLows(
   signal: Float32Array,
-  span: FrameSpan,
+  columns: FrameSpan,
   grid: Grid,
   { floorDb, topDb }: DbRange,
   pace: Pace,
@@ -77,7 +68,6 @@ export async function writeLows(
     return { slot: slotOf(bin), mirror: slotOf(SIZE - bin), sign: bin === 0 ? 1 : -1, offset };
   });
 
-  const columns = columnsOver(grid, span);
   // One hop more than the frames need keeps the filter's run-in out of them.
   const first = Math.max(0, columns.from - HOPS_OF_REACH - 1);
   const part = signal.subarray(first * grid.hop, (columns.to + HOPS_OF_REACH + 1) * grid.hop);

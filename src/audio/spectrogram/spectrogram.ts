@@ -38,14 +38,20 @@ function emptyFull(frames: number, sampleRate: number): Grid {
   return emptyGrid(frames, HOP, BIN_COUNT, binHz(1, sampleRate));
 }
 
+function emptySpectrogram(frames: number, sampleRate: number, range: ShadedRange): Spectrogram {
+  const full = emptyFull(frames, sampleRate);
+  const low = sampleRate <= TOP_RATE_WITHOUT_LOWS ? full : emptyLows(frames, sampleRate);
+  return { sampleRate, range, full, low };
+}
+
 function writeFull(
   signal: Float32Array,
-  span: FrameSpan,
+  columns: FrameSpan,
   grid: Grid,
   range: DbRange,
   pace: Pace,
 ): Promise<void> {
-  return writeInPairs(grid, columnsOver(grid, span), pace, (column, outputs) =>
+  return writeInPairs(grid, columns, pace, (column, outputs) =>
     writeLevelPair(signal, column, range, outputs),
   );
 }
@@ -55,12 +61,13 @@ async function writeSpans(
   spans: readonly FrameSpan[],
   spectrogram: Spectrogram,
   pace: Pace,
+  columnsOf = columnsOver,
 ): Promise<Spectrogram> {
   const { full, low, range } = spectrogram;
   const lengthOf = ({ from, to }: FrameSpan): number => to - from;
   await inShares(spans, lengthOf, pace, async (span, part) => {
-    await writeFull(signal, span, full, range, part.part(0, 1 - LOWS_SHARE));
-    if (low !== full) await writeLows(signal, span, low, range, part.part(1 - LOWS_SHARE, 1));
+    await writeFull(signal, columnsOf(full, span), full, range, part.part(0, 1 - LOWS_SHARE));
+    if (low !== full) await writeLows(signal, columnsOf(low, span), low, range, part.part(1 - LOWS_SHARE, 1));
   });
   return spectrogram;
 }
@@ -73,7 +80,7 @@ export async function computeLevels(
   pace: Pace,
 ): Promise<Grid> {
   const grid = emptyFull(signal.length, sampleRate);
-  await writeFull(signal, { from: 0, to: signal.length }, grid, range, pace);
+  await writeFull(signal, { from: 0, to: grid.columns }, grid, range, pace);
   return grid;
 }
 
@@ -85,9 +92,23 @@ export function computeSpectrogram(
   pace: Pace,
   sounding: readonly FrameSpan[] = [{ from: 0, to: signal.length }],
 ): Promise<Spectrogram> {
-  const full = emptyFull(signal.length, sampleRate);
-  const low = sampleRate <= TOP_RATE_WITHOUT_LOWS ? full : emptyLows(signal.length, sampleRate);
-  return writeSpans(signal, sounding, { sampleRate, range, full, low }, pace);
+  return writeSpans(signal, sounding, emptySpectrogram(signal.length, sampleRate, range), pace);
+}
+
+/** A spectrogram that is right only at these frames. */
+export function computeMoments(
+  signal: Float32Array,
+  sampleRate: number,
+  range: ShadedRange,
+  pace: Pace,
+  moments: readonly number[],
+): Promise<Spectrogram> {
+  const spans = moments.map((from) => ({ from, to: from + 1 }));
+  const pairAround = ({ hop }: Grid, span: FrameSpan): FrameSpan => {
+    const from = Math.floor(span.from / hop);
+    return { from, to: from + 2 };
+  };
+  return writeSpans(signal, spans, emptySpectrogram(signal.length, sampleRate, range), pace, pairAround);
 }
 
 /** The spectrogram of a signal that differs from the one behind `base` only within `changed`. */
