@@ -2,9 +2,10 @@ import { execFileSync } from 'node:child_process';
 import { readFileSync } from 'node:fs';
 import { delimiter, dirname, join } from 'node:path';
 
-import { amplitudeAt, decibels } from '@/src/audio/testing/files';
+import { amplitudeAt, decibels, parseWav, peakOf } from '@/src/audio/testing/files';
 import { box } from '@/src/audio/testing/mp4';
 import { expect, test } from './app';
+import { storedSession } from './records';
 
 const UNDECODABLE = 'This device cannot decode this M4A file';
 
@@ -14,7 +15,16 @@ async function tryFile(app, file) {
   await expect(app.dialog.or(app.canvas)).toBeVisible();
   if (await app.dialog.isVisible())
     return { lines: await app.page.getByTestId('dialog-line').allInnerTexts() };
-  return app.page.evaluate(() => JSON.parse(localStorage.getItem('open-work')).session.project);
+  await expect.poll(() => storedSession(app.page)).toBeTruthy();
+  return (await storedSession(app.page)).project;
+}
+
+/** The open recording's interleaved samples, exactly: with no regions, Processed.wav is the source. */
+async function openedSamples(app) {
+  await app.ready();
+  await app.render();
+  await app.tap('Export');
+  return parseWav((await app.download(/^Share Processed\.wav/)).buffer).samples;
 }
 
 function encodeAac(path, seconds, signal = 'sine=2000:r=44100') {
@@ -69,10 +79,38 @@ test('a trim that only the edit list tells of opens as the part that plays', asy
     expect(amplitudeAt(samples, 44100, 2000, from, from + 0.02)).toBeCloseTo(0.25, 1);
 });
 
+test('a click stays at its time in a recording with a fast clock and a pause', async ({ app }, info) => {
+  const path = info.outputPath('click.m4a');
+  const click = ['-f', 'lavfi', '-i', "aevalsrc='0.8*eq(n,5*48000)':s=48000:d=11.9"];
+  const clock = ['-bsf:a', "setts=ts='if(lt(N,2),TS,TS+4*N+24000*gt(N,100))'"];
+  execFileSync('ffmpeg', ['-v', 'error', ...click, '-c:a', 'aac', ...clock, path]);
+  const { frames } = await tryFile(app, path);
+  expect(Math.abs(frames - 11.9 * 48_000)).toBeLessThan(1024);
+  const samples = await openedSamples(app);
+  expect(samples.indexOf(peakOf(samples))).toBe(5 * 48_000);
+});
+
+test('the M4A library is loaded with the first M4A, and not at the start', async ({ app }, info) => {
+  // A message that only the library has.
+  const isLoaded = () =>
+    app.page.evaluate(async () => {
+      const urls = performance
+        .getEntriesByType('resource')
+        .filter(({ initiatorType }) => initiatorType === 'script');
+      const texts = await Promise.all(urls.map(async ({ name }) => (await fetch(name)).text()));
+      return texts.some((text) => text.includes('must be an InputAudioTrack'));
+    });
+  expect(await isLoaded()).toBe(false);
+  expect(await tryFile(app, encodeAac(info.outputPath('tone.m4a'), 1))).toMatchObject({ frames: 44100 });
+  expect(await isLoaded()).toBe(true);
+});
+
 test('tables that understate the length, and a crowd of empty boxes, are refused', async ({ app }, info) => {
   const file = readFileSync(encodeAac(info.outputPath('long.m4a'), 30));
   const crowded = Buffer.concat([file, Buffer.alloc(8 * 300_000, box('free'))]);
-  expect(await tryFile(app, { name: 'crowded.m4a', buffer: crowded })).toEqual({ lines: [UNDECODABLE] });
+  expect(await tryFile(app, { name: 'crowded.m4a', buffer: crowded })).toEqual({
+    lines: ['M4A file is damaged: bad index'],
+  });
   await app.tap('OK');
   await expect(app.dialog).toBeHidden();
   file.writeUInt32BE(8, file.lastIndexOf('stts') + 16);
@@ -80,6 +118,17 @@ test('tables that understate the length, and a crowd of empty boxes, are refused
     'Recording is 30.0 s; limit is 12 s',
   );
 });
+
+async function checkProbes(app, { probes, channels, tolerance = 1e-7 }, frames) {
+  const samples = await openedSamples(app);
+  for (const [channel, values] of probes.values.entries()) {
+    // A probe past the end is within the slack on the length.
+    for (const [at, frame] of probes.indexes.filter((index) => index < frames).entries()) {
+      const error = Math.abs(samples[frame * channels + channel] - values[at]);
+      expect(error, `channel ${channel + 1}, frame ${frame}`).toBeLessThanOrEqual(tolerance);
+    }
+  }
+}
 
 // M4A_CASES may name JSON lists of further files and their expected results; see docs/testing.md.
 const cases = (process.env.M4A_CASES?.split(delimiter) ?? []).flatMap((list) =>
@@ -95,6 +144,7 @@ for (const [list, expected] of cases) {
     } else {
       expect(result).toMatchObject({ sampleRate: expected.sampleRate, channels: expected.channels });
       expect(Math.abs(result.frames - expected.frames)).toBeLessThanOrEqual(expected.frameSlack);
+      if (expected.probes) await checkProbes(app, expected, result.frames);
     }
   });
 }

@@ -59,9 +59,33 @@ test('a file opens once its advice is followed, and not if a step about its soun
 
 test('a long video is told to lose its picture too, and a file of unknown length to be trimmed', async () => {
   const video = hugeFile(m4a([{ kind: 'vide' }, { frames: 8000 * 14 }]), 2 ** 26);
-  assert.equal(await adviceOn(video), `Trim it to 12 s or less, s${KEEP_SOUND}`);
-  const fragmented = hugeFile(m4a({ frames: 8000 * 14, fragmented: true }), 2 ** 26);
-  assert.equal(await adviceOn(fragmented), `Trim it to 10.4 s or less, s${KEEP_SOUND}`);
+  assert.equal(await adviceOn(video), `Trim it to 11.9 s or less, s${KEEP_SOUND}`);
+  const track = { rate: 48_000, frames: 48_000 * 60, fragmented: true };
+  assert.equal(
+    await adviceOn(hugeFile(m4a(track), 2 ** 26)),
+    'Trim it to 11.9 s or less, then open it again.',
+  );
+  const fragmentedVideo = hugeFile(m4a([{ ...track, kind: 'vide' }, track]), 2 ** 26);
+  assert.equal(await adviceOn(fragmentedVideo), `Trim it to 11.9 s or less, s${KEEP_SOUND}`);
+});
+
+test('a short video is not told to trim, nor a long recording with chapters to lose a picture', async () => {
+  const track = { frames: 8000 * 5, fragmented: true };
+  assert.equal(await adviceOn(hugeFile(m4a([{ ...track, kind: 'vide' }, track]), 2 ** 26)), `S${KEEP_SOUND}`);
+  const book = hugeFile(m4a([{ frames: 8000 * 60 }, { kind: 'text' }]), 2 ** 26);
+  assert.equal(await adviceOn(book), 'Trim it to 11.9 s or less, then open it again.');
+});
+
+test('an M4A that is trimmed as advised opens, with all that its encoder adds', async () => {
+  for (const [rate, advised] of [
+    [44_100, 11.9],
+    [48_000, 11.9],
+    [96_000, 10.3],
+  ]) {
+    const encoded = (seconds) => m4a({ rate, frames: 1024 * Math.ceil((2112 + seconds * rate) / 1024) });
+    assert.equal(await adviceOn(encoded(12)), `Trim it to ${advised} s or less, then open it again.`);
+    assert.equal(await adviceOn(encoded(advised)), undefined);
+  }
 });
 
 test('a file that no editor could open is not sent to one', async () => {

@@ -1,15 +1,16 @@
 import { maxFramesAt, SOURCE_LIMITS } from './limits';
 import { grouped, rounded } from './numberText';
-import type { Problem } from './problems';
+import type { Findings, Problem } from './problems';
 
 const ADVISED_RATE = 48_000;
 /** The sound of the largest recording that opens, as 64-bit floats. */
 const MOST_SOUND_BYTES = SOURCE_LIMITS.frames * SOURCE_LIMITS.channels * 8;
 const KEEP_SOUND = 'save the sound alone, without video, artwork or other extra data';
 
-/** Rounded down, so that a clip of the advised length opens. */
-function trimAt(sampleRate: number): string {
-  return `trim it to ${rounded(Math.floor((10 * maxFramesAt(sampleRate)) / sampleRate) / 10, 1)} s or less`;
+/** Rounded down, so that a clip of the advised length opens. An M4A's encoder may add a little to what it is given. */
+function trimAt(sampleRate: number, { format }: Findings = {}): string {
+  const tenths = Math.floor((10 * maxFramesAt(sampleRate)) / sampleRate) - (format === 'm4a' ? 1 : 0);
+  return `trim it to ${rounded(tenths / 10, 1)} s or less`;
 }
 
 /** The steps that bring a recording within every limit, and no step that the others make needless. */
@@ -25,13 +26,18 @@ function limitSteps(problems: readonly Problem[]): string[] {
       case 'frames': {
         const sampleRate = isConverted ? ADVISED_RATE : problem.sampleRate;
         const frames = (problem.frames * sampleRate) / problem.sampleRate;
-        return frames > maxFramesAt(sampleRate) ? trimAt(sampleRate) : [];
+        return frames > maxFramesAt(sampleRate) ? trimAt(sampleRate, problem.findings) : [];
       }
       case 'size': {
-        if (problem.extraBytes === undefined) return [trimAt(SOURCE_LIMITS.maxSampleRate), KEEP_SOUND];
+        const {
+          sampleRate = SOURCE_LIMITS.maxSampleRate,
+          isLengthKnown,
+          extraBytes = Infinity,
+        } = problem.findings ?? {};
+        const trim = isLengthKnown ? [] : [trimAt(isConverted ? ADVISED_RATE : sampleRate, problem.findings)];
         const shrinksEnough =
-          problems.length > 1 && problem.extraBytes + MOST_SOUND_BYTES <= problem.limitBytes;
-        return shrinksEnough ? [] : KEEP_SOUND;
+          problems.length + trim.length > 1 && extraBytes + MOST_SOUND_BYTES <= problem.limitBytes;
+        return shrinksEnough ? trim : [...trim, KEEP_SOUND];
       }
       default:
         return [];
@@ -73,6 +79,7 @@ export function adviceFor(problems: readonly Problem[]): string {
     case 'noFormatChunk':
     case 'badFormatChunk':
     case 'unfinishedM4a':
+    case 'badM4aIndex':
       return 'Save or copy it again from the app or recorder that made it, then open the new file.';
     case 'unsupportedEncoding':
     case 'undecodableM4a':

@@ -3,15 +3,17 @@ import { readAiffLayout } from './formats/aiff';
 import { loadBytes, type ByteSource } from './formats/bytes';
 import { HeaderScanner } from './formats/headerScanner';
 import { identify } from './formats/identify';
-import type { Inspection } from './formats/inspection';
-import { firstPieceIfStoredSo, inspectLayout } from './formats/layout';
-import { inspectM4a, type M4aDecoder } from './formats/m4a';
+import type { Inspection, Reading } from './formats/inspection';
+import { inspectLayout } from './formats/layout';
+import { inspectM4a } from './formats/m4a';
+import { M4A_FRAME_SLACK, type M4aDecoder } from './formats/m4aDecoder';
+import { readingAsStored, type StoredLength } from './formats/storedReading';
 import { readWavLayout } from './formats/wav';
 import { sizeProblems, streamProblems } from './limits';
 import { noticeLine } from './messages';
 import type { Pace } from './pace';
 import { frameCount, type Pcm, type SourceFormat } from './pcm';
-import { refuse, Refusal } from './problems';
+import { refuse, Refusal, type Findings } from './problems';
 
 export interface ImportedAudio {
   format: SourceFormat;
@@ -21,62 +23,73 @@ export interface ImportedAudio {
   peakDb: PeakDb;
   /** Whether any declared audio is missing, even too little for a notice. */
   endsEarly: boolean;
+  /** Whether there are audio tracks besides the one that opened. */
   hasOtherTracks: boolean;
   notices: string[];
 }
 
 const NOTICEABLE_LOSS_SEC = 0.01;
 
-async function inspect(
-  scanner: HeaderScanner,
-  m4a: M4aDecoder,
-  knownFrames?: number,
-): Promise<[SourceFormat, Inspection]> {
-  const { size } = scanner.source;
-  if (size === 0) refuse({ kind: 'empty' });
-  const { format, start } = await identify(scanner);
-  if (format === 'm4a') return [format, await inspectM4a(scanner, start, m4a, knownFrames)];
-  const layout = await (format === 'wav' ? readWavLayout : readAiffLayout)(scanner, start);
-  return [format, inspectLayout(firstPieceIfStoredSo(layout, size, knownFrames), size)];
+/** How far two devices can disagree on the length of one file. */
+export function frameSlack(format: SourceFormat): number {
+  return format === 'm4a' ? M4A_FRAME_SLACK : 0;
 }
 
-function noticesFor({ missingFrames, sampleRate, leavesSomeOut }: Inspection, pcm: Pcm): string[] {
+async function inspect(
+  scanner: HeaderScanner,
+  format: SourceFormat,
+  start: number,
+  m4a: M4aDecoder,
+): Promise<Inspection> {
+  if (format === 'm4a') return inspectM4a(scanner, start, m4a);
+  const layout = await (format === 'wav' ? readWavLayout : readAiffLayout)(scanner, start);
+  return inspectLayout(layout, scanner.source.size);
+}
+
+function noticesFor({ leavesSomeOut }: Reading, missingFrames: number, pcm: Pcm): string[] {
   const openedSec = frameCount(pcm) / pcm.sampleRate;
   if (leavesSomeOut) return [noticeLine('severalRecordings', openedSec)];
-  return missingFrames / sampleRate >= NOTICEABLE_LOSS_SEC ? [noticeLine('endsEarly', openedSec)] : [];
+  return missingFrames / pcm.sampleRate >= NOTICEABLE_LOSS_SEC ? [noticeLine('endsEarly', openedSec)] : [];
 }
 
 /**
  * Opens a recording by its content, or throws a `Refusal`. A file over any limit is never loaded.
- * `knownFrames` is the length that a project states for it.
+ * `stored` is given for the source of a project.
  */
 export async function importAudio(
   source: ByteSource,
   m4a: M4aDecoder,
   pace: Pace,
-  { knownFrames }: { knownFrames?: number } = {},
+  stored: StoredLength = {},
 ): Promise<ImportedAudio> {
-  const oversize = sizeProblems(source.size);
-  const scanner = new HeaderScanner(source, pace.part(0, 0));
-  const [format, found] = await inspect(scanner, m4a, knownFrames).catch((error) => {
-    throw error instanceof Refusal ? new Refusal([...error.problems, ...oversize], error.cause) : error;
-  });
-  if (found.frames === 0) refuse({ kind: 'noAudio' }, ...oversize);
-  const { extraBytes, hasOtherTracks = false } = found;
-  const broken = [...streamProblems(found), ...oversize.map((problem) => ({ ...problem, extraBytes }))];
-  if (broken.length > 0) refuse(...broken);
+  let findings: Findings = {};
+  try {
+    if (source.size === 0) refuse({ kind: 'empty' });
+    const scanner = new HeaderScanner(source, pace.part(0, 0));
+    const { format, start } = await identify(scanner);
+    findings = { format };
+    const found = await inspect(scanner, format, start, m4a);
+    const { sampleRate, channels, isLengthKnown, extraBytes, hasOtherTracks = false } = found;
+    findings = { format, sampleRate, isLengthKnown, extraBytes };
 
-  const bytes = await loadBytes(source, pace.part(0, 0.1));
-  const pcm = await found.decode(bytes, pace.part(0.1, 0.75));
-  const peakDb = await measurePeak(pcm, pace.part(0.75, 1));
-  if (peakDb !== null && !Number.isFinite(peakDb)) refuse({ kind: 'invalidSamples' });
-  return {
-    format,
-    bytes,
-    pcm,
-    peakDb,
-    endsEarly: found.missingFrames > 0,
-    hasOtherTracks,
-    notices: noticesFor(found, pcm),
-  };
+    const reading = readingAsStored(found, stored, frameSlack(format));
+    if (isLengthKnown && reading.frames === 0) refuse({ kind: 'noAudio' });
+    const broken = streamProblems({ sampleRate, channels, frames: isLengthKnown ? reading.frames : 0 });
+    if (broken.length > 0 || scanner.isOversize) refuse(...broken);
+
+    const bytes = await loadBytes(source, pace.part(0, 0.1));
+    const pcm = await reading.decode(bytes, pace.part(0.1, 0.75));
+    const peakDb = await measurePeak(pcm, pace.part(0.75, 1));
+    if (peakDb !== null && !Number.isFinite(peakDb)) refuse({ kind: 'invalidSamples' });
+    // A decoder may give up at a damaged packet without a word.
+    const undecoded = reading.frames - frameCount(pcm);
+    const missingFrames = found.missingFrames + (undecoded > frameSlack(format) ? undecoded : 0);
+    const notices = noticesFor(reading, missingFrames, pcm);
+    return { format, bytes, pcm, peakDb, endsEarly: missingFrames > 0, hasOtherTracks, notices };
+  } catch (error) {
+    if (!(error instanceof Refusal)) throw error;
+    // The size line follows any other.
+    const problems = [...error.problems, ...sizeProblems(source.size)].map((each) => ({ ...each, findings }));
+    throw new Refusal(problems, error.cause);
+  }
 }

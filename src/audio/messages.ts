@@ -38,6 +38,8 @@ export function problemLine(problem: Problem): string {
       return `${problem.container} file is damaged: bad format chunk`;
     case 'unfinishedM4a':
       return 'M4A file is damaged: the recording was not finished';
+    case 'badM4aIndex':
+      return 'M4A file is damaged: bad index';
     case 'undecodableM4a':
       return 'This device cannot decode this M4A file';
     case 'noAudio':

@@ -1,8 +1,9 @@
+import type { SourceFormat } from './pcm';
+
 export type ForeignFormat = 'MP3' | 'AAC' | 'FLAC' | 'Ogg' | 'WebM' | 'CAF' | 'AMR' | 'Wave64' | 'ZIP';
 type Container = 'WAV' | 'AIFF';
 
-/** Why a file cannot be opened. `messages.ts` puts each into words. */
-export type Problem =
+type Fault =
   | { kind: 'empty' }
   | { kind: 'unreadable' }
   | { kind: 'foreignFormat'; format: ForeignFormat }
@@ -11,6 +12,7 @@ export type Problem =
   | { kind: 'noFormatChunk'; container: Container }
   | { kind: 'badFormatChunk'; container: Container }
   | { kind: 'unfinishedM4a' }
+  | { kind: 'badM4aIndex' }
   | { kind: 'undecodableM4a' }
   | { kind: 'noAudio' }
   | { kind: 'invalidSamples' }
@@ -18,8 +20,20 @@ export type Problem =
   | { kind: 'sampleRate'; sampleRate: number }
   | { kind: 'duration'; frames: number; sampleRate: number }
   | { kind: 'frames'; frames: number; sampleRate: number }
-  | { kind: 'size'; bytes: number; limitBytes: number; extraBytes?: number }
+  | { kind: 'size'; bytes: number; limitBytes: number }
   | { kind: 'projectField'; field: string };
+
+/** What import had learned of a recording when it refused it. The advice depends on it. */
+export interface Findings {
+  format?: SourceFormat;
+  sampleRate?: number;
+  isLengthKnown?: boolean;
+  /** At most this much of the file is neither sound nor shrinks with it. */
+  extraBytes?: number;
+}
+
+/** Why a file cannot be opened. `messages.ts` puts each into words. */
+export type Problem = Fault & { findings?: Findings };
 
 /** The only error that import throws on account of a file. */
 export class Refusal extends Error {

@@ -1,10 +1,12 @@
-import { AudioSampleSink, BufferSource, Input, MP4, QTFF } from 'mediabunny';
-
 import { bytesOf, joinBytes } from '@/src/audio/formats/bytes';
 import { undecodable, type M4aDecoder, type M4aOutput } from '@/src/audio/formats/m4aDecoder';
 
 /** Packet by packet, because `decodeAudioData` resamples, trims as it sees fit and has no cap. */
-async function decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput> {
+async function decodeWith(
+  { AudioSampleSink, BufferSource, Input, MP4, QTFF }: typeof import('mediabunny'),
+  clip: Uint8Array,
+  maxFrames: number,
+): Promise<M4aOutput> {
   const input = new Input({ formats: [MP4, QTFF], source: new BufferSource(clip) });
   try {
     const [track] = await input.getAudioTracks();
@@ -32,4 +34,8 @@ async function decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput> {
   }
 }
 
-export const m4a: M4aDecoder = { decode: (clip, maxFrames) => decode(clip, maxFrames).catch(undecodable) };
+export const m4a: M4aDecoder = {
+  // The library is large, so it is loaded with the first M4A.
+  decode: async (clip, maxFrames) =>
+    decodeWith(await import('mediabunny'), clip, maxFrames).catch(undecodable),
+};

@@ -9,7 +9,7 @@ import { m4a, packetDecoder } from '@/src/audio/testing/mp4';
 import { outcomeOf } from '@/src/audio/testing/opening';
 import { nameFromFile, nameOfCopy } from './names';
 import { importProjectFile } from './projectFile';
-import { hasSmallSettings } from './projectText';
+import { hasSmallSettings, looksLikeJson } from './projectText';
 import { readForm } from './regionForm';
 import { readTypedNumber } from './typedNumber';
 
@@ -69,6 +69,7 @@ test('a bad Project.json names its first bad field', async () => {
     ]),
     [{ frames: 100 }, 'frames'],
     [{ sampleRate: 4 }, 'sampleRate'],
+    [{ sampleRate: 8000, frames: 16000 }, 'sampleRate'],
     [{ channels: 2 }, 'channels'],
     [{ regions: [region, region] }, 'regions[1].id'],
     [{ sourceBase64: '!!!!' }, 'sourceBase64'],
@@ -98,7 +99,13 @@ test('an M4A’s project opens on a device that decodes it a little otherwise', 
     [{ channels: 2 }],
     [{ frames: 32000 + 4224 }],
     [{ frames: 32000 + 4225 }, 'Project file is invalid: frames'],
+    [{ frames: 32000 - 4224 }],
+    [{ frames: 32000 - 4225 }, 'Project file is invalid: frames'],
     [{ channels: 3 }, 'Project file is invalid: channels'],
+    [{ sampleRate: 8000, frames: 16000 }],
+    [{ sampleRate: 32000, frames: 64000, regions: [{ ...region, lowHz: 7000, highHz: 15000 }] }],
+    [{ sampleRate: 32000 }, 'Project file is invalid: sampleRate'],
+    [{ sampleRate: 24000, frames: 48000 }, 'Project file is invalid: sampleRate'],
   ])
     assert.deepEqual(
       await lines(JSON.stringify({ ...version1, sourceFormat: 'm4a', sourceBase64, ...change })),
@@ -131,6 +138,28 @@ test('a failure that is not the decoder’s, such as a full disk, reaches the ca
     const decode = (clip, maxFrames) =>
       fails(maxFrames) ? Promise.reject(full) : packetDecoder().decode(clip, maxFrames);
     await assert.rejects(importProjectFile(file, { decode }, unbrokenPace()), (error) => error === full);
+  }
+});
+
+test('only text that starts as JSON is taken for a project, and not all that starts with a bracket', async () => {
+  const project = JSON.stringify(version1, null, 2);
+  const json = [project, '{}', ' {\n', '[]', '[{"a":1}]', '["a"]', '[1, 2.5, null]', '{formatVersion: 1}'];
+  const others = [
+    '',
+    '{\\rtf1\\ansi Notes}',
+    '[00:12.00]A line of a song',
+    '[ar:Someone]\n[00:12.00]A line',
+    '[playlist]\nFile1=a.wav',
+    '[2024-05-01 10:00] Started',
+    '[1] A footnote',
+    '{10}{75}A subtitle',
+    '{title: A song with chords}',
+    '[[bin]]',
+  ];
+  for (const text of [...json, ...others]) {
+    const utf16 = () => Buffer.from(`\uFEFF${text}`, 'utf16le');
+    for (const file of [Buffer.from(text), Buffer.from(`\uFEFF${text}`), utf16(), utf16().swap16()])
+      assert.equal(await looksLikeJson(memorySource(file)), json.includes(text), text.slice(0, 40));
   }
 });
 

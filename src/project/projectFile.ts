@@ -1,8 +1,8 @@
 import { z } from 'zod';
 
 import { memorySource, readRange, type ByteSource, type Emit } from '@/src/audio/formats/bytes';
-import { M4A_FRAME_SLACK, type M4aDecoder } from '@/src/audio/formats/m4a';
-import { importAudio, type ImportedAudio } from '@/src/audio/importAudio';
+import type { M4aDecoder } from '@/src/audio/formats/m4aDecoder';
+import { frameSlack, importAudio, type ImportedAudio } from '@/src/audio/importAudio';
 import { MIB, sizeProblems, SOURCE_LIMITS } from '@/src/audio/limits';
 import type { Pace } from '@/src/audio/pace';
 import { frameCount } from '@/src/audio/pcm';
@@ -62,7 +62,7 @@ function checkRegions(regions: Region[], bounds: Bounds, stated: Bounds = bounds
 }
 
 async function importEmbedded(
-  { sourceBase64, frames }: z.infer<typeof fileSchema>,
+  { sourceBase64, frames, sampleRate }: z.infer<typeof fileSchema>,
   m4a: M4aDecoder,
   pace: Pace,
 ): Promise<ImportedAudio> {
@@ -71,7 +71,10 @@ async function importEmbedded(
     throw error;
   });
   try {
-    return await importAudio(memorySource(bytes), m4a, pace.part(0.7, 1), { knownFrames: frames });
+    return await importAudio(memorySource(bytes), m4a, pace.part(0.7, 1), {
+      knownFrames: frames,
+      knownRate: sampleRate,
+    });
   } catch (error) {
     if (error instanceof Refusal) invalid('sourceBase64', error.problems, error);
     throw error;
@@ -79,16 +82,17 @@ async function importEmbedded(
 }
 
 function checkFacts(stated: Portable, { format, pcm, endsEarly, hasOtherTracks }: ImportedAudio): void {
-  // Devices decode one M4A to slightly different lengths, and mono HE-AAC to one channel or two.
+  // Devices decode one M4A to slightly different lengths, and HE-AAC with or without the layers that double its
+  // rate and its channels. A browser may also have decoded it at the rate of another of its tracks.
   const isExact = format !== 'm4a';
-  const slack = isExact ? 0 : M4A_FRAME_SLACK;
-  // Version 1.0 in a browser could give the first track another track's rate, and kept its duration.
+  const slack = frameSlack(format);
   const scale = pcm.sampleRate / stated.sampleRate;
-  const wasResampled = hasOtherTracks && Math.abs(stated.frames * scale - frameCount(pcm)) <= slack;
-  const shortfall = wasResampled ? 0 : stated.frames - frameCount(pcm);
+  const mayDifferInRate = !isExact && (scale === 2 || scale === 0.5 || hasOtherTracks);
+  const isSameDuration = mayDifferInRate && Math.abs(stated.frames * scale - frameCount(pcm)) <= slack;
+  const shortfall = isSameDuration ? 0 : stated.frames - frameCount(pcm);
   if (endsEarly && shortfall > slack) invalid('sourceBase64');
   if (stated.sourceFormat !== format) invalid('sourceFormat');
-  if (stated.sampleRate !== pcm.sampleRate && !wasResampled) invalid('sampleRate');
+  if (stated.sampleRate !== pcm.sampleRate && !isSameDuration) invalid('sampleRate');
   if (isExact ? stated.channels !== pcm.channels.length : stated.channels > SOURCE_LIMITS.channels)
     invalid('channels');
   if (Math.abs(shortfall) > slack) invalid('frames');

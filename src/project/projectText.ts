@@ -7,14 +7,24 @@ const MOST_SETTINGS_BYTES = MIB;
 const AUDIO_KEY = '"sourceBase64"';
 const TOKENS_PER_STEP = 2048;
 const OPENING_BYTES = 4096;
-/** UTF-16 is recognised too, to be refused as a project and not as a recording. */
-const JSON_OPENING = /^(\xef\xbb\xbf|\xff\xfe|\xfe\xff\0)?[ \t\r\n]*[{[]/;
+const BYTE_ORDER_MARK = /^(\xef\xbb\xbf|\xff\xfe|\xfe\xff)/;
+/** An object, or a list of texts or numbers. A bracket alone also starts RTF, lyrics, subtitles, INI files and logs. */
+const JSON_OPENINGS = [
+  /^[\s[]*\{\s*("|\}|$)/,
+  /^\s*\[[\s[]*("|$)/,
+  /^\s*\[([\s[\],\d.eE+-]|true|false|null)*(,\s*["{]|$)/,
+  // A project that was spoilt by hand at its very start.
+  /^\s*\{[^\\]*formatVersion/,
+];
 
 /** Whether the file starts as JSON does, which no recording can. */
 export async function looksLikeJson(file: ByteSource): Promise<boolean> {
   // Import meets the same failure, and knows what to say of it.
   const opening = await readRange(file, 0, OPENING_BYTES).catch(() => new Uint8Array(0));
-  return JSON_OPENING.test(Reflect.apply(String.fromCharCode, null, opening));
+  const marked: string = Reflect.apply(String.fromCharCode, null, opening);
+  // UTF-16 loses its zeros, to be refused as a project and not as a recording.
+  const text = marked.replace(BYTE_ORDER_MARK, ' ').replace(/([^\0])\0/g, '$1');
+  return JSON_OPENINGS.some((pattern) => pattern.test(text));
 }
 
 /** Just past the string that opens at `start`. Infinity if it never closes, or is absurdly full of escapes. */

@@ -22,6 +22,10 @@ export function bytesOf(view: ArrayBufferView): Uint8Array {
   return new Uint8Array(view.buffer, view.byteOffset, view.byteLength);
 }
 
+export function startsWith(bytes: Uint8Array, opening: Uint8Array): boolean {
+  return opening.every((byte, at) => byte === bytes[at]);
+}
+
 /** The range, cut at the end of the file. A failed or short read is refused as unreadable. */
 export async function readRange(source: ByteSource, offset: number, length: number): Promise<Uint8Array> {
   const expected = Math.min(length, source.size - offset);

@@ -7,6 +7,8 @@ interface Chunk {
   start: number;
   /** As declared, so it may reach past the end of the file. */
   size: number;
+  /** Whether no true size was declared, so that `size` is all the rest of the file. */
+  isUnsized: boolean;
   /** The first bytes of the body, which are enough for a format's fields. */
   head: ByteReader;
 }
@@ -60,17 +62,17 @@ export async function findChunks(
     return !isLandmark(window, at) && !isWellFormed(window, at, offset);
   }
 
-  /** A streamed file, or one whose recorder died, never had its size filled in. */
-  function audioSize(window: ByteReader, at: number, body: number): number {
+  /** Null for a streamed file, or one whose recorder died: it never had its size filled in. */
+  function audioSize(window: ByteReader, at: number, body: number): number | null {
     const [field, rest] = [window.u32(at + 4), fileSize - body];
     if (wideAudioSize && wideAudioSize !== UNKNOWN_SIZE)
-      return wideAudioSize > Number.MAX_SAFE_INTEGER ? rest : wideAudioSize;
+      return wideAudioSize > Number.MAX_SAFE_INTEGER ? null : wideAudioSize;
     const size = wideAudioSize === 0 && field === UNKNOWN_SIZE ? 0 : field;
     const neverSized =
       size <= audioPrefixBytes
         ? !isWellFormed(window, at + CHUNK_HEADER_BYTES + size, body + size)
         : size === UNKNOWN_SIZE || (size >= LEAST_PLACEHOLDER && size > rest);
-    return neverSized ? rest : size;
+    return neverSized ? null : size;
   }
 
   await scanner.walk(start, endianness, (window, at, offset) => {
@@ -89,10 +91,16 @@ export async function findChunks(
       }
     }
     const id = window.tag(at);
-    const size = id === audioId ? audioSize(window, at, body) : window.u32(at + 4);
+    const stated = id === audioId ? audioSize(window, at, body) : window.u32(at + 4);
+    const size = stated ?? fileSize - body;
     if ((isEssential(id) || extraIds.includes(id)) && !found.chunks.has(id)) {
       const head = window.bytes.subarray(at + CHUNK_HEADER_BYTES).subarray(0, Math.min(size, HEAD_BYTES));
-      found.chunks.set(id, { start: body, size, head: new ByteReader(head, endianness) });
+      found.chunks.set(id, {
+        start: body,
+        size,
+        isUnsized: stated === null,
+        head: new ByteReader(head, endianness),
+      });
       hasEssentials = found.chunks.has(formatId) && found.chunks.has(audioId);
     }
     padMayFollow = size % 2 === 1;

@@ -1,6 +1,8 @@
+import type { FrameSpan } from '../pcm';
 import type { HeaderScanner } from './headerScanner';
-import { undecodable } from './m4aDecoder';
-import { boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
+import { M4A_FRAME_SLACK } from './m4aDecoder';
+import { badIndex, boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
+import { frameAt, framesByClock, type Sound } from './mp4Sound';
 import type { AudioTrack } from './mp4Track';
 
 /** A stretch of a track that plays, in the track's ticks. It may reach past the track's end. */
@@ -9,17 +11,20 @@ export interface TickSpan {
   to: number;
 }
 
-export const WHOLE_TRACK: TickSpan = { from: 0, to: Infinity };
-
 /** Each span costs a run of the decoder. */
 const MOST_SPANS = 100;
 const MOST_LIST_BYTES = 64 * 1024;
 /** A blank word, then the priming, the padding and the length between them, in hexadecimal. */
 const GAPLESS_TAG = /iTunSMPB[^]*? [\dA-F]{8} ([\dA-F]{8}) ([\dA-F]{8}) ([\dA-F]{16})/i;
 /** A writer may count the last packet whole, or without its padding. */
-const LONGEST_PACKET_TICKS = 4096;
+const LONGEST_PACKET_FRAMES = 4096;
 
-async function readEdits(scanner: HeaderScanner, track: AudioTrack): Promise<TickSpan[]> {
+/** What the edit list plays of a track that lasts `ticks`, in order. With no list, all of it. */
+export async function readEdits(
+  scanner: HeaderScanner,
+  track: AudioTrack,
+  ticks: number,
+): Promise<TickSpan[]> {
   const list = await contentOf(scanner, track.editList, MOST_LIST_BYTES);
   const isWide = list.u8(0) === 1;
   const [timeBytes, entryBytes] = isWide ? [8, 20] : [4, 12];
@@ -38,15 +43,19 @@ async function readEdits(scanner: HeaderScanner, track: AudioTrack): Promise<Tic
     if (last?.to === from) last.to = to;
     else if (to > from) spans.push({ from, to });
   }
-  return spans.length > MOST_SPANS ? undecodable() : spans;
+  if (spans.length > MOST_SPANS) badIndex();
+  // A list that was written before the fragments covers only the part that came before them.
+  const isOutgrown = track.fragments.length > 0 && track.statedTicks < ticks && track.statedTicks > 0;
+  return spans.length > (isOutgrown ? 1 : 0) ? spans : [{ from: spans[0]?.from ?? 0, to: Infinity }];
 }
 
 /** Apple's encoders declare priming and padding in a tag, not in an edit list. */
 async function readGaplessTag(
   scanner: HeaderScanner,
-  track: AudioTrack,
-  ticks: number,
-): Promise<TickSpan | null> {
+  { track, codec, declaredEnd }: Sound,
+): Promise<FrameSpan | null> {
+  // A writer whose clock runs at HE-AAC's full rate counts at that rate.
+  const scale = track.ticksPerSecond === 2 * codec.rate ? 2 : 1;
   const meta = await descend(scanner, track.movie, 'udta', 'meta');
   // The tags' parent starts with a version, unlike other boxes that hold boxes.
   const tags = await descend(scanner, meta && { ...meta, start: meta.start + 4 }, 'ilst');
@@ -56,23 +65,28 @@ async function readGaplessTag(
       parseInt(hex, 16),
     );
     // Converters copy the tag over to sound that it does not describe.
-    if (length > 0 && Math.abs(priming + length + padding - ticks) <= LONGEST_PACKET_TICKS)
-      return { from: priming, to: priming + length };
+    if (length > 0 && Math.abs((priming + length + padding) / scale - declaredEnd) <= LONGEST_PACKET_FRAMES)
+      return { from: priming / scale, to: (priming + length) / scale };
   }
   return null;
 }
 
-/** What plays of a track that lasts `ticks`, in order: no priming, no padding, nothing that was trimmed away. */
-export async function readSpans(
+/** The frames that play, in order: no priming, no padding, nothing that was trimmed away. */
+export async function spansPlayed(
   scanner: HeaderScanner,
-  track: AudioTrack,
-  ticks: number,
-): Promise<TickSpan[]> {
-  const [first = WHOLE_TRACK, ...rest] = await readEdits(scanner, track);
-  if (rest.length > 0) return [first, ...rest];
-  // A list that was written before the fragments covers only the part that came before them.
-  const isOutgrown = track.fragments.length > 0 && track.statedTicks < ticks && track.statedTicks > 0;
-  const span = isOutgrown ? { ...first, to: Infinity } : first;
-  const gapless = span.from === 0 && (await readGaplessTag(scanner, track, ticks));
-  return [gapless ? { from: gapless.from, to: Math.min(gapless.to, gapless.from + span.to) } : span];
+  sound: Sound,
+  edits: readonly TickSpan[],
+): Promise<FrameSpan[]> {
+  const [first, ...rest] = edits.map(({ from, to }) => ({
+    from: frameAt(sound, from),
+    to: frameAt(sound, to),
+  }));
+  // A start this early is the encoder's count of its priming, and was never read off the clock.
+  const priming = framesByClock(sound, edits[0].from);
+  if (priming <= M4A_FRAME_SLACK) first.from = Math.max(priming, sound.codec.priming ?? 0);
+  const gapless = first.from === 0 && rest.length === 0 && (await readGaplessTag(scanner, sound));
+  const { from, to } = gapless
+    ? { from: gapless.from, to: Math.min(gapless.to, gapless.from + first.to, sound.declaredEnd) }
+    : first;
+  return [{ from, to: Math.max(from, to) }, ...rest];
 }

@@ -6,6 +6,10 @@ import type { HeaderScanner } from './headerScanner';
 const WAV_SIGNATURES = ['RIFF', 'RIFX', 'RF64', 'BW64'];
 /** Photos share MP4's box structure, and must not be called unfinished recordings. */
 const IMAGE_BRANDS = ['heic', 'heix', 'mif1', 'avif'];
+/** Boxes that may stand before the first one that marks an MP4-family file. */
+const FILLER_BOXES = ['wide', 'free', 'skip', 'junk', 'pnot', 'PICT', 'uuid'];
+const FIRST_BOXES = ['ftyp', 'moov', 'mdat', ...FILLER_BOXES];
+const SIGNATURE_BYTES = 28;
 const FOREIGN_SIGNATURES = new Map<string, ForeignFormat>([
   ['fLaC', 'FLAC'],
   ['OggS', 'Ogg'],
@@ -33,6 +37,20 @@ export function ownFormat(window: ByteReader, at: number): SourceFormat | null {
   return null;
 }
 
+/** Whether boxes from `start` on lead to a movie. QuickTime needs no `ftyp`, and a text can spell one box's type. */
+async function leadsToMovie(scanner: HeaderScanner, start: number): Promise<boolean> {
+  let isMovie = false;
+  await scanner.walk(start, 'big', (window, at, offset) => {
+    const [size, type] = [window.u32(at), window.tag(at + 4)];
+    if (FILLER_BOXES.includes(type) && size >= 8) return offset + size;
+    // A file that was cut short lacks its last box's end, but no text starts with so low a byte.
+    const isSize = offset + size <= scanner.source.size || window.u8(at) < 9;
+    isMovie = ownFormat(window, at) === 'm4a' || (isSize && (type === 'moov' || type === 'mdat'));
+    return null;
+  });
+  return isMovie;
+}
+
 function foreignFormat(window: ByteReader, at: number): ForeignFormat | undefined {
   const sync = window.u16(at);
   if ((sync & 0xfff6) === 0xfff0) return 'AAC';
@@ -45,17 +63,19 @@ function foreignFormat(window: ByteReader, at: number): ForeignFormat | undefine
 
 /** The format, by content alone, and where its header starts after any ID3 tags. */
 export async function identify(scanner: HeaderScanner): Promise<{ format: SourceFormat; start: number }> {
-  let found: { format: SourceFormat; start: number } | undefined;
+  let start = 0;
   await scanner.walk(0, 'big', (window, at, offset) => {
+    start = offset;
     const tagLength = id3Length(window, at);
     if (tagLength > 0) return offset + tagLength;
     // Some taggers pad past the size that they declare. An MP4 box's size starts with zeros too.
-    if (offset > 0 && window.u8(at) === 0 && window.u8(at + 4) !== 0x66) return offset + 1;
-    const format = ownFormat(window, at);
-    const foreign = foreignFormat(window, at);
-    if (format) found = { format, start: offset };
-    else if (foreign) refuse({ kind: 'foreignFormat', format: foreign });
-    return null;
+    const isPadding =
+      offset > 0 && window.u8(at) === 0 && !(window.u8(at + 4) && FIRST_BOXES.includes(window.tag(at + 4)));
+    return isPadding ? offset + 1 : null;
   });
-  return found ?? refuse({ kind: 'unknownFormat' });
+  const head = await scanner.read(start, SIGNATURE_BYTES, 'big');
+  const format = ownFormat(head, 0) ?? ((await leadsToMovie(scanner, start)) ? 'm4a' : null);
+  if (format) return { format, start };
+  const foreign = foreignFormat(head, 0);
+  return refuse(foreign ? { kind: 'foreignFormat', format: foreign } : { kind: 'unknownFormat' });
 }

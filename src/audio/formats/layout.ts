@@ -1,6 +1,6 @@
 import { inRuns, type Pace } from '../pace';
 import { clamp, type Pcm } from '../pcm';
-import type { Inspection } from './inspection';
+import type { Inspection, Reading } from './inspection';
 
 /** Samples come in blocks: one frame for PCM, many for ADPCM. */
 export interface Codec {
@@ -21,6 +21,8 @@ export interface Piece {
   byteLength: number;
   /** The length before the last block was padded, where the file states it. */
   exactFrames?: number;
+  /** Whether the file leaves its size open, so that it runs to the next header or the end. */
+  isUnsized?: boolean;
 }
 
 /** Where a file keeps its samples, and how. */
@@ -94,26 +96,24 @@ export async function decodeSamples(file: Uint8Array, layout: SampleLayout, pace
   return { sampleRate: layout.sampleRate, channels };
 }
 
-/** Version 1.0 opened only the first of several joined WAVs. Its projects, known by their length, still do. */
-export function firstPieceIfStoredSo(
-  layout: SampleLayout,
-  fileSize: number,
-  knownFrames?: number,
-): SampleLayout {
-  const first = { ...layout, pieces: layout.pieces.slice(0, 1), leavesSomeOut: false };
-  return layout.pieces.length > 1 && framesPresent(first, fileSize) === knownFrames ? first : layout;
-}
-
 export function inspectLayout(layout: SampleLayout, fileSize: number): Inspection {
   const { sampleRate, channels, pieces, leavesSomeOut } = layout;
-  const frames = framesPresent(layout, fileSize);
+  function readingOf(some: Piece[]): Reading {
+    const part = { ...layout, pieces: some };
+    return { frames: framesPresent(part, fileSize), decode: (file, pace) => decodeSamples(file, part, pace) };
+  }
+  const reading = { ...readingOf(pieces), leavesSomeOut };
+  // A reader that knows nothing of joins stops after the first piece, or takes all after an unsized one for sound.
+  const others = [pieces.slice(0, 1)];
+  const unsized = pieces.findIndex(({ isUnsized }) => isUnsized);
+  if (unsized >= 0) others.push([...pieces.slice(0, unsized), { ...pieces[unsized], byteLength: fileSize }]);
   return {
     sampleRate,
     channels,
-    frames,
-    missingFrames: framesPresent(layout, Infinity) - frames,
-    leavesSomeOut,
+    reading,
+    otherReadings: others.map(readingOf),
+    isLengthKnown: true,
+    missingFrames: framesPresent(layout, Infinity) - reading.frames,
     extraBytes: pieces.reduce((rest, piece) => rest - bytesPresent(piece, fileSize), fileSize),
-    decode: (file, pace) => decodeSamples(file, layout, pace),
   };
 }

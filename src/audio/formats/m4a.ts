@@ -1,197 +1,116 @@
-import { SOURCE_LIMITS, streamProblems, type StreamFacts } from '../limits';
-import type { Pace } from '../pace';
-import { clamp, type Pcm } from '../pcm';
+import type { FrameSpan } from '../pcm';
 import { refuse } from '../problems';
-import { joinBytes } from './bytes';
-import { readSpans, WHOLE_TRACK, type TickSpan } from './editList';
+import { readEdits, spansPlayed, type TickSpan } from './editList';
 import type { HeaderScanner } from './headerScanner';
-import type { Inspection } from './inspection';
-import { decodeSamples } from './layout';
-import { Undecodable, undecodable, type M4aDecoder, type M4aOutput } from './m4aDecoder';
-import { buildClip } from './mp4Clip';
-import { packetsBetween, readPackets, sumOver, type Run } from './mp4Packets';
-import { findAudioTrack, statedFormat, type AudioTrack } from './mp4Track';
-import { float, interleaved } from './pcmCodecs';
+import type { Inspection, Reading } from './inspection';
+import { AAC_PRIMINGS, Undecodable, type M4aDecoder } from './m4aDecoder';
+import { atRate, decodeSpans, decoding } from './m4aSamples';
+import { badIndex } from './mp4Boxes';
+import { isAstray, readPackets, sumOver } from './mp4Packets';
+import { countSound, framesByClock, packetsIn, PROBED_PACKETS, type Sound } from './mp4Sound';
+import { findAudioTrack } from './mp4Track';
+import { statedFormat } from './sampleEntry';
 
-export type { M4aDecoder };
-
-/** How far decoders and headers can disagree on one file's length: two AAC primings of 2,112 frames. */
-export const M4A_FRAME_SLACK = 4224;
-
-const FLOAT_BYTES = 4;
-const LEAST_PRIMING = 1024;
-const PROBED_PACKETS = 16;
-/** Enough for hours at the lowest bit rates, and few enough to hold in memory. */
-const MOST_RUNS = 400_000;
-/** A packet builds on those before it, and HE-AAC repeats its settings only every half second or so. */
-const RUN_UP_SEC = 1;
-const FRAME_CAP = SOURCE_LIMITS.frames + RUN_UP_SEC * SOURCE_LIMITS.maxSampleRate + 4 * M4A_FRAME_SLACK;
-/** Packets that hold this many times the sound that the tables give them prove the tables wrong. */
-const MOST_SOUND_OVER_CLOCK = 1.5;
-
-/** Packets of a track, and the stretches of them that play. */
-interface Timeline {
-  track: AudioTrack;
-  runs: Run[];
-  spans: TickSpan[];
-  /** Where the packets end, and the duration of those that are missing after them. */
-  endTicks: number;
-  missingTicks: number;
-}
-
-type DecodeRuns = (
-  track: AudioTrack,
-  runs: readonly Run[],
-  maxFrames: number,
-) => Promise<M4aOutput | Failure>;
-
-/** Why the decoder gave nothing. That is told only once the limits have passed. */
-interface Failure {
-  cause: unknown;
-}
-
-function decoding(scanner: HeaderScanner, decoder: M4aDecoder): DecodeRuns {
-  return async (track, runs, maxFrames) => {
-    const clip = await buildClip(scanner, track, runs);
-    const output = await decoder.decode(clip, maxFrames).catch((cause: unknown) => {
-      if (cause instanceof Undecodable) return { cause };
-      throw cause;
-    });
-    const isEmpty =
-      'frames' in output && !(output.frames > 0 && output.channels > 0 && output.sampleRate > 0);
-    return isEmpty ? { cause: new Error('The decoder put out nothing') } : output;
-  };
-}
-
-function firstPackets(runs: readonly Run[]): Run[] {
-  let left = PROBED_PACKETS;
-  return runs.slice(0, PROBED_PACKETS).flatMap((run) => {
-    const count = Math.min(left, run.count);
-    left -= count;
-    return count > 0 ? [{ ...run, count }] : [];
-  });
-}
-
-function framesPlayed({ track, spans, endTicks }: Timeline, sampleRate: number): number {
-  const ticks = spans.reduce((sum, { from, to }) => sum + clamp(endTicks - from, 0, to - from), 0);
-  return Math.round((ticks * sampleRate) / track.ticksPerSecond);
-}
-
-/** Opus decoders drop the priming that the codec's own settings declare. Others put theirs out. */
-function framesDropped({ sampleEntry }: AudioTrack): number {
-  return sampleEntry.tag(40) === 'dOps' ? sampleEntry.u16(46) : 0;
-}
-
-async function decodeSpan(decode: DecodeRuns, { track, runs }: Timeline, span: TickSpan): Promise<M4aOutput> {
-  const clip = packetsBetween(runs, span.from - RUN_UP_SEC * track.ticksPerSecond, span.to);
-  if (clip.runs.length === 0) undecodable();
-  const output = await decode(track, clip.runs, FRAME_CAP);
-  if ('cause' in output) undecodable(output.cause);
-
-  const frameAt = (ticks: number): number =>
-    Math.round(((ticks - clip.start) * output.sampleRate) / track.ticksPerSecond);
-  const [first, clipEnd] = [frameAt(span.from), frameAt(clip.start + sumOver(clip.runs, 'ticks'))];
-  // Sound that the tables did not tell of is kept, and judged: nothing is ever trimmed to fit.
-  const end = output.frames > clipEnd + M4A_FRAME_SLACK ? output.frames : Math.min(clipEnd, frameAt(span.to));
-  // A decoder that comes out a packet or two short has dropped priming by itself.
-  const shortfall = clipEnd - output.frames;
-  const dropped =
-    shortfall >= LEAST_PRIMING && shortfall <= M4A_FRAME_SLACK ? shortfall : framesDropped(track);
-  const from = clamp(first - dropped, 0, output.frames);
-  const frames = Math.min(end - first, output.frames - from);
-  const frameBytes = FLOAT_BYTES * output.channels;
-  return {
-    ...output,
-    frames,
-    samples: output.samples.subarray(from * frameBytes, (from + frames) * frameBytes),
-  };
-}
-
-async function decodeSpans(decode: DecodeRuns, timeline: Timeline, pace: Pace): Promise<Pcm> {
-  const parts: Uint8Array[] = [];
-  let facts: StreamFacts | undefined;
-  for (const span of timeline.spans.filter(({ from }) => from < timeline.endTicks)) {
-    const { sampleRate, channels, frames, samples } = await decodeSpan(decode, timeline, span);
-    if (facts && (facts.sampleRate !== sampleRate || facts.channels !== channels)) undecodable();
-    facts = { sampleRate, channels, frames: (facts?.frames ?? 0) + frames };
-    const broken = streamProblems(facts);
-    if (broken.length > 0) refuse(...broken);
-    parts.push(samples);
+/** The rate and channels come from decoding the first few packets, because HE-AAC headers understate both. */
+async function probe(
+  scanner: HeaderScanner,
+  sound: Sound,
+  decoder: M4aDecoder,
+): Promise<{ sampleRate: number; channels: number; failure?: Undecodable }> {
+  const { track, entry, ownFormat, heldEnd } = sound;
+  const packetFrames = sound.runs.find(({ frames }) => frames > 0)?.frames ?? 0;
+  const to = Math.min(ownFormat.from + PROBED_PACKETS * packetFrames, ownFormat.to, heldEnd);
+  const { runs } = packetsIn(sound, { from: ownFormat.from, to });
+  if (runs.length === 0) refuse({ kind: 'noAudio' });
+  try {
+    return await decoding(scanner, sound, decoder)(runs, 0);
+  } catch (failure) {
+    if (!(failure instanceof Undecodable)) throw failure;
+    // The failure is told only once the limits have passed.
+    return { ...statedFormat(entry, track), failure };
   }
-  const samples = parts.length === 1 ? parts[0] : joinBytes(parts);
-  if (!facts?.frames || samples.length !== facts.frames * facts.channels * FLOAT_BYTES) undecodable();
-  const codec = interleaved(float(32, 'little'), facts.channels);
-  return decodeSamples(
-    samples,
-    { ...facts, codec, pieces: [{ start: 0, byteLength: samples.length }] },
-    pace,
-  );
 }
 
-/** Where packets hold far more sound than the tables give them, the edit list counts on that wrong clock too. */
-function retimedIfWrong(stated: Timeline, packetFrames: number, sampleRate: number): Timeline {
-  const { track, runs, endTicks } = stated;
-  const heldFrames = packetFrames * sumOver(runs);
-  if (heldFrames <= (MOST_SOUND_OVER_CLOCK * endTicks * sampleRate) / track.ticksPerSecond + M4A_FRAME_SLACK)
-    return stated;
-  return {
-    track: { ...track, ticksPerSecond: sampleRate },
-    runs: runs.map((run) => ({ ...run, ticks: packetFrames })),
-    spans: [WHOLE_TRACK],
-    endTicks: heldFrames,
-    missingTicks: 0,
-  };
+/** The spans up to where they leave `bounds`. */
+function whileInside(spans: readonly FrameSpan[], bounds: FrameSpan): FrameSpan[] {
+  const leaving = spans.findIndex(({ from, to }) => from < bounds.from || to > bounds.to);
+  if (leaving < 0) return [...spans];
+  const { from } = spans[leaving];
+  return [
+    ...spans.slice(0, leaving),
+    ...(from >= bounds.from && from < bounds.to ? [{ from, to: bounds.to }] : []),
+  ];
 }
 
-/** Version 1.0 on Android played on past the end of a trim. Its projects, known by their length, still do. */
-function untrimmedIfStoredSo(timeline: Timeline, sampleRate: number, knownFrames: number = NaN): Timeline {
-  const fits = (each: Timeline): boolean =>
-    Math.abs(framesPlayed(each, sampleRate) - knownFrames) <= M4A_FRAME_SLACK;
-  const untrimmed = { ...timeline, spans: [{ from: timeline.spans[0].from, to: Infinity }] };
-  return !fits(timeline) && fits(untrimmed) ? untrimmed : timeline;
+/** Every stretch between a place where some player starts this sound and one where some player ends it. */
+function otherStretches(sound: Sound, played: FrameSpan, edit: TickSpan, sampleRate: number): FrameSpan[] {
+  const { runs, codec, heldEnd, declaredEnd } = sound;
+  const clockEnd = framesByClock(sound, sumOver(runs, 'ticks'));
+  const starts = [
+    played.from,
+    0,
+    // Chromium drops the priming of MP3 and Opus twice.
+    2 * played.from,
+    ...AAC_PRIMINGS.flatMap((frames) => [frames, (frames * codec.rate) / sampleRate]),
+    // Counted back from the end by the clock, and with a packet of settings played as silence.
+    Math.max(0, played.from - Math.max(0, clockEnd - heldEnd)),
+    played.from - (runs[0].frames === 0 ? codec.frames : 0),
+  ];
+  const ends = [
+    played.to,
+    played.from + Math.min(framesByClock(sound, edit.to), clockEnd) - framesByClock(sound, edit.from),
+    clockEnd,
+    declaredEnd,
+    heldEnd,
+    // Under a slow clock, Chromium cuts no more than the last packet.
+    Math.max(clockEnd, heldEnd - codec.frames),
+  ];
+  return starts.flatMap((from) => ends.map((to) => ({ from, to })));
 }
 
-/**
- * The track, its length and any missing tail come from the boxes, so that every device agrees on them. The rate
- * and the channels come from decoding the first few packets, because HE-AAC headers understate both.
- */
+/** The track, its length and any missing tail come from the boxes, so that every device agrees on them. */
 export async function inspectM4a(
   scanner: HeaderScanner,
   start: number,
   decoder: M4aDecoder,
-  knownFrames?: number,
 ): Promise<Inspection> {
   const track = await findAudioTrack(scanner, start);
-  const packets = await readPackets(scanner, track, scanner.isOversize ? PROBED_PACKETS : MOST_RUNS);
-  const { runs } = packets;
-  if (runs.length === 0) refuse({ kind: 'noAudio' });
-  // Where not every packet was read, the header has to give the length.
-  const isPartial = !packets.isWhole || (scanner.isOversize && track.fragments.length > 0);
-  const endTicks = Math.max(sumOver(runs, 'ticks'), isPartial ? track.statedTicks : 0);
-  const missingTicks = isPartial ? 0 : packets.missingTicks;
-  const spans = await readSpans(scanner, track, endTicks + missingTicks);
+  const { runs, isWhole } = await readPackets(scanner, track);
+  if (!runs.some(({ place, bytes }) => place === 'known' && bytes > 0)) {
+    if (await isAstray(scanner, track, runs)) badIndex();
+    // The size is all that is known of a file whose sound lies past what was read of it.
+    return isWhole ? refuse({ kind: 'noAudio' }) : refuse();
+  }
+  const edits = await readEdits(scanner, track, sumOver(runs, 'ticks'));
+  const sound = await countSound(scanner, track, runs, edits[0].from);
+  const declared = await spansPlayed(scanner, sound, edits);
+  const { sampleRate, channels, failure } = await probe(scanner, sound, decoder);
 
-  const decode = decoding(scanner, decoder);
-  const probed = firstPackets(runs);
-  const probe = await decode(track, probed, 0);
-  const { sampleRate, channels } = 'cause' in probe ? statedFormat(track) : probe;
-  const packetFrames = 'cause' in probe ? 0 : Math.round(probe.frames / sumOver(probed));
-  const believed = retimedIfWrong({ track, runs, spans, endTicks, missingTicks }, packetFrames, sampleRate);
-  const timeline = untrimmedIfStoredSo(believed, sampleRate, knownFrames);
-
-  const frames = framesPlayed(timeline, sampleRate);
-  const declared = { ...timeline, endTicks: timeline.endTicks + timeline.missingTicks };
-  const { hasOtherTracks, movie } = track;
-  // Artwork lives in the index.
-  const extraBytes = hasOtherTracks ? scanner.source.size : movie.end - movie.start;
+  const framesIn = (spans: readonly FrameSpan[]): number =>
+    spans.reduce(
+      (sum, { from, to }) => sum + atRate(sound, to, sampleRate) - atRate(sound, from, sampleRate),
+      0,
+    );
+  function readingOf(spans: readonly FrameSpan[]): Reading {
+    const held = spans
+      .map(({ from, to }) => ({ from, to: Math.min(to, sound.heldEnd) }))
+      .filter((span) => framesIn([span]) > 0);
+    return {
+      frames: framesIn(held),
+      decode: (_, pace) =>
+        failure ? Promise.reject(failure) : decodeSpans(decoding(scanner, sound, decoder), sound, held, pace),
+    };
+  }
+  const spans = whileInside(declared, sound.ownFormat);
+  const reading = { ...readingOf(spans), leavesSomeOut: framesIn(spans) < framesIn(declared) };
   return {
     sampleRate,
     channels,
-    frames,
-    missingFrames: framesPlayed(declared, sampleRate) - frames,
-    hasOtherTracks,
-    extraBytes: isPartial && track.statedTicks === 0 ? undefined : extraBytes,
-    decode: async (_, pace) =>
-      'cause' in probe ? undecodable(probe.cause) : decodeSpans(decode, timeline, pace),
+    reading,
+    otherReadings: otherStretches(sound, declared[0], edits[0], sampleRate).map((span) => readingOf([span])),
+    isLengthKnown: isWhole,
+    missingFrames: framesIn(spans) - reading.frames,
+    hasOtherTracks: track.hasOtherSound,
+    extraBytes: track.extraBytes,
   };
 }

@@ -1,6 +1,11 @@
 import type { StreamFacts } from '../limits';
 import { Refusal } from '../problems';
 
+/** The frames that AAC encoders put before the sound, and that some decoders drop unasked. */
+export const AAC_PRIMINGS = [2112, 1024, 2048];
+/** How far decoders can disagree on one file's length: twice the longest priming. */
+export const M4A_FRAME_SLACK = 4224;
+
 /** All that the decoder put out, priming and padding included. */
 export interface M4aOutput extends StreamFacts {
   /** Interleaved little-endian Float32. Frames past the cap are counted in `frames`, but not kept. */

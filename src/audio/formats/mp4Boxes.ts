@@ -1,14 +1,16 @@
+import { refuse } from '../problems';
 import { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
-import { undecodable } from './m4aDecoder';
 
 export interface Mp4Box {
   type: string;
   /** Where the box's header starts in the file. */
   offset: number;
-  /** Where its content starts and ends. The end is as declared, so it may lie past the end of the file. */
+  /** Where its content starts and ends. It never reaches past its parent. */
   start: number;
   end: number;
+  /** Whether its stated size does. */
+  isCut: boolean;
 }
 
 type Extent = Pick<Mp4Box, 'start' | 'end'>;
@@ -18,6 +20,10 @@ const MOST_IDLE_BOXES = 65_536;
 /** More tracks, or tags, than any recording has. */
 const MOST_SIBLINGS = 256;
 const NOTHING = new ByteReader(new Uint8Array(0), 'big');
+
+export function badIndex(): never {
+  return refuse({ kind: 'badM4aIndex' });
+}
 
 /** The boxes of these types directly in `parent`, up to `most` of them. Empty ones are passed over. */
 export async function boxesIn(
@@ -36,11 +42,12 @@ export async function boxesIn(
     const end = field === 0 ? parent.end : offset + (field === 1 ? window.u64(at + 8) : field);
     if (start > parent.end || end < start) return null;
     const type = window.tag(at + 4);
-    if (end > start && types.includes(type)) boxes.push({ type, offset, start, end });
+    if (end > start && types.includes(type))
+      boxes.push({ type, offset, start, end: Math.min(end, parent.end), isCut: end > parent.end });
     else if (end === start || type !== 'mdat') idle++;
     return end < parent.end && boxes.length < most ? end : null;
   });
-  return idle > MOST_IDLE_BOXES && boxes.length > 0 ? undecodable() : boxes;
+  return idle > MOST_IDLE_BOXES && boxes.length > 0 ? badIndex() : boxes;
 }
 
 export function ofType(boxes: readonly Mp4Box[], ...types: string[]): Mp4Box | undefined {

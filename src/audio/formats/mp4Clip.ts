@@ -1,8 +1,8 @@
 import { joinBytes } from './bytes';
 import type { HeaderScanner } from './headerScanner';
-import { undecodable } from './m4aDecoder';
+import { badIndex } from './mp4Boxes';
 import { sumOver, type Run } from './mp4Packets';
-import type { AudioTrack } from './mp4Track';
+import type { Sound } from './mp4Sound';
 
 /** A 32-bit word, a list of them, a four-character code, or bytes. */
 type Field = number | number[] | string | Uint8Array;
@@ -29,15 +29,15 @@ function box(type: string, ...fields: Field[]): Uint8Array {
   return joinBytes([encode(parts.reduce((sum, part) => sum + part.length, 4)), ...parts]);
 }
 
-function sampleTable({ sampleEntry }: AudioTrack, runs: readonly Run[], offset: number): Uint8Array {
+function sampleTable({ entry }: Sound, runs: readonly Run[], offset: number): Uint8Array {
   const count = sumOver(runs);
   const isUniform = runs.every(({ bytes }) => bytes === runs[0].bytes);
-  if (!isUniform && count > MOST_LISTED_PACKETS) undecodable();
+  if (!isUniform && count > MOST_LISTED_PACKETS) badIndex();
   const sizes = isUniform ? [] : runs.flatMap((run) => new Array<number>(run.count).fill(run.bytes));
   const times: number[] = [];
   for (const run of runs) {
-    if (times[times.length - 1] === run.ticks) times[times.length - 2] += run.count;
-    else times.push(run.count, run.ticks);
+    if (times[times.length - 1] === run.frames) times[times.length - 2] += run.count;
+    else times.push(run.count, run.frames);
   }
   // Without a "roll" group, Apple's reader takes AAC to start with 2,112 frames of priming, and drops them.
   const roll = [
@@ -46,18 +46,18 @@ function sampleTable({ sampleEntry }: AudioTrack, runs: readonly Run[], offset: 
   ];
   return box(
     'stbl',
-    box('stsd', 0, 1, sampleEntry.bytes),
+    box('stsd', 0, 1, entry.bytes),
     box('stts', 0, times.length / 2, times),
     box('stsc', 0, 1, 1, count, 1),
     box('stsz', 0, isUniform ? runs[0].bytes : 0, count, sizes),
     box('stco', 0, 1, offset),
-    ...(sampleEntry.tag(4) === 'mp4a' ? roll : []),
+    ...(entry.tag(4) === 'mp4a' ? roll : []),
   );
 }
 
-function movieBox(track: AudioTrack, runs: readonly Run[], offset: number): Uint8Array {
-  const clock = [0, 0, 0, track.ticksPerSecond];
-  const ticks = sumOver(runs, 'ticks');
+function movieBox(sound: Sound, runs: readonly Run[], offset: number): Uint8Array {
+  const clock = [0, 0, 0, sound.codec.rate];
+  const ticks = sumOver(runs, 'frames');
   const inThisFile = box('dinf', box('dref', 0, 1, box('url ', 1)));
   return box(
     'moov',
@@ -70,31 +70,33 @@ function movieBox(track: AudioTrack, runs: readonly Run[], offset: number): Uint
         'mdia',
         box('mdhd', clock, ticks, UNKNOWN_LANGUAGE),
         box('hdlr', 0, 0, 'soun', new Uint8Array(13)),
-        box('minf', box('smhd', 0, 0), inThisFile, sampleTable(track, runs, offset)),
+        box('minf', box('smhd', 0, 0), inThisFile, sampleTable(sound, runs, offset)),
       ),
     ),
   );
 }
 
 /**
- * The plainest M4A that holds these packets: one track, no fragments, nothing missing and nothing to trim.
- * Decoders differ in what they make of all those, so they are given only such clips.
+ * The plainest M4A that holds these packets: one track, no fragments, nothing missing, nothing to trim, and a tick
+ * for each frame. Decoders differ in what they make of all those, so they are given only such clips.
  */
 export async function buildClip(
   scanner: HeaderScanner,
-  track: AudioTrack,
+  sound: Sound,
   runs: readonly Run[],
 ): Promise<Uint8Array> {
-  // Only packets that overlap can come to more than the file.
-  if (sumOver(runs, 'bytes') > scanner.source.size || runs.length > MOST_LISTED_PACKETS) undecodable();
+  // Only packets that overlap can come to more than the file. A run that is repeated on purpose counts once.
+  const overlaps = sumOver(Array.from(new Set(runs)), 'bytes') > scanner.source.size;
+  if (overlaps || runs.length > MOST_LISTED_PACKETS || runs.some(({ place }) => place !== 'known'))
+    badIndex();
   const packets: Uint8Array[] = [];
   for (const { offset, count, bytes } of runs) {
     packets.push((await scanner.read(offset, count * bytes, 'big')).bytes);
     await scanner.pace.step(0);
   }
-  const head = track.isQuickTime
+  const head = sound.track.isQuickTime
     ? box('ftyp', 'qt  ', 0, 'qt  ')
     : box('ftyp', 'M4A ', 0, 'M4A ', 'mp42', 'isom');
   const audioHead = [encode(8 + sumOver(runs, 'bytes')), encode('mdat')];
-  return joinBytes([head, ...audioHead, ...packets, movieBox(track, runs, head.length + 8)]);
+  return joinBytes([head, ...audioHead, ...packets, movieBox(sound, runs, head.length + 8)]);
 }

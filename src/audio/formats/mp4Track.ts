@@ -1,8 +1,8 @@
 import { refuse } from '../problems';
-import type { ByteReader } from './byteReader';
+import { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
-import { undecodable } from './m4aDecoder';
-import { boxesIn, contentOf, descend, ofType, type Mp4Box } from './mp4Boxes';
+import { badIndex, boxesIn, contentOf, descend, ofType, type Mp4Box } from './mp4Boxes';
+import { LEAST_ENTRY_BYTES } from './sampleEntry';
 
 /** The first audio track of an MP4-family file. Its times are in ticks of its own clock. */
 export interface AudioTrack {
@@ -10,11 +10,13 @@ export interface AudioTrack {
   ticksPerSecond: number;
   /** 0 when the file does not say, as fragmented ones do not. */
   statedTicks: number;
-  /** The box that names the codec and holds its settings, header and all. */
-  sampleEntry: ByteReader;
+  /** The sample entries. There are several if the track was joined from recordings. */
+  entries: ByteReader[];
   /** QuickTime lays a sample entry out in its own way. */
   isQuickTime: boolean;
-  hasOtherTracks: boolean;
+  hasOtherSound: boolean;
+  /** At most this much of the file is video or artwork. */
+  extraBytes: number;
   /** Where the first box lies. Offsets count from there, since a tagger that puts ID3 first leaves them as they were. */
   origin: number;
   movie: Mp4Box;
@@ -22,11 +24,17 @@ export interface AudioTrack {
   editList?: Mp4Box;
   tables: Mp4Box[];
   fragments: Mp4Box[];
+  /** False if the file is too large for all its fragments to be read. */
+  hasAllFragments: boolean;
+  /** Where another file was joined to the end of this one, or Infinity. */
+  nextMovieAt: number;
 }
 
 const TABLES = ['stsd', 'stts', 'stsc', 'stsz', 'stz2', 'stco', 'co64'];
-/** Most of an hour, even with a fragment for each packet. */
-const MOST_FRAGMENTS = 131_072;
+/** More of the smallest fragments than fit in a file that opens. */
+const MOST_FRAGMENTS = 320_000;
+/** What is read of the fragments of a file that is too large. That is all of them, for a short video. */
+export const OVERSIZE_FRAGMENTS = { count: 24, bytes: 96 * 1024 };
 const MOST_ENTRY_BYTES = 64 * 1024;
 
 /** `mvhd`, `tkhd` and `mdhd` start with two dates, which version 1 makes 64-bit, as it does the duration. */
@@ -42,60 +50,84 @@ async function readTimedHeader(
   return { word: header.u32(isWide ? 20 : 12), duration: isKnown ? duration : 0 };
 }
 
-async function firstSampleEntry(scanner: HeaderScanner, stsd?: Mp4Box): Promise<ByteReader> {
-  const size = (await contentOf(scanner, stsd, 12)).u32(8);
-  if (!stsd || size < 36 || size > Math.min(MOST_ENTRY_BYTES, stsd.end - stsd.start - 8)) undecodable();
-  return scanner.read(stsd.start + 8, size, 'big');
+async function readEntries(scanner: HeaderScanner, stsd?: Mp4Box): Promise<ByteReader[]> {
+  const list = await contentOf(scanner, stsd, MOST_ENTRY_BYTES);
+  const entries: ByteReader[] = [];
+  for (let at = 8; list.u32(at) >= LEAST_ENTRY_BYTES && list.has(at + list.u32(at)); at += list.u32(at))
+    entries.push(new ByteReader(list.bytes.subarray(at, at + list.u32(at)), 'big'));
+  return entries.length > 0 ? entries : badIndex();
 }
 
-export async function findAudioTrack(scanner: HeaderScanner, start: number): Promise<AudioTrack> {
-  const file = { start, end: scanner.source.size };
-  const isQuickTime = (await scanner.read(start, 12, 'big')).tag(8) === 'qt  ';
-  // A file that is too large gets no further than its index and first fragment.
-  const top = await boxesIn(scanner, file, ['moov', 'moof'], scanner.isOversize ? 2 : MOST_FRAGMENTS);
-  const movie = ofType(top, 'moov');
-  // A recorder writes the `moov` index last, so a file without a whole one was cut short.
-  if (!movie || movie.end > file.end) refuse({ kind: 'unfinishedM4a' });
-
-  const inMovie = await boxesIn(scanner, movie, ['mvhd', 'trak']);
-  const tracks = inMovie.filter(({ type }) => type === 'trak');
-  for (const track of tracks) {
-    const inTrack = await boxesIn(scanner, track, ['tkhd', 'edts', 'mdia']);
-    const inMedia = await boxesIn(scanner, ofType(inTrack, 'mdia'), ['mdhd', 'hdlr', 'minf']);
-    if ((await contentOf(scanner, ofType(inMedia, 'hdlr'), 12)).tag(8) !== 'soun') continue;
-
-    const clock = await readTimedHeader(scanner, ofType(inMedia, 'mdhd'));
-    if (clock.word === 0) undecodable();
-    const tables = await boxesIn(scanner, await descend(scanner, ofType(inMedia, 'minf'), 'stbl'), TABLES);
-    return {
-      id: (await readTimedHeader(scanner, ofType(inTrack, 'tkhd'))).word,
-      ticksPerSecond: clock.word,
-      statedTicks: clock.duration,
-      sampleEntry: await firstSampleEntry(scanner, ofType(tables, 'stsd')),
-      isQuickTime,
-      hasOtherTracks: tracks.length > 1,
-      origin: start,
-      movie,
-      movieTicksPerSecond: (await readTimedHeader(scanner, ofType(inMovie, 'mvhd'))).word,
-      editList: await descend(scanner, ofType(inTrack, 'edts'), 'elst'),
-      tables,
-      fragments: top.filter(({ type, end }) => type === 'moof' && end <= file.end),
-    };
-  }
-  return refuse({ kind: 'noAudio' });
-}
-
-/** The rate and channels by the sample entry. Writers are careless with both, so a decoder's word comes first. */
-export function statedFormat({ sampleEntry, isQuickTime, ticksPerSecond }: AudioTrack): {
-  sampleRate: number;
-  channels: number;
-} {
-  const isVersion2 = isQuickTime && sampleEntry.u16(16) === 2;
-  const rate = isVersion2 ? 0 : sampleEntry.u16(32);
-  // The field has 16 bits. A higher rate is stated as 0 or as a fraction of itself, and the clock has the true one.
-  const isCut = rate === 0 || (ticksPerSecond > 0xffff && [2, 4, 8].includes(ticksPerSecond / rate));
+/** A track's kind, such as `soun` or `vide`, and the boxes in it and in its `mdia`. */
+async function openTrack(scanner: HeaderScanner, track: Mp4Box): Promise<{ kind: string; boxes: Mp4Box[] }> {
+  const inTrack = await boxesIn(scanner, track, ['tkhd', 'edts', 'mdia']);
+  const inMedia = await boxesIn(scanner, ofType(inTrack, 'mdia'), ['mdhd', 'hdlr', 'minf']);
   return {
-    sampleRate: isCut ? ticksPerSecond : rate,
-    channels: isVersion2 ? sampleEntry.u32(48) : sampleEntry.u16(24),
+    kind: (await contentOf(scanner, ofType(inMedia, 'hdlr'), 12)).tag(8),
+    boxes: [...inTrack, ...inMedia],
+  };
+}
+
+function bytesIn(boxes: readonly Mp4Box[]): number {
+  return boxes.reduce((sum, { start, end }) => sum + end - start, 0);
+}
+
+async function readTopLevel(
+  scanner: HeaderScanner,
+  origin: number,
+): Promise<Pick<AudioTrack, 'isQuickTime' | 'movie' | 'fragments' | 'hasAllFragments' | 'nextMovieAt'>> {
+  const { isOversize, source } = scanner;
+  const most = isOversize ? OVERSIZE_FRAGMENTS.count : MOST_FRAGMENTS;
+  const file = { start: origin, end: source.size };
+  const top = await boxesIn(scanner, file, ['moov', 'moof'], most);
+  const [movie, nextMovie] = top.filter(({ type }) => type === 'moov');
+  // A recorder writes the `moov` index last, so a file without a whole one was cut short.
+  if (!movie || movie.isCut) refuse({ kind: 'unfinishedM4a' });
+
+  const fragments = top.filter(({ type, isCut }) => type === 'moof' && !isCut);
+  const hasAllFragments = top.length < most && !(isOversize && bytesIn(fragments) > OVERSIZE_FRAGMENTS.bytes);
+  if (!hasAllFragments && !isOversize) badIndex();
+  // QuickTime is older than `ftyp`, and still does without it at times.
+  const brand = ofType(await boxesIn(scanner, file, ['ftyp', 'moov'], 1), 'ftyp');
+  return {
+    isQuickTime: !brand || (await contentOf(scanner, brand, 4)).tag(0) === 'qt  ',
+    movie,
+    // Two are enough to learn the format, even if video and sound take turns.
+    fragments: hasAllFragments ? fragments : fragments.slice(0, 2),
+    hasAllFragments,
+    nextMovieAt: nextMovie?.offset ?? Infinity,
+  };
+}
+
+export async function findAudioTrack(scanner: HeaderScanner, origin: number): Promise<AudioTrack> {
+  const file = await readTopLevel(scanner, origin);
+  const inMovie = await boxesIn(scanner, file.movie, ['mvhd', 'trak']);
+  const tracks = [];
+  for (const box of inMovie) if (box.type === 'trak') tracks.push(await openTrack(scanner, box));
+  const sounds = tracks.filter(({ kind }) => kind === 'soun');
+  if (sounds.length === 0) {
+    const isLegible =
+      inMovie.length > 0 && !inMovie.some(({ isCut }) => isCut) && tracks.every(({ kind }) => kind);
+    return isLegible ? refuse({ kind: 'noAudio' }) : badIndex();
+  }
+
+  const [{ boxes }] = sounds;
+  const clock = await readTimedHeader(scanner, ofType(boxes, 'mdhd'));
+  if (clock.word === 0) badIndex();
+  const tables = await boxesIn(scanner, await descend(scanner, ofType(boxes, 'minf'), 'stbl'), TABLES);
+  const hasVideo = tracks.some(({ kind }) => kind === 'vide');
+  return {
+    ...file,
+    id: (await readTimedHeader(scanner, ofType(boxes, 'tkhd'))).word,
+    ticksPerSecond: clock.word,
+    statedTicks: clock.duration,
+    entries: await readEntries(scanner, ofType(tables, 'stsd')),
+    hasOtherSound: sounds.length > 1,
+    // Artwork lives in the index.
+    extraBytes: hasVideo ? scanner.source.size : bytesIn([file.movie]) - bytesIn(tables),
+    origin,
+    movieTicksPerSecond: (await readTimedHeader(scanner, ofType(inMovie, 'mvhd'))).word,
+    editList: await descend(scanner, ofType(boxes, 'edts'), 'elst'),
+    tables,
   };
 }

@@ -91,11 +91,48 @@ test('joined WAVs over the size limit are refused with their whole length, from 
   assert.ok(file.bytesRead < 2 ** 20);
 });
 
-test('a project that was made from the first of joined WAVs still opens as that piece', async () => {
-  assert.deepEqual(
-    await lengthAndNotices(bytes(silence(7), silence(7)), null, { knownFrames: 56_000 }),
-    [56_000],
+const piped = (data, size = 0xffff_ffff, format = {}) =>
+  riff([fmt(format), chunk('data', data, { size })], { size });
+
+test('WAVs that were piped one after another are one recording, with no header heard', () => {
+  const piece = fc.record({
+    // Some pieces end near the edge of a read, and their samples spell parts of a header.
+    frames: fc.oneof(fc.nat(20), fc.integer({ min: 950, max: 1050 }), fc.nat(20_000)),
+    fill: fc.constantFrom('ab', 'RIFF', 'WAVE', 'W'),
+    size: fc.constantFrom(0, 0x7fff_f000, 0xffff_ffff, 'true'),
+  });
+  return fc.assert(
+    fc.asyncProperty(fc.array(piece, { maxLength: 4 }), async (pieces) => {
+      const audio = pieces.map(({ frames, fill }) => Buffer.alloc(2 * frames, fill));
+      const files = pieces.map(({ size }, at) =>
+        size === 'true' ? wav({}, audio[at]) : piped(audio[at], size),
+      );
+      const { pcm, notices } = await open(bytes(...files, piped(bytes('ends'))));
+      assert.ok(
+        ints(
+          Array.from(pcm.channels[0], (value) => value * 32_768),
+          2,
+        ).equals(bytes(...audio, 'ends')),
+      );
+      assert.deepEqual(notices, []);
+    }),
+    { seed: 1, numRuns: 200 },
   );
+});
+
+test('joined piped WAVs are judged by their sound alone, and one of another format is left out', async () => {
+  const seconds = (count, format) => piped(Buffer.alloc(16_000 * count), undefined, format);
+  assert.deepEqual(await lengthAndNotices(bytes(seconds(4), seconds(4), seconds(4))), [96_000]);
+  assert.deepEqual(await lines(bytes(seconds(7), seconds(7))), ['Recording is 14.0 s; limit is 12 s']);
+  assert.deepEqual(await lengthAndNotices(bytes(seconds(12), seconds(30, { rate: 16_000 }))), [
+    96_000,
+    'File holds several recordings; opened the first 12.0 s',
+  ]);
+  for (const size of [20e6, 2 ** 31]) {
+    const long = hugeFile(seconds(1), size);
+    assert.match((await lines(long))[0], /^Recording is (1,250.0|134,217.7) s/);
+    assert.ok(long.bytesRead < 2 ** 20);
+  }
 });
 
 test('Cool Edit’s floats under an integer header come out at their scale, even after a long silence', async () => {

@@ -1,3 +1,4 @@
+import { maxFramesAt } from '../limits';
 import type { Pace } from '../pace';
 import { refuse } from '../problems';
 import { haveSameFields } from '../sameFields';
@@ -5,9 +6,9 @@ import type { ByteReader, Endianness } from './byteReader';
 import type { ByteSource } from './bytes';
 import { findChunks, type FoundChunks } from './chunks';
 import { HeaderScanner } from './headerScanner';
-import { identify } from './identify';
+import { identify, ownFormat } from './identify';
 import { wavAdpcm } from './imaAdpcm';
-import type { Codec, Piece, SampleLayout } from './layout';
+import type { Codec, SampleLayout } from './layout';
 import {
   A_LAW,
   float,
@@ -29,6 +30,9 @@ const NAMED_TAGS = new Map([
 ]);
 const PLAIN_FORMAT_BYTES = 16;
 const EXTENSIBLE_FORMAT_BYTES = 40;
+/** How far a file that is too large is searched for a join. */
+const OVERSIZE_SEARCH_BYTES = 256 * 1024;
+const [LETTER_W, WAVE_AT] = [0x57, 8];
 /** In a `bext` chunk, after the description, the originator, its reference, the date and the time. */
 export const TIME_REFERENCE_AT = 338;
 
@@ -133,11 +137,38 @@ function unsupported(tag: number): never {
   return refuse({ kind: 'unsupportedEncoding', container: 'WAV', encoding });
 }
 
-function piecesOf({ chunks }: Wav): Piece[] {
+/** Where the first WAV header from `from` to `to` starts. */
+async function findHeader(scanner: HeaderScanner, from: number, to: number): Promise<number | undefined> {
+  let found: number | undefined;
+  await scanner.walk(from, 'little', (window, at, offset) => {
+    if (offset > to) return null;
+    if (window.tag(at + WAVE_AT) === 'WAVE' && ownFormat(window, at) === 'wav') {
+      found = offset;
+      return null;
+    }
+    const next = window.bytes.indexOf(LETTER_W, at + WAVE_AT + 1);
+    return offset + Math.max(1, (next < 0 ? window.bytes.length : next) - WAVE_AT - at);
+  });
+  return found;
+}
+
+/** Adds a WAV's samples to the layout, and gives the start of the WAV after it. */
+async function addPiece(
+  scanner: HeaderScanner,
+  { chunks, nextWav }: Wav,
+  { pieces, codec, sampleRate }: SampleLayout,
+): Promise<number | undefined> {
   const audio = chunks.get('data');
+  if (!audio) return undefined;
+  const { start, size, isUnsized } = audio;
+  // Only a search finds the end of an unsized piece. It gives up where the piece is too long to open anyway.
+  const longest = Math.ceil(maxFramesAt(sampleRate) / codec.blockFrames) * codec.blockBytes;
+  const reach = scanner.isOversize ? OVERSIZE_SEARCH_BYTES : longest;
+  const join = isUnsized ? await findHeader(scanner, start, start + reach) : undefined;
   // ADPCM pads its last block. The `fact` chunk has the true length.
   const exactFrames = chunks.get('fact')?.head.u32(0);
-  return audio ? [{ start: audio.start, byteLength: audio.size, exactFrames }] : [];
+  pieces.push({ start, byteLength: join ? join - start : size, exactFrames, isUnsized });
+  return join ?? nextWav;
 }
 
 /** The WAV at `start`, and those of the same format that were joined to its end, as streamed speech is. */
@@ -152,12 +183,11 @@ export async function readWavLayout(scanner: HeaderScanner, start: number): Prom
   if (channels === 0 || sampleRate === 0 || bits === 0 || codec?.blockFrames === 0) damaged();
   if (codec === null) unsupported(format.tag);
 
-  const layout = { sampleRate, channels, codec, pieces: piecesOf(wav) };
-  while (wav.nextWav) {
-    wav = await readWav(scanner, wav.nextWav);
+  const layout: SampleLayout = { sampleRate, channels, codec, pieces: [] };
+  for (let at = await addPiece(scanner, wav, layout); at; at = await addPiece(scanner, wav, layout)) {
+    wav = await readWav(scanner, at);
     const next = formatOf(wav);
     if (!next || !haveSameFields(format, next)) return { ...layout, leavesSomeOut: wav.chunks.has('data') };
-    layout.pieces.push(...piecesOf(wav));
   }
   return layout;
 }

@@ -25,6 +25,16 @@ export const outcomeOf = (opening) =>
 
 export const lines = async (...input) => (await outcomeOf(open(...input))).lines;
 
+/** The stretches of the track that came out, as pairs of frames. */
+export async function played(...input) {
+  const spans = [];
+  for (const frame of (await open(...input)).pcm.channels[0]) {
+    if (spans.at(-1)?.[1] === frame) spans.at(-1)[1]++;
+    else spans.push([frame, frame + 1]);
+  }
+  return spans;
+}
+
 /** A file of `size` bytes that starts with `head` and goes on with zeros. It counts what is read of it. */
 export function hugeFile(head, size) {
   const file = {

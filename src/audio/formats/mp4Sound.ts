@@ -1,0 +1,141 @@
+// A track's packets, counted in the frames that they hold. Past this file, nothing goes by the track's clock.
+import type { FrameSpan } from '../pcm';
+import type { ByteReader } from './byteReader';
+import type { HeaderScanner } from './headerScanner';
+import { badIndex } from './mp4Boxes';
+import { sumOver, type Run } from './mp4Packets';
+import type { AudioTrack } from './mp4Track';
+import { packetCodec, type PacketCodec } from './packetCodecs';
+import { isSameFormat, statedFormat } from './sampleEntry';
+
+/** Places are in frames at the codec's rate, from the start of the first packet. */
+export interface Sound {
+  track: AudioTrack;
+  entry: ByteReader;
+  codec: PacketCodec;
+  runs: Run[];
+  /** The packets that `entry` describes. Those on either side are of another format. */
+  ownFormat: FrameSpan;
+  /** Where the packets that are in the file end. */
+  heldEnd: number;
+  /** Where all that the tables list would end, without the last one's padding. */
+  declaredEnd: number;
+}
+
+/** More packets than a recording within the limits has. Later ones are taken to be like the last of these. */
+const MOST_PACKETS_OPENED = 1500;
+export const PROBED_PACKETS = 16;
+const PACKET_HEAD_BYTES = 8;
+
+async function countByCodec(
+  scanner: HeaderScanner,
+  runs: Run[],
+  { frames, byContent }: PacketCodec,
+): Promise<void> {
+  let left = scanner.isOversize ? PROBED_PACKETS : MOST_PACKETS_OPENED;
+  let usual = frames;
+  for (const run of runs) {
+    if (run.bytes === 0) continue;
+    run.frames = usual;
+    if (byContent && left-- > 0 && run.place === 'known' && run.bytes <= byContent.mostBytes) {
+      run.frames = byContent.framesIn(
+        await scanner.read(run.offset, Math.min(run.bytes, PACKET_HEAD_BYTES), 'big'),
+      );
+      usual = run.frames || usual;
+      await scanner.pace.step(0);
+    }
+  }
+}
+
+function countByClock(runs: Run[], ticksPerSecond: number): PacketCodec {
+  let frames = 0;
+  for (const run of runs) {
+    // No packet holds a second of sound. Such a duration takes in a pause, or a late start.
+    if (run.ticks <= ticksPerSecond) frames = run.ticks;
+    if (run.bytes > 0) run.frames = frames;
+  }
+  return { rate: ticksPerSecond, frames, isUnpadded: true };
+}
+
+/** A writer declares padding by giving the last packet less time than it holds, and than any other has. */
+function paddingOf(runs: readonly Run[], framesPerTick: number): number {
+  const last = runs[runs.length - 1];
+  const isShortest = runs.every((run) => run === last || run.frames === 0 || run.ticks > last.ticks);
+  const padding = last.frames - last.ticks * framesPerTick;
+  // A duration of 0 means that the writer did not know, and less than a tick is rounding.
+  return isShortest && last.count === 1 && last.ticks > 0 && padding >= framesPerTick ? padding : 0;
+}
+
+/** Fills in the frames of each run. The format is that of the packet that sounds at `startTicks`. */
+export async function countSound(
+  scanner: HeaderScanner,
+  track: AudioTrack,
+  runs: Run[],
+  startTicks: number,
+): Promise<Sound> {
+  let ticks = 0;
+  const first = Math.max(
+    0,
+    runs.findIndex((run) => (ticks += run.count * run.ticks) > startTicks),
+  );
+  const entry = track.entries[runs[first].entry] ?? badIndex();
+  const known = packetCodec(entry, statedFormat(entry, track).sampleRate);
+  if (known) await countByCodec(scanner, runs, known);
+  const codec = known ?? countByClock(runs, track.ticksPerSecond);
+
+  const padding = paddingOf(runs, codec.rate / track.ticksPerSecond);
+  const declaredEnd = sumOver(runs, 'frames') - padding;
+  if (declaredEnd === 0 && !known) badIndex();
+  if (codec.isUnpadded) runs[runs.length - 1].frames -= Math.floor(padding);
+
+  const isOwn = track.entries.map((other) => isSameFormat(entry, other));
+  const ownFormat = { from: 0, to: Infinity };
+  let [frame, heldEnd] = [0, 0];
+  runs.forEach((run, at) => {
+    if (!isOwn[run.entry] && at > first) ownFormat.to = Math.min(ownFormat.to, frame);
+    frame += run.count * run.frames;
+    if (!isOwn[run.entry] && at < first) ownFormat.from = frame;
+    if (run.place !== 'missing') heldEnd = frame;
+  });
+  return { track, entry, codec, runs, ownFormat, heldEnd, declaredEnd };
+}
+
+/** The frames in this many ticks, if the clock ran true. */
+export function framesByClock({ track, codec }: Sound, ticks: number): number {
+  return (ticks * codec.rate) / track.ticksPerSecond;
+}
+
+/** The frame that sounds at a time on the track's clock. The clock picks the packet, and the count places it. */
+export function frameAt(sound: Sound, time: number): number {
+  let [left, frame] = [time, 0];
+  for (const { count, ticks, frames } of sound.runs) {
+    if (left < count * ticks) {
+      const whole = Math.floor(left / ticks);
+      const start = frame + whole * frames;
+      const length = Math.min(frames, sound.declaredEnd - start);
+      // A packet with too little time is squeezed into it. One with too much is followed by a pause.
+      const squeeze = Math.max(1, length / framesByClock(sound, ticks));
+      return start + Math.min(length, framesByClock(sound, left - whole * ticks) * squeeze);
+    }
+    left -= count * ticks;
+    frame += count * frames;
+  }
+  return sound.declaredEnd;
+}
+
+/** The packets that hold any of these frames, and the frame at which the first of them starts. */
+export function packetsIn({ runs }: Sound, { from, to }: FrameSpan): { runs: Run[]; start: number } {
+  const found = { runs: [] as Run[], start: 0 };
+  for (let index = 0, frame = 0; index < runs.length && frame < to; index++) {
+    const { offset, count, bytes, frames } = runs[index];
+    if (frames === 0) continue;
+    const first = Math.max(0, Math.floor((from - frame) / frames));
+    const end = Math.min(count, Math.ceil((to - frame) / frames));
+    if (first < end) {
+      if (found.runs.length === 0) found.start = frame + first * frames;
+      found.runs.push({ ...runs[index], offset: offset + first * bytes, count: end - first });
+    }
+    frame += count * frames;
+  }
+  return found;
+}
