@@ -15,7 +15,7 @@ export interface Codec {
 }
 
 /** One stretch of samples. */
-export interface Piece {
+interface Piece {
   start: number;
   /** As declared, so it may reach past the end of the file. */
   byteLength: number;
