@@ -1,5 +1,6 @@
 import { toneWav } from '@/src/audio/testing/files';
 import { expect, test } from './app';
+import { fillDisk } from './records';
 
 test('the form names each broken rule beside its field, and shows the widened range', async ({ app }) => {
   await app.openStudy();
@@ -20,19 +21,35 @@ test('the form names each broken rule beside its field, and shows the widened ra
   expect(await app.numbersOf(0)).toEqual([2, 6, 55, 70]);
 });
 
+for (const [width, height] of [
+  [844, 390],
+  [568, 320],
+]) {
+  test(`at ${width} × ${height}, the form’s buttons stay in view, with a fault and over a keyboard`, async ({
+    app,
+  }) => {
+    const expectInView = async (part) => {
+      for (const each of [app.button('Cancel'), app.button('Done'), part])
+        await expect(each).toBeInViewport({ ratio: 1 });
+    };
+    const field = (name) => app.page.getByRole('textbox', { name });
+    await app.openStudy();
+    await app.page.setViewportSize({ width, height });
+    await app.tap('Add region');
+    await expectInView(field('High'));
+    await app.tap('Done');
+    await expectInView(app.dialog.getByRole('alert').first());
+    await field('End').focus();
+    // What a keyboard leaves.
+    await app.page.setViewportSize({ width, height: 150 });
+    await expectInView(field('End'));
+  });
+}
+
 test('a failed autosave shows until one succeeds', async ({ app }) => {
   const notice = app.page.getByText('Latest edits could not be stored; free some space');
   await app.openStudy();
-  await app.page.evaluate(() => {
-    // Fills the browser's store to the last byte.
-    for (let size = 2 ** 22, i = 0; size >= 1; i++) {
-      try {
-        localStorage.setItem(`filler-${i}`, 'x'.repeat(size));
-      } catch {
-        size /= 2;
-      }
-    }
-  });
+  await fillDisk(app.page);
   await app.typeRegion(1, 5, 1900, 2100);
   await expect(notice).toBeVisible();
   await app.tap('Save');
@@ -40,7 +57,7 @@ test('a failed autosave shows until one succeeds', async ({ app }) => {
   await app.tap('OK');
   await expect(notice).toBeVisible();
 
-  await app.page.evaluate(() => localStorage.removeItem('filler-0'));
+  await fillDisk(app.page, false);
   await app.typeRegion(0, 1, 50, 70);
   await expect(notice).toBeHidden();
   await expect(app.rows).toHaveCount(2);

@@ -76,6 +76,8 @@ export const METRICS = {
   cardPadding: 12,
   rowGap: 6,
   banner: 22,
+  /** A screen less tall than this is a phone on its side. */
+  onItsSide: 500,
   /** The tool strip and the transport stop growing here. */
   controlsWidth: 480,
   /** Lists stop growing here, so that a tablet's rows stay readable. */

@@ -1,19 +1,28 @@
-import type { ReactNode } from 'react';
+import { useEffect, useRef, type ReactNode } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
 
 import { METRICS, TYPE } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
 import { TextButton } from '../Buttons';
 import { Words } from '../Words';
+import { useKeepInView } from './Panel';
 
-export function Field({
-  label,
-  fault,
-  ...input
-}: TextInputProps & { label: string; fault?: string | null }): ReactNode {
+interface FieldProps extends TextInputProps {
+  label: string;
+  fault?: string | null;
+  /** Each new count above 0 scrolls to the field and its fault. */
+  refusals?: number;
+}
+
+export function Field({ label, fault, refusals, ...input }: FieldProps): ReactNode {
   const styles = useStyles();
+  const field = useRef<View>(null);
+  const keepInView = useKeepInView();
+  useEffect(() => {
+    if (refusals) keepInView(field.current);
+  }, [refusals, keepInView]);
   return (
-    <View style={styles.field}>
+    <View ref={field} collapsable={false} style={styles.field}>
       <Words variant="caption" color="secondary" aria-hidden>
         {label}
       </Words>
@@ -21,6 +30,7 @@ export function Field({
         aria-label={label}
         autoCorrect={false}
         selectTextOnFocus
+        onFocus={() => keepInView(field.current)}
         style={[styles.input, !!fault && styles.faulty]}
         {...input}
       />

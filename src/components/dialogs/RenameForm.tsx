@@ -12,19 +12,22 @@ export function RenameForm({ title, name, close }: DialogOf<'rename'>): ReactNod
     if (!fault) close(text.trim());
   };
   return (
-    <Panel title={title}>
+    <Panel
+      title={title}
+      footer={<FormButtons confirm="Rename" onConfirm={submit} onCancel={() => close(null)} />}
+    >
       <FormRow>
         <Field
           label="Name"
           value={text}
           fault={fault}
+          refusals={fault ? 1 : 0}
           onChangeText={setText}
           onSubmitEditing={submit}
           returnKeyType="done"
           autoFocus
         />
       </FormRow>
-      <FormButtons confirm="Rename" onConfirm={submit} onCancel={() => close(null)} />
     </Panel>
   );
 }

@@ -24,7 +24,7 @@ export interface EditorShape {
 }
 
 const WIDTHS = { oneLine: 312, ordinaryPhone: 360, tablet: 768 };
-const HEIGHTS = { onItsSide: 500, ordinaryPhone: 700, leastCanvas: 140 };
+const HEIGHTS = { ordinaryPhone: 700, leastCanvas: 140 };
 /** The least leaves the canvas 320 points of a 568-point phone. */
 const SIDE = { share: 0.43, least: 248, most: 360 };
 
@@ -48,7 +48,7 @@ function rowHeight(fontScale: number, areRangesStacked: boolean): number {
 /** How the Editor divides the safe area. */
 export function editorShape({ width, height }: Size, fontScale: number): EditorShape {
   const { target, rowGap, tightGutter, listGutter } = METRICS;
-  const isSideBySide = width > height && (width >= WIDTHS.tablet || height < HEIGHTS.onItsSide);
+  const isSideBySide = width > height && (width >= WIDTHS.tablet || height < METRICS.onItsSide);
   const sideWidth = isSideBySide ? Math.round(clamp(width * SIDE.share, SIDE.least, SIDE.most)) : 0;
   const controlsWidth = sideWidth || width;
   const areRangesStacked = controlsWidth < WIDTHS.oneLine * fontScale;
@@ -62,7 +62,7 @@ export function editorShape({ width, height }: Size, fontScale: number): EditorS
 
   return {
     isSideBySide,
-    isCompact: height < (isSideBySide ? HEIGHTS.onItsSide : HEIGHTS.ordinaryPhone),
+    isCompact: height < (isSideBySide ? METRICS.onItsSide : HEIGHTS.ordinaryPhone),
     isTransportStacked: controlsWidth < WIDTHS.oneLine,
     areRangesStacked,
     gutter: controlsWidth < WIDTHS.ordinaryPhone ? tightGutter : listGutter,
