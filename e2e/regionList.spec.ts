@@ -9,7 +9,7 @@ const slider = (app, number) => app.page.getByRole('slider', { name: `Depth of R
 const selector = (app, number) => app.button(new RegExp(`^Select Region ${number},`));
 const expectWhole = (app, index) => expect(app.rows.nth(index)).toBeInViewport({ ratio: 1 });
 
-/** Long enough for a glide to end, and for the cover over the last tap to go. */
+/** Long enough for a glide to end. */
 const rest = (app) => app.page.waitForTimeout(600);
 
 async function pointOn(locator, share = 0.5) {

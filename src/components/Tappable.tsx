@@ -9,22 +9,25 @@ import {
 } from 'react-native';
 
 import { METRICS } from '@/src/theme/theme';
-import { useAdmitTap } from './TapShield';
+import { useListTouch } from './listTouch';
+import { useSingleTap } from './TapShield';
 
 interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
   label: string;
   onPress: () => unknown;
-  /** For a control such as Undo, where two quick taps mean twice. */
+  /** For a control such as Undo, where two quick taps mean twice. Any other takes them as one. */
   repeatable?: boolean;
   style?: StyleProp<ViewStyle>;
 }
 
 /** The base of every control: a label, a role, a whole touch target, and a pressed and a disabled look. */
 export function Tappable({ label, onPress, repeatable, disabled, style, ...rest }: Props): ReactNode {
-  const admit = useAdmitTap();
+  const { isResting, admit } = useSingleTap();
+  const listTouch = useListTouch();
   const press = (event?: GestureResponderEvent): void => {
     // A screen reader's or a keyboard's press has no place.
-    if (repeatable || !event?.nativeEvent.pageX || admit(event.nativeEvent)) void onPress();
+    const spot = event?.nativeEvent.pageX ? event.nativeEvent : null;
+    if (!spot || (!listTouch() && (repeatable || admit(spot)))) void onPress();
   };
   return (
     <Pressable
@@ -32,7 +35,13 @@ export function Tappable({ label, onPress, repeatable, disabled, style, ...rest 
       aria-label={label}
       disabled={disabled}
       onPress={press}
-      style={({ pressed }) => [styles.target, style, pressed && styles.pressed, disabled && styles.disabled]}
+      style={({ pressed }) => [
+        styles.target,
+        style,
+        pressed && styles.pressed,
+        disabled && styles.disabled,
+        isResting && styles.resting,
+      ]}
       {...rest}
     />
   );
@@ -47,4 +56,5 @@ const styles = StyleSheet.create({
   },
   pressed: { opacity: 0.6 },
   disabled: { opacity: 0.4 },
+  resting: { pointerEvents: 'none' },
 });

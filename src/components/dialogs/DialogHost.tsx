@@ -7,6 +7,7 @@ import { useApp, useSelected } from '@/src/hooks/useApp';
 import { useSystemBack } from '@/src/hooks/useSystemBack';
 import { themedStyles } from '@/src/theme/useTheme';
 import { Tappable } from '../Tappable';
+import { useCoverOnChange } from '../TapShield';
 import { MessageDialog } from './MessageDialog';
 import { ProjectMenu } from './ProjectMenu';
 import { RegionForm } from './RegionForm';
@@ -52,6 +53,7 @@ function Overlay({ dialog }: { dialog: Dialog }): ReactNode {
 export function DialogHost({ children }: { children: ReactNode }): ReactNode {
   const styles = useStyles();
   const dialog = useSelected(useApp().dialogs, ({ queue }) => queue.at(0));
+  useCoverOnChange(dialog?.id);
   return (
     <>
       <View aria-hidden={!!dialog} collapsable={false} style={styles.screens}>
@@ -65,5 +67,11 @@ export function DialogHost({ children }: { children: ReactNode }): ReactNode {
 const useStyles = themedStyles((colors) => ({
   screens: { flex: 1 },
   scrim: { ...StyleSheet.absoluteFill, backgroundColor: colors.scrim },
-  stage: { flex: 1, alignItems: 'center', justifyContent: 'center', padding: 12, pointerEvents: 'box-none' },
+  stage: {
+    flex: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingHorizontal: 12,
+    pointerEvents: 'box-none',
+  },
 }));

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import type { DialogOf } from '@/src/actions/state';
@@ -6,9 +6,23 @@ import { TextButton } from '../Buttons';
 import { Words } from '../Words';
 import { Panel } from './Panel';
 
+/** A choice that cannot be undone waits this long, so that no tap meant for something else reaches it. */
+const DANGER_WAIT_MS = 700;
+
 export function MessageDialog({ title, lines, note, choices, close }: DialogOf<'message'>): ReactNode {
+  const [isNew, setNew] = useState(true);
+  useEffect(() => {
+    const timer = setTimeout(() => setNew(false), DANGER_WAIT_MS);
+    return () => clearTimeout(timer);
+  }, []);
+
   const buttons = choices.map((choice) => (
-    <TextButton key={choice.label} {...choice} onPress={() => close(choice.label)} />
+    <TextButton
+      key={choice.label}
+      {...choice}
+      disabled={isNew && choice.tone === 'danger'}
+      onPress={() => close(choice.label)}
+    />
   ));
   return (
     <Panel title={title} footer={buttons}>

@@ -1,6 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { useSharedValue } from 'react-native-reanimated';
 
 import { clamp } from '@/src/audio/pcm';
 import { DEPTH_DB } from '@/src/project/model';
@@ -8,6 +9,7 @@ import { signedText } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
 import { adjustable } from '../adjustable';
+import { NUDGE, useListTouch } from '../listTouch';
 
 interface Props {
   label: string;
@@ -35,20 +37,34 @@ export function DepthSlider({ label, depthDb, isDimmed, onDrag, onCommit }: Prop
   const allowed = (value: number): number => clamp(Math.round(value), deepest, lightest);
   const depthAt = (x: number): number =>
     allowed(deepest + ((lightest - deepest) * (x - THUMB / 2)) / (width - THUMB));
-  const commit = ({ x }: { x: number }, isComplete: boolean): void => {
-    if (isComplete) onCommit(depthAt(x));
-  };
+  const share = (depthDb - deepest) / (lightest - deepest);
+  const fromThumb = (x: number): number => x - THUMB / 2 - share * (width - THUMB);
+  const isOnThumb = (x: number): boolean => Math.abs(fromThumb(x)) <= METRICS.target / 2;
+  const listTouch = useListTouch();
+  // The gestures judge a nudge for themselves: a slide may drift, and on a phone a tap cancels the list's touch.
+  const hasStoppedList = (): boolean => listTouch() === 'stop';
+  // The thumb stays as it was taken hold of, and does not jump to the middle of the finger.
+  const grip = useSharedValue(0);
 
   const slide = Gesture.Pan()
     .withTestId('depth-slide')
     .runOnJS(true)
     .activeOffsetX([-SLOP, SLOP])
     .failOffsetY([-SLOP, SLOP])
-    .onUpdate(({ x }) => onDrag(depthAt(x)))
-    .onEnd(commit)
+    .onBegin(({ x }) => grip.set(isOnThumb(x) ? fromThumb(x) : 0))
+    .onUpdate(({ x }) => {
+      if (!hasStoppedList()) onDrag(depthAt(x - grip.get()));
+    })
+    .onEnd(({ x }, isComplete) => {
+      if (isComplete && !hasStoppedList()) onCommit(depthAt(x - grip.get()));
+    })
     .onFinalize(() => onDrag(null));
-  const tap = Gesture.Tap().runOnJS(true).maxDistance(SLOP).onEnd(commit);
-  const share = (depthDb - deepest) / (lightest - deepest);
+  const tap = Gesture.Tap()
+    .runOnJS(true)
+    .maxDistance(NUDGE)
+    .onEnd(({ x }, isComplete) => {
+      if (isComplete && !isOnThumb(x) && !hasStoppedList()) onCommit(depthAt(x));
+    });
 
   return (
     <GestureDetector gesture={Gesture.Race(slide, tap)} touchAction="pan-y">

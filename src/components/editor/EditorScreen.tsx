@@ -5,6 +5,7 @@ import { SafeAreaView, useSafeAreaInsets } from 'react-native-safe-area-context'
 import type { Project } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
+import { useCoverOnChange } from '../TapShield';
 import { Clock } from './Clock';
 import { EditorHeader } from './EditorHeader';
 import { editorShape, type EditorShape } from './editorShape';
@@ -54,6 +55,7 @@ export function EditorScreen({ project }: { project: Project }): ReactNode {
   const isRaised = wasRaised && !isSideBySide;
   const isCovered = isRaised && shape.isCanvasCoveredWhenRaised;
   const height = isRaised ? inspectorHeight.raised : inspectorHeight.resting;
+  useCoverOnChange(isRaised);
 
   // Every layout has the same tree, so that rotating or raising keeps the zoom, the tab and the scroll position.
   return (

@@ -6,6 +6,7 @@ import { useWork } from '@/src/hooks/useApp';
 import type { Project, Region } from '@/src/project/model';
 import { areSameRegions } from '@/src/project/sameRegions';
 import { Notice } from '../Notice';
+import { ShieldedArea, useCoverOnChange } from '../TapShield';
 import type { EditorShape } from './editorShape';
 import { InspectorBar, type Tab } from './InspectorBar';
 import { RegionList, type Attention } from './RegionList';
@@ -36,6 +37,7 @@ function RenderStatus({ minHeight }: { minHeight: number }): ReactNode {
 
 /** A page that is not shown stays laid out, and so keeps its scroll position. */
 function TabPage({ isShown, children }: { isShown: boolean; children: ReactNode }): ReactNode {
+  useCoverOnChange(isShown);
   return (
     <View
       aria-hidden={!isShown}
@@ -64,12 +66,14 @@ export function Inspector({ project, shape, ...raising }: Props): ReactNode {
     <View testID="inspector" style={styles.fill}>
       <InspectorBar shape={shape} regionCount={regions.length} tab={tab} onTab={setTab} {...raising} />
       <View style={styles.fill}>
-        <TabPage isShown={tab === 'Regions'}>
-          <RegionList attention={attention} shape={shape} />
-        </TabPage>
-        <TabPage isShown={tab === 'Source facts'}>
-          <SourceFacts project={project} gutter={shape.gutter} />
-        </TabPage>
+        <ShieldedArea>
+          <TabPage isShown={tab === 'Regions'}>
+            <RegionList attention={attention} shape={shape} />
+          </TabPage>
+          <TabPage isShown={tab === 'Source facts'}>
+            <SourceFacts project={project} gutter={shape.gutter} />
+          </TabPage>
+        </ShieldedArea>
       </View>
       {autosaveFailed && <Notice bar text="Latest edits could not be stored; free some space" />}
       <RenderStatus minHeight={shape.bannerHeight} />

@@ -5,6 +5,8 @@ import type { Region } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
 import { scrollToShow } from '../scrollToShow';
+import { ListTouchContext, useScrollWatch } from '../listTouch';
+import { useCover, useCoverOnChange } from '../TapShield';
 import { Words } from '../Words';
 import type { EditorShape } from './editorShape';
 import { RegionRow } from './RegionRow';
@@ -25,6 +27,9 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
   // Heights and not positions, since the browser reports no layout for a row that only moves.
   const measured = useRef({ offset: 0, height: Infinity, rows: new Map<string, number>() });
   const { regions, selectedId } = attention;
+  const watch = useScrollWatch();
+  const cover = useCover();
+  useCoverOnChange(regions.length);
 
   /** Scrolls no further than it takes to show the whole row. */
   const showRow = useCallback((): void => {
@@ -33,12 +38,14 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
     if (index < 0) return;
     const heights = attention.regions.map(({ id }) => rows.get(id) ?? 0);
     const top = heights.slice(0, index).reduce((sum, each) => sum + each + GAP, 0);
+    if (top >= offset - 1 && top + heights[index] <= offset + height + 1) return;
     // With whatever room whole rows leave, so that the next row peeks out and none is cut at the top.
     const peek = (height + GAP) % (heights[index] + GAP) || 0;
-    const y = scrollToShow({ top, height: heights[index] + peek }, { top: offset, height });
-    const isWhole = top >= offset - 1 && top + heights[index] <= offset + height + 1;
-    if (!isWhole) list.current?.scrollTo({ y });
-  }, [attention]);
+    cover();
+    list.current?.scrollTo({
+      y: scrollToShow({ top, height: heights[index] + peek }, { top: offset, height }),
+    });
+  }, [attention, cover]);
   useEffect(showRow, [showRow]);
 
   const resize = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
@@ -49,44 +56,52 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
   };
 
   return (
-    <ScrollView
-      ref={list}
-      testID="region-list"
-      contentContainerStyle={[styles.rows, { paddingHorizontal: shape.gutter }]}
-      scrollEventThrottle={16}
-      onScroll={({ nativeEvent }) => (measured.current.offset = nativeEvent.contentOffset.y)}
-      onLayout={resize}
-      onContentSizeChange={showRow}
-    >
-      {regions.map((region, index) => (
-        <View
-          key={region.id}
-          onLayout={({ nativeEvent: { layout } }) => {
-            measured.current.rows.set(region.id, layout.height);
-            showRow();
+    <ListTouchContext value={watch.touch}>
+      <View {...watch.handlers} style={styles.list}>
+        <ScrollView
+          ref={list}
+          testID="region-list"
+          contentContainerStyle={[styles.rows, { paddingHorizontal: shape.gutter }]}
+          scrollEventThrottle={16}
+          onScroll={({ nativeEvent }) => {
+            measured.current.offset = nativeEvent.contentOffset.y;
+            watch.noteScroll();
           }}
+          onLayout={resize}
+          onContentSizeChange={showRow}
         >
-          <RegionRow
-            region={region}
-            number={index + 1}
-            isSelected={region.id === selectedId}
-            areRangesStacked={shape.areRangesStacked}
-          />
-        </View>
-      ))}
-      {regions.length === 0 && (
-        <View style={styles.empty}>
-          <Words variant="label">No regions</Words>
-          <Words variant="caption" color="secondary" style={styles.hint}>
-            {HINT}
-          </Words>
-        </View>
-      )}
-    </ScrollView>
+          {regions.map((region, index) => (
+            <View
+              key={region.id}
+              onLayout={({ nativeEvent: { layout } }) => {
+                measured.current.rows.set(region.id, layout.height);
+                showRow();
+              }}
+            >
+              <RegionRow
+                region={region}
+                number={index + 1}
+                isSelected={region.id === selectedId}
+                areRangesStacked={shape.areRangesStacked}
+              />
+            </View>
+          ))}
+          {regions.length === 0 && (
+            <View style={styles.empty}>
+              <Words variant="label">No regions</Words>
+              <Words variant="caption" color="secondary" style={styles.hint}>
+                {HINT}
+              </Words>
+            </View>
+          )}
+        </ScrollView>
+      </View>
+    </ListTouchContext>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
+  list: { flex: 1 },
   rows: { gap: GAP, paddingBottom: GAP },
   empty: {
     minHeight: 2 * METRICS.target,

@@ -44,8 +44,16 @@ function RenderTool(): ReactNode {
   const isLoaded = useWork((work) => !!work.source);
   const isNext = useWork(nextStep) === 'render';
   if (percent === undefined) {
+    // A second Render does no harm, and a cover over the progress would hold back the transport beside it.
     return (
-      <Tool label="Render" icon="render" onPress={() => renderWork(app)} enabled={isLoaded} isNext={isNext} />
+      <Tool
+        label="Render"
+        icon="render"
+        onPress={() => renderWork(app)}
+        enabled={isLoaded}
+        isNext={isNext}
+        repeatable
+      />
     );
   }
   return (

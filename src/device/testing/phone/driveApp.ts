@@ -44,7 +44,10 @@ export const button = (name) => screen.getByRole('button', { name });
 export const heading = (name) => screen.queryByRole('heading', { name });
 
 export async function tap(name, role = 'button') {
-  fireEvent.press(screen.getByRole(role, { name }));
+  const control = () => screen.getByRole(role, { name });
+  // A choice that cannot be undone is disabled at first.
+  if (control().props.accessibilityState?.disabled) await act(() => jest.advanceTimersByTimeAsync(700));
+  fireEvent.press(control());
   await settle();
 }
 
