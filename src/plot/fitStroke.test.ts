@@ -144,10 +144,25 @@ test('a faint hum is found under speech, and a line that stops is not followed o
   }
 });
 
+test('a hum that a note beside it pulls about still gets 10 Hz', async () => {
+  const note = tone(
+    48000,
+    2,
+    (at) => (at < 1.7 ? 96 : 90),
+    (at) => (at % 0.8 < 0.4 ? 0.012 : 0.004),
+  );
+  const box = await fit(
+    await overHiss(tone(48000, 2, 100, 0.01), note),
+    dragAt(PHONE, 0, 2, 100, [2, 2]),
+    PHONE,
+  );
+  assert.ok(holds(box, 98, 102) && box.highHz - box.lowHz === 10, `${span(box)}`);
+});
+
 test('a stroke that crosses its line gets the same box as one that misses it, up to a slope of 1 in 15', async () => {
   const picture = await overHiss(tone(48000, 2, 250, 0.01));
   const across = (points) => outcome(picture, dragAt(PHONE, 0, 2, 250, [points, -points]), PHONE);
-  for (const points of [4, 10]) assert.deepEqual(span((await across(points)).box), [245, 255]);
+  for (const points of [1.5, 4, 10]) assert.deepEqual(span((await across(points)).box), [245, 255]);
   assert.equal((await across(11)).kind, 'box');
 });
 

@@ -1,7 +1,7 @@
 import type { Box } from '@/src/audio/box';
 import { linesWithin, type Line } from '@/src/audio/lines/lines';
 import type { Pace } from '@/src/audio/pace';
-import { trueReach, widenBox } from '@/src/audio/render/regionGain';
+import { isFine, trueReach, widenBox } from '@/src/audio/render/regionGain';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { MIN_REGION_HZ } from '@/src/project/regions';
 import { along, hzAtShare, middleOf, plotFractions, rectOfBox, yOfHz, type Projection } from './axes';
@@ -60,6 +60,8 @@ function reachHz(box: Box, sampleRate: number): number {
 function boxOn(line: Line, drawn: Box, sampleRate: number): Box {
   const room = MIN_REGION_HZ / 2;
   const least = { ...drawn, lowHz: Math.round(line.lowHz) - room, highHz: Math.round(line.highHz) + room };
+  // Among a voice's lowest harmonics, every Hz that a finger's drift adds is heard.
+  if (isFine(least, sampleRate)) return least;
   const isSnug = reachHz(drawn, sampleRate) <= MOST_REACH * reachHz(least, sampleRate);
   return isSnug && holdsLine(drawn, line, INSIDE_HZ) ? drawn : least;
 }

@@ -21,8 +21,10 @@ const APART_BINS = 1;
 const SEED = { overMeanDb: 7, contrastDb: 10, tries: 8 };
 /** The seeds of a beep lie within this many bins of each other, as a couple of any seeds may by luck. */
 const BEEP = { spanBins: 0.2, byLuck: 2 };
-/** A line keeps its pitch if this share of the peaks beside it lie so near it. A turn of a waver has fewer. */
-const KEPT = { share: 0.6, bins: 0.15 };
+/** A line keeps its pitch if this share of the peaks beside it lie right on it, as at no turn of a waver. */
+const ON_PITCH = { share: 0.6, bins: 0.15 };
+/** It also does if this share of all columns peak near it, as when a note beside it pulls it about. */
+const NEAR_PITCH = { share: 0.7, bins: 0.5 };
 /** A wavering tone this strong is surely one tone. A weaker one may be pieced together from notes. */
 const SURE_WAVER_DB = 20;
 
@@ -66,11 +68,13 @@ function strongestApart(lines: Track[]): Track[] {
 }
 
 function keepsPitch(strip: Strip, { low: at }: Track): boolean {
-  const near = strip.sample
+  const beside = strip.sample
     .map((column) => columnOf(strip.grid, column))
     .flatMap((levels) => [-1, 0, 1].flatMap((away) => peakAt(strip, levels, Math.round(at) + away) ?? []))
     .filter(({ contrastDb }) => contrastDb >= SEED.contrastDb);
-  return near.filter((peak) => Math.abs(peak.at - at) <= KEPT.bins).length > KEPT.share * near.length;
+  const fills = (count: number, { share, bins }: typeof ON_PITCH): boolean =>
+    beside.filter((peak) => Math.abs(peak.at - at) <= bins).length > share * count;
+  return fills(beside.length, ON_PITCH) || fills(strip.sample.length, NEAR_PITCH);
 }
 
 export async function tracksWithin(strip: Strip, bins: Bins, pace: Pace): Promise<Track[]> {
