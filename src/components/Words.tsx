@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, Text, type TextProps } from 'react-native';
+import { StyleSheet, Text, useWindowDimensions, type TextProps } from 'react-native';
 
+import { clamp } from '@/src/audio/pcm';
 import { TYPE, type Palette } from '@/src/theme/theme';
 import { usePalette } from '@/src/theme/useTheme';
 
@@ -11,12 +12,16 @@ interface Props extends TextProps {
   compact?: boolean;
 }
 
+/** The bars are full on a screen this wide, so their text grows only as far as the screen is wider. */
+const NARROWEST_PHONE = 320;
+
 /** All of the app's text. */
 export function Words({ variant = 'body', color = 'text', compact, style, ...rest }: Props): ReactNode {
   const colors = usePalette();
+  const { width, height } = useWindowDimensions();
   return (
     <Text
-      maxFontSizeMultiplier={compact ? 1.25 : undefined}
+      maxFontSizeMultiplier={compact ? clamp(Math.min(width, height) / NARROWEST_PHONE, 1, 1.25) : undefined}
       style={[styles.text, TYPE[variant], { color: colors[color] }, style]}
       {...rest}
     />
