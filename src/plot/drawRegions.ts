@@ -3,6 +3,7 @@ import { ClipOp } from '@shopify/react-native-skia';
 import type { Box } from '@/src/audio/box';
 import { trueReach } from '@/src/audio/render/regionGain';
 import { middleOf, rectOfBox, type Projection, type Rect } from './axes';
+import { BAND_HEIGHT } from './bands';
 import type { Handle } from './handles';
 import { NAME_COLOR, paintName } from './labels';
 import { fill, textWidth, trace, write, type Pen } from './pen';
@@ -14,7 +15,7 @@ export const REGION_COLORS = { selected: '#FFCC00', other: '#64D2FF', ink: '#000
 
 const OUTLINE = 1.5;
 const HAIRLINE = 0.5;
-/** The colour map ends in yellow too, so the selected region's marks have a dark rim. */
+/** The colour map ends in yellow too, so marks need a dark rim. */
 const RIM = { color: REGION_COLORS.ink, opacity: 0.45 };
 /** Nearly opaque, or the outlines under a name would strike it through. */
 const NAME_GROUND = { color: REGION_COLORS.ink, opacity: 0.85 };
@@ -34,14 +35,14 @@ function drawHairlines(pen: Pen, placed: Placed<SceneRegion>[]): void {
   for (const { rect } of placed)
     if (rect.height <= LEAST_OPENING.height)
       pen.canvas.clipRect(grown(rect, -HAIRLINE), ClipOp.Difference, false);
-  for (const { region, rect } of placed)
-    trace(
-      pen,
-      grown(rect, HAIRLINE / 2),
-      { color: REGION_COLORS.other, opacity: 0.8 },
-      HAIRLINE,
-      !region.enabled,
-    );
+  for (const { region, rect } of placed) {
+    // A tall box crosses loud and quiet sound. Rims on a stack of thin ones would look like lines that went.
+    const isTall = rect.height >= BAND_HEIGHT;
+    const [width, opacity] = isTall ? [1.5 * HAIRLINE, 1] : [HAIRLINE, 0.8];
+    const edge = grown(rect, width / 2);
+    if (isTall) trace(pen, edge, RIM, width + 1.5, !region.enabled);
+    trace(pen, edge, { color: REGION_COLORS.other, opacity }, width, !region.enabled);
+  }
   pen.canvas.restore();
 }
 
