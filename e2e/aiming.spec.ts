@@ -161,6 +161,21 @@ for (const [viewport, first, second] of [
     await expect.poll(plot.numbers).toBe('');
   });
 
+test('the plot takes touches while the next picture is made', async ({ app }) => {
+  await app.openStudy();
+  await app.typeRegion(0, 6, 1900, 2100);
+  await app.canvas.evaluate((canvas) => {
+    const { x, y, width, height } = canvas.getBoundingClientRect();
+    window.reached = [];
+    new MutationObserver(() => {
+      if (document.body.textContent.includes('Analysing'))
+        window.reached.push(canvas.contains(document.elementFromPoint(x + width / 2, y + height / 2)));
+    }).observe(document.body, { childList: true, subtree: true });
+  });
+  await app.render();
+  await expect.poll(() => app.page.evaluate(() => [...new Set(window.reached)])).toEqual([true]);
+});
+
 test('a stroke that starts on the playhead draws, and leaves the playhead', async ({ app, finger, plot }) => {
   await app.openStudy();
   const at = await plot.locator();

@@ -38,7 +38,7 @@ function PictureStatus(): ReactNode {
   if (percent === undefined)
     return hasFailed && <Fault text="The picture could not be made" onRetry={() => retryPicture(app)} />;
   return (
-    <View style={styles.overlay}>
+    <View style={[styles.overlay, styles.untouchable]}>
       <View style={styles.badge}>
         <Progress label="Analysing" percent={percent} />
       </View>
@@ -77,6 +77,8 @@ export function SpectrogramPane({ project }: { project: Project }): ReactNode {
 const useStyles = themedStyles((colors) => ({
   canvas: { flex: 1, overflow: 'hidden' },
   overlay: { ...StyleSheet.absoluteFill, alignItems: 'center', justifyContent: 'center' },
+  // A stroke or tap straight after Render must still reach the plot.
+  untouchable: { pointerEvents: 'none' },
   badge: { borderRadius: METRICS.radius, backgroundColor: colors.card },
   fault: { gap: 10, padding: 12 },
 }));
