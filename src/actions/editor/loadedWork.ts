@@ -21,6 +21,7 @@ async function load(app: App, session: Session, pace: Pace): Promise<Loaded> {
   const file = await openSource(app, session.project);
   const { pcm, peakDb } = await importAudio(file, app.device.m4a, pace.part(0, 0.8), {
     knownFrames: session.project.frames,
+    knownRate: session.project.sampleRate,
   });
   const { project } = withDecodedFacts(session, pcm);
   const render = await readCachedRender(app, project, pcm, pace.part(0.8, 1)).catch((error) => {
