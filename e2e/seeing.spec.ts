@@ -1,4 +1,5 @@
 import { floatWav, hiss, mix, tone } from '@/src/audio/testing/sounds';
+import { plotRect } from '@/src/plot/axes';
 import { expect, test } from './app';
 
 // Every clip is as long and as fast as the study, which is what `pointOf` assumes.
@@ -69,6 +70,21 @@ test('a quiet recording and one past full scale look like a loud one, and read t
   expect(line - ground).toBeGreaterThan(80);
   for (const other of others)
     expect(other).toEqual([expect.closeTo(line, -0.5), expect.closeTo(ground, -0.5)]);
+});
+
+test('the colours follow the sound, and the legend has a line’s colour at its true dB', async ({ app }) => {
+  // The click sets the top of the legend at 0 dB, far over the two hums at −40 and −60 dB.
+  const sound = mix(room(0.002), sine(47, 0.01), sine(94, 0.001)).fill(1, RATE, RATE + 1);
+  await app.open('click.wav', floatWav(RATE, sound));
+  expect(await brightnessAt(app, 47)).toBeGreaterThan(220);
+
+  const frame = await app.canvas.boundingBox();
+  const plot = plotRect(frame);
+  // The bar stands 17 points beside the plot, and is 14 shorter at each end.
+  const x = frame.x + plot.x + plot.width + 17;
+  const y = frame.y + plot.y + 14 + ((plot.height - 28) * 60) / 110;
+  const inLegend = await app.brightness({ x: x - 1, y }, { x: x + 1, y });
+  expect(Math.abs(inLegend - (await brightnessAt(app, 94)))).toBeLessThan(8);
 });
 
 test('a whine in the right channel shows on Channel 2, before and after it is turned down', async ({

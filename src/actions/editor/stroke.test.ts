@@ -75,6 +75,15 @@ test('a stroke made before the picture is ready waits for it', async () => {
   assert.deepEqual(centres(app), [3300]);
 });
 
+test('a stroke on a picture that could not be made is kept as drawn', async (t) => {
+  const app = await inEditor();
+  t.mock.method(globalThis, 'Uint8ClampedArray', function () {
+    throw new RangeError('Out of memory');
+  });
+  showChannel(app, 1);
+  assert.deepEqual([(await stroke(app, 3100, [0, 0])).kind, centres(app)], ['box', [3100]]);
+});
+
 test('leaving the Editor drops the stroke in hand and those that wait, even on coming straight back', async () => {
   const app = await onLines();
   const strokes = Promise.all([stroke(app, 3000), stroke(app, 3300)]);
@@ -83,7 +92,7 @@ test('leaving the Editor drops the stroke in hand and those that wait, even on c
   assert.deepEqual([(await strokes).map(({ kind }) => kind), centres(app)], [['nothing', 'nothing'], []]);
 });
 
-test('a ninth stroke reports no line as boxed', async () => {
+test('a ninth stroke adds nothing, and does not pass for a hit', async () => {
   const app = await onLines();
   for (let i = 0; i < 8; i++) await stroke(app, 3000);
   assert.deepEqual([(await stroke(app, 3000)).kind, centres(app).length], ['nothing', 8]);
