@@ -7,14 +7,16 @@ const between = (from, to, share) => ({
 
 export const beside = ({ x, y }, dx, dy) => ({ x: x + dx, y: y + dy });
 
-/** For a test with `hasTouch`. */
-export async function fingerOn(page) {
+/** For a test with `hasTouch`. A finger lands only once `waitFor` its point has resolved. */
+export async function fingerOn(page, waitFor = undefined) {
   const session = await page.context().newCDPSession(page);
-  const touch = (type, points) =>
-    session.send('Input.dispatchTouchEvent', {
+  const touch = async (type, points) => {
+    if (waitFor && type === 'touchStart') await Promise.all(points.map(waitFor));
+    await session.send('Input.dispatchTouchEvent', {
       type,
       touchPoints: points.map(({ x, y }, id) => ({ x, y, id })),
     });
+  };
   const slide = async (from, to, steps) => {
     for (let step = 1; step <= steps; step++)
       await touch(

@@ -32,7 +32,7 @@ export interface Spot {
 }
 
 /** What the Editor shows, and an exported image does not. */
-export interface Editing {
+interface Editing {
   selectedId: string | null;
   hasHandles: boolean;
   draft: Draft | null;
