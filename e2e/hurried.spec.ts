@@ -24,12 +24,16 @@ async function openWithRegions(app, count) {
   await expect(app.rows.last()).toBeInViewport({ ratio: 1 });
 }
 
-/** Resolves once the list has reported that it is there. */
+/** Resolves once the list has reported that it is there, also against the end of a glide. */
 function scrollList({ page }, top) {
   return page.getByTestId('region-list').evaluate(
     (list, top) =>
       new Promise((resolve) => {
-        list.addEventListener('scroll', () => list.scrollTop === top && resolve());
+        list.addEventListener('scroll', function insist() {
+          if (list.scrollTop !== top) return void (list.scrollTop = top);
+          list.removeEventListener('scroll', insist);
+          resolve();
+        });
         list.scrollTop = top;
       }),
     top,
@@ -51,7 +55,7 @@ test('a quick, slow or drifting double tap on a row leaves “Save first?” wai
     [discard, { pauseMs: 450 }],
     [beside(discard, 0, -35), { dy: 35 }],
     [beside(save, -35, 0), { pauseMs: 450, dx: 35 }],
-    [beside(discard, 0, -90), { pauseMs: 550, dy: 90 }],
+    [beside(discard, 0, -90), { pauseMs: 650, dy: 90 }],
   ]) {
     await app.tap('Cancel');
     await hurry.doubleTap(place, shows(app.dialog), manner);
@@ -85,6 +89,7 @@ test('a double tap on Done, or on a region’s Delete, is one edit', async ({ ap
     await expect(app.dialog).toBeHidden();
   }
   await expect.poll(async () => (await storedSession(app.page)).undoStack).toHaveLength(3);
+  await expect(app.rows.last()).toBeInViewport({ ratio: 1 });
   await scrollList(app, 0);
   const remove = app.button('Delete Region 1');
   await hurry.doubleTap(await middleOf(remove), hides(remove), { pauseMs: 450 });

@@ -26,7 +26,7 @@ interface Tap extends Spot {
 }
 
 /** The longest pause, and the furthest drift, of a clumsy double tap. */
-const DOUBLE_TAP_MS = 500;
+const LONGEST_PAUSE_MS = 500;
 const REACH = 60;
 
 /** The last tap, for as long as another touch could be its double. */
@@ -35,7 +35,7 @@ let timer: ReturnType<typeof setTimeout> | undefined;
 
 function startWaiting(): void {
   clearTimeout(timer);
-  timer = setTimeout(() => taps.update({ last: null }), DOUBLE_TAP_MS);
+  timer = setTimeout(() => taps.update({ last: null }), LONGEST_PAUSE_MS);
 }
 
 const CoverContext = createContext(() => {});
