@@ -6,7 +6,7 @@ import type { App } from './app';
 import { DISK_FULL, tell } from './dialogs';
 
 export const AUDIO_MISSING = 'This project’s audio is missing from the device';
-export const AUDIO_UNREADABLE = 'This project’s audio could not be read';
+const AUDIO_UNREADABLE = 'This project’s audio could not be read';
 
 export class MissingAudio extends Error {}
 

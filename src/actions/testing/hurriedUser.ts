@@ -51,11 +51,12 @@ export function hurriedUser(seed, watcher) {
     const [waits, { sha256 }] = [[], device];
     const failing = any([/^$/, /^$/, /open-work/, /open-work/, /index/, /\//]);
     device.beforeWrite = (target) => slowly(waits, failing.test(target) ? 0.8 : 0.1);
-    const unreadableShare = any([0, 0, 0.02, 0.2]);
+    let unreadableShare = any([0, 0, 0.02, 0.2]);
     device.beforeRead = () => slowly(waits, unreadableShare);
     const index = device.disk.keys.get('project-index');
     if (index && random() < 0.15) {
       device.disk.keys.set('project-index', index.slice(0, 1 + random() * (index.length - 1)));
+      unreadableShare = any([0, 0.2]);
       watcher.damaged();
     }
     device.pause = device.player.beforeAnswer = () => slowly(waits);
