@@ -25,6 +25,8 @@ export async function after(app, ...actions) {
     await action(app);
     await idle(app);
   }
+  // A cancelled job no longer counts as running, but may be in one last pause before it frees its player.
+  await app.device.pause();
   assert.ok(live(app).length <= 1);
   return live(app)[0];
 }
