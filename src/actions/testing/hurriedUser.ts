@@ -54,9 +54,9 @@ export function hurriedUser(seed, watcher) {
     let unreadableShare = any([0, 0, 0.02, 0.2]);
     device.beforeRead = () => slowly(waits, unreadableShare);
     const index = device.disk.keys.get('project-index');
-    if (index && random() < 0.15) {
-      device.disk.keys.set('project-index', index.slice(0, 1 + random() * (index.length - 1)));
-      unreadableShare = any([0, 0.2]);
+    if (index && random() < 0.25) {
+      device.disk.keys.set('project-index', index.slice(0, 1 + random() ** 2 * (index.length - 1)));
+      unreadableShare = 0.25;
       watcher.damaged();
     }
     device.pause = device.player.beforeAnswer = () => slowly(waits);
