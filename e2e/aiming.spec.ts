@@ -161,6 +161,15 @@ for (const [viewport, first, second] of [
     await expect.poll(plot.numbers).toBe('');
   });
 
+test('the tap after a flicked stroke is not lost', async ({ app, finger, plot }) => {
+  await app.open('hum.wav', tonesWav(6, [60, 0.2], [120, 0.2], [180, 0.2]));
+  const at = await plot.locator();
+  for (const hz of [60, 120, 180]) await finger.drag(at(0, hz), at(6, hz));
+  await expect(app.rows).toHaveCount(3);
+  await app.button('Render').tap();
+  await expect(app.button('Export')).toBeEnabled();
+});
+
 test('the plot takes touches while the next picture is made', async ({ app }) => {
   await app.openStudy();
   await app.typeRegion(0, 6, 1900, 2100);

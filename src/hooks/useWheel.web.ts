@@ -5,6 +5,11 @@ import type { UseWheel } from './useWheel';
 
 const UNITS_PER_DOUBLING = 300;
 
+/** Chromium follows a quick stroke with a fling that moves nothing, and spends the next tap on stopping it. */
+function preventFling(event: TouchEvent): void {
+  if (event.cancelable) event.preventDefault();
+}
+
 /** The wheel zooms about the pointer, and pans sideways. */
 export const useWheel: UseWheel = (surface, plot, { live, jump }) => {
   useEffect(() => {
@@ -17,6 +22,10 @@ export const useWheel: UseWheel = (surface, plot, { live, jump }) => {
       jump(zoomView(live.get(), plot, { x: factor, y: factor }, at, { x: at.x - event.deltaX, y: at.y }));
     };
     element.addEventListener('wheel', listener, { passive: false });
-    return () => element.removeEventListener('wheel', listener);
+    element.addEventListener('touchmove', preventFling, { passive: false });
+    return () => {
+      element.removeEventListener('wheel', listener);
+      element.removeEventListener('touchmove', preventFling);
+    };
   }, [surface, plot, live, jump]);
 };
