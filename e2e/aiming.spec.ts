@@ -1,7 +1,7 @@
 import { middleOf } from '@/src/plot/axes';
 import { expect } from './app';
 import { beside } from './finger';
-import { test, tonesWav, untilUncovered, YELLOW } from './plot';
+import { test, tonesWav, YELLOW } from './plot';
 
 const selected = (app) => app.page.locator('[aria-selected=true][aria-label^="Select "]');
 const expectSelected = (app, name) =>
@@ -318,7 +318,7 @@ test('the wheel zooms, and a double click zooms out', async ({ app, finger, plot
   await app.openStudy();
   const at = await plot.locator();
   const { x, y } = at(3, 100);
-  await untilUncovered(app.page, { x, y });
+  await app.uncovered();
   await app.page.mouse.move(x, y);
   await app.page.mouse.wheel(0, -600);
   await expect.poll(plot.timeLabels).not.toContain('0 s');

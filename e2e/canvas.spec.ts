@@ -3,7 +3,7 @@ import { plotRect, WHOLE_VIEW, xOfSeconds, yOfHz } from '@/src/plot/axes';
 import { EXPORT_SCALE, EXPORT_SIZE } from '@/src/plot/exportView';
 import { expect } from './app';
 import { beside } from './finger';
-import { colorIn, test, tonesWav, untilUncovered, YELLOW } from './plot';
+import { colorIn, test, tonesWav, YELLOW } from './plot';
 
 const sum = (color) => color[0] + color[1] + color[2];
 
@@ -140,7 +140,7 @@ test('only the selected region shows its true reach, faintly', async ({ app, fin
   const at = await plot.locator();
   // So short a box is widened to 98 Hz, and its ramps reach from 147 to 269 Hz.
   await app.typeRegion(2, 2.2, 200, 210);
-  await untilUncovered(app.page, at(2.1, 205));
+  await app.uncovered();
   await app.page.mouse.move(at(2.1, 205).x, at(2.1, 205).y);
   await app.page.mouse.wheel(0, -600);
   await app.ready();

@@ -7,11 +7,11 @@ const between = (from, to, share) => ({
 
 export const beside = ({ x, y }, dx, dy) => ({ x: x + dx, y: y + dy });
 
-/** For a test with `hasTouch`. A finger lands only once `waitFor` its point has resolved. */
+/** For a test with `hasTouch`. A finger lands only once `waitFor` has resolved. */
 export async function fingerOn(page, waitFor = undefined) {
   const session = await page.context().newCDPSession(page);
   const touch = async (type, points) => {
-    if (waitFor && type === 'touchStart') await Promise.all(points.map(waitFor));
+    if (waitFor && type === 'touchStart') await waitFor();
     await session.send('Input.dispatchTouchEvent', {
       type,
       touchPoints: points.map(({ x, y }, id) => ({ x, y, id })),

@@ -36,10 +36,6 @@ export function colorIn(page, png, { x, y }) {
   );
 }
 
-/** The place of a tap that closed a dialog or opened the Editor is covered for a moment. */
-export const untilUncovered = (page, point) =>
-  page.waitForFunction(({ x, y }) => !!document.elementFromPoint(x, y)?.closest('[role=img]'), point);
-
 function readPlot(app) {
   const { page } = app;
   const drawn = () => page.evaluate(() => window.drawn ?? []);
@@ -80,8 +76,7 @@ function readPlot(app) {
 
 export const test = base.extend({
   hasTouch: true,
-  finger: async ({ app }, provide) =>
-    provide(await fingerOn(app.page, (point) => untilUncovered(app.page, point))),
+  finger: async ({ app }, provide) => provide(await fingerOn(app.page, app.uncovered)),
   plot: async ({ app }, provide) => {
     await app.page.evaluate(watchText);
     await provide(readPlot(app));

@@ -89,7 +89,7 @@ function Cover({ tap }: { tap: Tap }): ReactNode {
 
   if (!isRecent && !isTouched) return null;
   return (
-    <View ref={area} aria-hidden style={styles.area}>
+    <View ref={area} testID="tap-cover" aria-hidden style={styles.area}>
       <View
         onTouchStart={() => setTouched(true)}
         onTouchCancel={() => setTouched(false)}
