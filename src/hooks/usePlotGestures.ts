@@ -7,7 +7,15 @@ import { putHandlesAway, reshapeRegion } from '@/src/actions/editor/regionEdits'
 import { drawStroke } from '@/src/actions/editor/stroke';
 import type { Box } from '@/src/audio/box';
 import { grabAt, isSecondTap, tapNow, type Adjustable, type Grab, type Tap } from '@/src/plot/aim';
-import { distance, secondsAt, type Point, type Projection, type Viewport } from '@/src/plot/axes';
+import {
+  distance,
+  secondsAt,
+  type Axes,
+  type Point,
+  type Projection,
+  type Rect,
+  type Viewport,
+} from '@/src/plot/axes';
 import { drawnBox } from '@/src/plot/drawnBox';
 import { dragged, TAP_SLACK } from '@/src/plot/handles';
 import type { Draft } from '@/src/plot/scene';
@@ -19,8 +27,8 @@ import type { Strip } from './useStrip';
 import type { PlotView } from './useViewport';
 
 interface Targets {
-  /** Of the view at rest, which is the view whenever one finger is down. */
-  projection: Projection;
+  axes: Axes;
+  plot: Rect;
   view: PlotView;
   adjustable: Adjustable | null;
   playhead: PlayheadControl;
@@ -48,7 +56,7 @@ function pointsOf(touches: TouchData[]): Point[] {
 }
 
 /** One finger taps, draws, reshapes or seeks, and two zoom and pan. Only the outcome reaches React. */
-export function usePlotGestures({ projection, view, adjustable, playhead, strip, onTap }: Targets): {
+export function usePlotGestures({ axes, plot, view, adjustable, playhead, strip, onTap }: Targets): {
   gesture: PanGesture;
   draft: SharedValue<Draft | null>;
 } {
@@ -62,7 +70,12 @@ export function usePlotGestures({ projection, view, adjustable, playhead, strip,
   const { read, report } = strip;
 
   const gesture = useMemo(() => {
-    const keep = async (grab: Grab, box: Box): Promise<void> => {
+    // A finger can land before React has heard of the last zoom.
+    const onScreen = (): Projection => {
+      'worklet';
+      return { axes, plot, viewport: live.get() };
+    };
+    const keep = async (grab: Grab, box: Box, projection: Projection): Promise<void> => {
       read(null);
       if (grab.kind === 'reshape') await reshapeRegion(app, grab.id, box);
       else {
@@ -83,7 +96,7 @@ export function usePlotGestures({ projection, view, adjustable, playhead, strip,
       'worklet';
       const [start, fingers] = [pinch.get(), pointsOf(allTouches)];
       if (fingers.length !== 2) pinch.set(null);
-      else if (start) live.set(pinchView(start.viewport, projection.plot, start.fingers, fingers));
+      else if (start) live.set(pinchView(start.viewport, plot, start.fingers, fingers));
       else pinch.set({ fingers, viewport: live.get() });
     };
     const lift = (): void => {
@@ -95,7 +108,7 @@ export function usePlotGestures({ projection, view, adjustable, playhead, strip,
       const tap = tapNow(held.from);
       const isSecond = isSecondTap(lastTap.get(), tap);
       lastTap.set(isSecond ? null : tap);
-      scheduleOnRN(onTap, held.from, isSecond);
+      scheduleOnRN(onTap, held.from, isSecond, onScreen());
     };
 
     return (
@@ -120,6 +133,7 @@ export function usePlotGestures({ projection, view, adjustable, playhead, strip,
           const far = distance(from, to);
           // The second touch of a hurried double tap often skids.
           if (held.isTap && far < 2 * TAP_SLACK.plot && isSecondTap(lastTap.get(), tapNow(from))) return;
+          const projection = onScreen();
           const grab = held.grab ?? grabAt(from, to, adjustable, projection);
           press.set({ from, grab, isTap: held.isTap && !grab && far < TAP_SLACK.plot });
           if (grab?.kind === 'seek') playhead.hold(secondsAt(to, projection));
@@ -140,11 +154,12 @@ export function usePlotGestures({ projection, view, adjustable, playhead, strip,
           playhead.release(isFinished);
           if (!held) return scheduleOnRN(rest, live.get());
           if (held.grab) lastTap.set(null);
-          if (held.grab && held.grab.kind !== 'seek' && isFinished && box) scheduleOnRN(keep, held.grab, box);
+          if (held.grab && held.grab.kind !== 'seek' && isFinished && box)
+            scheduleOnRN(keep, held.grab, box, onScreen());
           else draft.set(null);
         })
     );
-  }, [app, projection, adjustable, playhead, live, rest, onTap, read, report, draft, press, lastTap, pinch]);
+  }, [app, axes, plot, adjustable, playhead, live, rest, onTap, read, report, draft, press, lastTap, pinch]);
 
   return { gesture, draft };
 }

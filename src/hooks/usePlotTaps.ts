@@ -10,12 +10,11 @@ import { useApp } from './useApp';
 import type { Strip } from './useStrip';
 import type { PlotView } from './useViewport';
 
-export type OnTap = (point: Point, isSecond: boolean) => void;
+export type OnTap = (point: Point, isSecond: boolean, projection: Projection) => void;
 
 /** A tap seeks on the time ruler. Elsewhere it selects or deselects and reads the plot, and a second zooms out. */
 export function usePlotTaps(
-  projection: Projection,
-  { jump }: PlotView,
+  { resting, jump }: PlotView,
   regions: readonly LetteredBox[],
   { read }: Strip,
 ): OnTap {
@@ -23,8 +22,8 @@ export function usePlotTaps(
   const beforeTap = useRef<Selection>({ selectedId: null, hasHandles: false });
 
   return useCallback(
-    (point, isSecond) => {
-      const { plot, viewport } = projection;
+    (point, isSecond, projection) => {
+      const { plot } = projection;
       const { selectedId, hasHandles } = app.work.get();
       if (!isSecond) beforeTap.current = { selectedId, hasHandles };
       if (isOnTimeRuler(point, plot)) seek(app, secondsAt(point, projection));
@@ -36,12 +35,12 @@ export function usePlotTaps(
         read(
           holds(plot, point) ? { seconds: secondsAt(point, projection), hz: hzAt(point, projection) } : null,
         );
-      } else if (viewport !== WHOLE_VIEW) {
+      } else if (resting !== WHOLE_VIEW) {
         // The first tap did not wait to learn that it was half of a zoom.
         select(app, beforeTap.current);
         jump(WHOLE_VIEW);
       }
     },
-    [app, projection, regions, jump, read],
+    [app, resting, regions, jump, read],
   );
 }

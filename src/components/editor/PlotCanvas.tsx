@@ -47,8 +47,8 @@ export function PlotCanvas({ size, axes, spectrogram, regions, lettering }: Prop
 
   const playhead = usePlayhead(axes.durationSec);
   const strip = useStrip(projection, spectrogram);
-  const onTap = usePlotTaps(projection, view, named, strip);
-  const { gesture, draft } = usePlotGestures({ projection, view, adjustable, playhead, strip, onTap });
+  const onTap = usePlotTaps(view, named, strip);
+  const { gesture, draft } = usePlotGestures({ axes, plot, view, adjustable, playhead, strip, onTap });
   useWheel(surface, plot, view);
 
   // Original and Processed are named by the control under the plot.

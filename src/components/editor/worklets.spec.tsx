@@ -35,14 +35,15 @@ share(scheduleOnRN, (task, ...args) => scheduleOnRN(originalOf(task), ...args));
 
 beforeEach(() => uiThread.faults.clear());
 
-async function fire(name, event, ...rest) {
-  const handler = toUiThread(getByGestureTestId('plot-drag').handlers[name]);
-  await act(async () => handler(event, ...rest));
+const handle = (name, ...args) => toUiThread(getByGestureTestId('plot-drag').handlers[name])(...args);
+
+async function handleAndSettle(...event) {
+  await act(async () => handle(...event));
   await settle();
 }
 
 /** Without `to`, a tap. */
-async function touch([x, y], to = undefined) {
+async function touch([x, y], to = undefined, fire = handleAndSettle) {
   await fire('onBegin', { x, y, numberOfPointers: 1 });
   await fire('onTouchesDown', { numberOfTouches: 1, allTouches: [{ id: 0, x, y }] });
   if (to) await fire('onUpdate', { x: to[0], y: to[1] });
@@ -50,7 +51,7 @@ async function touch([x, y], to = undefined) {
   await fire('onFinalize', {}, !!to);
 }
 
-async function spreadFingers() {
+async function spreadFingers(fire = handleAndSettle) {
   await fire('onBegin', { x: 120, y: 70, numberOfPointers: 2 });
   for (const half of [40, 60]) {
     const allTouches = [-half, half].map((off, id) => ({ id, x: 120 + off, y: 70 + off }));
@@ -102,6 +103,32 @@ test('every worklet runs from its compiled code in another realm, with a frozen 
   const accounted = new Set([...uiThread.ran, ...keptOnJs()]);
   expect(all.filter((name) => !accounted.has(name))).toEqual([]);
 });
+
+const clockText = () => screen.getByTestId('clock').props.children;
+const lastBox = () => ['startSec', 'endSec', 'lowHz', 'highHz'].map((edge) => storedRegions().at(-1)[edge]);
+
+test.each([
+  ['a drag', [70, 40], [170, 90], lastBox],
+  ['a tap on the ruler', [170, 140], undefined, clockText],
+])(
+  '%s just after a pinch lands in the zoomed view, before React has heard of it',
+  async (_, from, to, outcome) => {
+    await launchApp();
+    await pick('Open audio', CLIP);
+    await layOut();
+    const events = [];
+    const queue = (...event) => events.push(event);
+    await spreadFingers(queue);
+    await touch(from, to, queue);
+    await act(async () => events.forEach((event) => handle(...event)));
+    await settle();
+    const hurried = outcome();
+
+    await act(() => jest.advanceTimersByTimeAsync(1000));
+    await touch(from, to);
+    expect(hurried).toEqual(outcome());
+  },
+);
 
 test('each picture is freed once the view has it, and each image once nothing draws it', async () => {
   const made = jest.spyOn(Skia.Image, 'MakeImage');
