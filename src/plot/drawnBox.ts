@@ -3,8 +3,8 @@ import { boxBetween, rectOfBox, xOfSeconds, type Point, type Projection } from '
 
 // The box that a drag draws. Worklets.
 
-/** A stroke is under this many points tall, or under this share of its length. */
-const STROKE = { height: 12, slope: 1 / 15 };
+/** A drifting finger makes a stroke up to this many points tall, or this share of its length. */
+export const STROKE = { height: 12, slope: 1 / 15 };
 /** A stroke that comes this near to the clip's first or last moment was aimed at it. */
 const END_REACH = 8;
 

@@ -5,7 +5,7 @@ import { isFine, trueReach, widenBox } from '@/src/audio/render/regionGain';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { MIN_REGION_HZ } from '@/src/project/regions';
 import { along, hzAtShare, middleOf, plotFractions, rectOfBox, yOfHz, type Projection } from './axes';
-import { isStroke } from './drawnBox';
+import { isStroke, STROKE } from './drawnBox';
 
 /** What a drag on the plot comes to. */
 export type Fit =
@@ -19,8 +19,6 @@ export type Fit =
 /** In points: how far a stroke reaches, and how far a finger tends to miss. */
 const REACH = 12;
 const FINGER_ERROR = 2.5;
-/** A drifting finger makes a stroke up to this many points tall, so only a taller one can be meant as a box. */
-const SLIVER = 12;
 /** Any line with this much contrast is plain to see, and as likely a target as another. */
 const PLAIN_DB = 12;
 /** What counts against a line: each point that it wavers over, and a box that holds it. */
@@ -87,7 +85,7 @@ export async function fitStroke(
       return { line, hadBox, score };
     })
     .sort((a, b) => b.score - a.score);
-  if (!best) return { kind: 'noLine', box: rect.height < SLIVER ? null : drawn };
+  if (!best) return { kind: 'noLine', box: rect.height < STROKE.height ? null : drawn };
 
   const { line, hadBox } = best;
   const hz = Math.round((line.lowHz + line.highHz) / 2);

@@ -8,7 +8,7 @@ import type { Sound, Speaker } from '@/src/device/speakerTypes';
 import { WriteRefused } from '@/src/device/writeRefused';
 import type { Signal } from '@/src/project/model';
 import type { App } from '../app';
-import { tell } from '../dialogs';
+import { DISK_FULL, tell } from '../dialogs';
 import { showSignal } from '../editor/pictures';
 import { availableSignal, currentRender, signalPcm, type WorkState } from '../state';
 import { createPlaybackFiles } from './playbackFiles';
@@ -112,7 +112,7 @@ function fail(app: App, error: unknown): void {
   stopPlayback(app);
   tell(app, 'Playback failed', [
     error instanceof WriteRefused
-      ? 'The device is out of free space. Free some and try again.'
+      ? `${DISK_FULL}. Free some and try again.`
       : 'The device would not play the sound. End any call and try again.',
   ]);
 }
