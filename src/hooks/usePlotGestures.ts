@@ -23,7 +23,7 @@ import { pinchView } from '@/src/plot/zoom';
 import { useApp } from './useApp';
 import type { PlayheadControl } from './usePlayhead';
 import type { OnTap } from './usePlotTaps';
-import type { Strip } from './useStrip';
+import type { StripControl } from './useStrip';
 import type { PlotView } from './useViewport';
 
 interface Targets {
@@ -32,7 +32,7 @@ interface Targets {
   view: PlotView;
   adjustable: Adjustable | null;
   playhead: PlayheadControl;
-  strip: Strip;
+  strip: StripControl;
   onTap: OnTap;
 }
 

@@ -7,7 +7,7 @@ import { isOnTimeRuler, regionAt } from '@/src/plot/aim';
 import { holds, hzAt, secondsAt, WHOLE_VIEW, type Point, type Projection } from '@/src/plot/axes';
 import { layOutRegions, type LetteredBox } from '@/src/plot/regionLayout';
 import { useApp } from './useApp';
-import type { Strip } from './useStrip';
+import type { StripControl } from './useStrip';
 import type { PlotView } from './useViewport';
 
 export type OnTap = (point: Point, isSecond: boolean, projection: Projection) => void;
@@ -16,7 +16,7 @@ export type OnTap = (point: Point, isSecond: boolean, projection: Projection) =>
 export function usePlotTaps(
   { resting, jump }: PlotView,
   regions: readonly LetteredBox[],
-  { read }: Strip,
+  { read }: StripControl,
 ): OnTap {
   const app = useApp();
   const beforeTap = useRef<Selection>({ selectedId: null, hasHandles: false });

@@ -10,7 +10,7 @@ import type { Region } from '@/src/project/model';
 import { signedText } from '@/src/project/wording';
 import { useApp, useWork } from './useApp';
 
-export interface Strip {
+export interface StripControl {
   words: string;
   /** The point that the words read out, if they do. */
   spot: Spot | null;
@@ -39,7 +39,7 @@ function strokeText(outcome: StrokeOutcome): string | null {
 }
 
 /** What the strip above the plot says while no finger is down. */
-export function useStrip(projection: Projection, spectrogram: Spectrogram | null): Strip {
+export function useStrip(projection: Projection, spectrogram: Spectrogram | null): StripControl {
   const app = useApp();
   const { viewport } = projection;
   const untouched = useWork((work) => (work.hasHandles ? null : selectedRegion(work)));

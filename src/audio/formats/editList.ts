@@ -2,7 +2,7 @@ import type { FrameSpan } from '../pcm';
 import type { HeaderScanner } from './headerScanner';
 import { M4A_FRAME_SLACK } from './m4aDecoder';
 import { badIndex, boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
-import { frameAt, framesByClock, type Sound } from './mp4Sound';
+import { frameAt, framesByClock, type Mp4Sound } from './mp4Sound';
 import type { AudioTrack } from './mp4Track';
 
 /** A stretch of a track that plays, in the track's ticks. It may reach past the track's end. */
@@ -52,7 +52,7 @@ export async function readEdits(
 /** Apple's encoders declare priming and padding in a tag, not in an edit list. */
 async function readGaplessTag(
   scanner: HeaderScanner,
-  { track, codec, declaredEnd }: Sound,
+  { track, codec, declaredEnd }: Mp4Sound,
 ): Promise<FrameSpan | null> {
   // A writer whose clock runs at HE-AAC's full rate counts at that rate.
   const scale = track.ticksPerSecond === 2 * codec.rate ? 2 : 1;
@@ -74,7 +74,7 @@ async function readGaplessTag(
 /** The frames that play, in order: no priming, no padding, nothing that was trimmed away. */
 export async function spansPlayed(
   scanner: HeaderScanner,
-  sound: Sound,
+  sound: Mp4Sound,
   edits: readonly TickSpan[],
 ): Promise<FrameSpan[]> {
   const [first, ...rest] = edits.map(({ from, to }) => ({

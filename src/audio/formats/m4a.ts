@@ -7,14 +7,14 @@ import { AAC_PRIMINGS, Undecodable, type M4aDecoder } from './m4aDecoder';
 import { atRate, decodeSpans, decoding } from './m4aSamples';
 import { badIndex } from './mp4Boxes';
 import { isAstray, readPackets, sumOver } from './mp4Packets';
-import { countSound, framesByClock, packetsIn, PROBED_PACKETS, type Sound } from './mp4Sound';
+import { countSound, framesByClock, packetsIn, PROBED_PACKETS, type Mp4Sound } from './mp4Sound';
 import { findAudioTrack } from './mp4Track';
 import { statedFormat } from './sampleEntry';
 
 /** The rate and channels come from decoding the first few packets, because HE-AAC headers understate both. */
 async function probe(
   scanner: HeaderScanner,
-  sound: Sound,
+  sound: Mp4Sound,
   decoder: M4aDecoder,
 ): Promise<{ sampleRate: number; channels: number; failure?: Undecodable }> {
   const { track, entry, ownFormat, heldEnd } = sound;
@@ -43,7 +43,7 @@ function whileInside(spans: readonly FrameSpan[], bounds: FrameSpan): FrameSpan[
 }
 
 /** Every stretch between a place where some player starts this sound and one where some player ends it. */
-function otherStretches(sound: Sound, played: FrameSpan, edit: TickSpan, sampleRate: number): FrameSpan[] {
+function otherStretches(sound: Mp4Sound, played: FrameSpan, edit: TickSpan, sampleRate: number): FrameSpan[] {
   const { runs, codec, heldEnd, declaredEnd } = sound;
   const clockEnd = framesByClock(sound, sumOver(runs, 'ticks'));
   const starts = [

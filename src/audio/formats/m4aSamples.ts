@@ -10,7 +10,7 @@ import { M4A_FRAME_SLACK, Undecodable, undecodable, type M4aDecoder, type M4aOut
 import { badIndex } from './mp4Boxes';
 import { buildClip } from './mp4Clip';
 import { isAstray, sumOver, type Run } from './mp4Packets';
-import { packetsIn, type Sound } from './mp4Sound';
+import { packetsIn, type Mp4Sound } from './mp4Sound';
 import { float, interleaved } from './pcmCodecs';
 import { mpegSettings } from './sampleEntry';
 
@@ -23,7 +23,7 @@ const FRAME_CAP = SOURCE_LIMITS.frames + RUN_UP_SEC * SOURCE_LIMITS.maxSampleRat
 type DecodeRuns = (runs: readonly Run[], maxFrames: number) => Promise<M4aOutput & { dropped: number }>;
 
 /** A place in the sound, in the frames of a decoder that puts it out at `sampleRate`. */
-export function atRate({ codec }: Sound, frame: number, sampleRate: number): number {
+export function atRate({ codec }: Mp4Sound, frame: number, sampleRate: number): number {
   return Math.round((frame * sampleRate) / codec.rate);
 }
 
@@ -33,7 +33,7 @@ async function decodeClip(decoder: M4aDecoder, clip: Uint8Array, maxFrames: numb
   return isSound ? output : undecodable(new Error('The decoder put out nothing'));
 }
 
-export function decoding(scanner: HeaderScanner, sound: Sound, decoder: M4aDecoder): DecodeRuns {
+export function decoding(scanner: HeaderScanner, sound: Mp4Sound, decoder: M4aDecoder): DecodeRuns {
   return async (runs, maxFrames) => {
     const output = await decodeClip(decoder, await buildClip(scanner, sound, runs), maxFrames).catch(
       async (error) => {
@@ -55,7 +55,7 @@ export function decoding(scanner: HeaderScanner, sound: Sound, decoder: M4aDecod
 
 async function decodeSpan(
   decode: DecodeRuns,
-  sound: Sound,
+  sound: Mp4Sound,
   span: FrameSpan,
 ): Promise<StreamFacts & { parts: Uint8Array[] }> {
   const runUp = Math.max(sound.ownFormat.from, span.from - RUN_UP_SEC * sound.codec.rate);
@@ -95,7 +95,7 @@ async function decodeSpan(
 
 export async function decodeSpans(
   decode: DecodeRuns,
-  sound: Sound,
+  sound: Mp4Sound,
   spans: readonly FrameSpan[],
   pace: Pace,
 ): Promise<Pcm> {

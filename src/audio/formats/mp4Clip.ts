@@ -2,7 +2,7 @@ import { joinBytes } from './bytes';
 import type { HeaderScanner } from './headerScanner';
 import { badIndex } from './mp4Boxes';
 import { sumOver, type Run } from './mp4Packets';
-import type { Sound } from './mp4Sound';
+import type { Mp4Sound } from './mp4Sound';
 
 /** A 32-bit word, a list of them, a four-character code, or bytes. */
 type Field = number | number[] | string | Uint8Array;
@@ -29,7 +29,7 @@ function box(type: string, ...fields: Field[]): Uint8Array {
   return joinBytes([encode(parts.reduce((sum, part) => sum + part.length, 4)), ...parts]);
 }
 
-function sampleTable({ entry }: Sound, runs: readonly Run[], offset: number): Uint8Array {
+function sampleTable({ entry }: Mp4Sound, runs: readonly Run[], offset: number): Uint8Array {
   const count = sumOver(runs);
   const isUniform = runs.every(({ bytes }) => bytes === runs[0].bytes);
   if (!isUniform && count > MOST_LISTED_PACKETS) badIndex();
@@ -55,7 +55,7 @@ function sampleTable({ entry }: Sound, runs: readonly Run[], offset: number): Ui
   );
 }
 
-function movieBox(sound: Sound, runs: readonly Run[], offset: number): Uint8Array {
+function movieBox(sound: Mp4Sound, runs: readonly Run[], offset: number): Uint8Array {
   const clock = [0, 0, 0, sound.codec.rate];
   const ticks = sumOver(runs, 'frames');
   const inThisFile = box('dinf', box('dref', 0, 1, box('url ', 1)));
@@ -82,7 +82,7 @@ function movieBox(sound: Sound, runs: readonly Run[], offset: number): Uint8Arra
  */
 export async function buildClip(
   scanner: HeaderScanner,
-  sound: Sound,
+  sound: Mp4Sound,
   runs: readonly Run[],
 ): Promise<Uint8Array> {
   // Only packets that overlap can come to more than the file. A run that is repeated on purpose counts once.

@@ -9,7 +9,7 @@ import { packetCodec, type PacketCodec } from './packetCodecs';
 import { isSameFormat, statedFormat } from './sampleEntry';
 
 /** Places are in frames at the codec's rate, from the start of the first packet. */
-export interface Sound {
+export interface Mp4Sound {
   track: AudioTrack;
   entry: ByteReader;
   codec: PacketCodec;
@@ -72,7 +72,7 @@ export async function countSound(
   track: AudioTrack,
   runs: Run[],
   startTicks: number,
-): Promise<Sound> {
+): Promise<Mp4Sound> {
   let ticks = 0;
   const first = Math.max(
     0,
@@ -101,12 +101,12 @@ export async function countSound(
 }
 
 /** The frames in this many ticks, if the clock ran true. */
-export function framesByClock({ track, codec }: Sound, ticks: number): number {
+export function framesByClock({ track, codec }: Mp4Sound, ticks: number): number {
   return (ticks * codec.rate) / track.ticksPerSecond;
 }
 
 /** The frame that sounds at a time on the track's clock. The clock picks the packet, and the count places it. */
-export function frameAt(sound: Sound, time: number): number {
+export function frameAt(sound: Mp4Sound, time: number): number {
   let [left, frame] = [time, 0];
   for (const { count, ticks, frames } of sound.runs) {
     if (left < count * ticks) {
@@ -124,7 +124,7 @@ export function frameAt(sound: Sound, time: number): number {
 }
 
 /** The packets that hold any of these frames, and the frame at which the first of them starts. */
-export function packetsIn({ runs }: Sound, { from, to }: FrameSpan): { runs: Run[]; start: number } {
+export function packetsIn({ runs }: Mp4Sound, { from, to }: FrameSpan): { runs: Run[]; start: number } {
   const found = { runs: [] as Run[], start: 0 };
   for (let index = 0, frame = 0; index < runs.length && frame < to; index++) {
     const { offset, count, bytes, frames } = runs[index];
