@@ -140,3 +140,15 @@ test('each tab keeps its scroll position while the other shows', async ({ app })
     await expect(page).toHaveJSProperty('scrollTop', 60);
   }
 });
+
+test('back from Export, the list still shows the selected row', async ({ app }) => {
+  await app.page.setViewportSize({ width: 393, height: 759 });
+  await openWithRegions(app, 3);
+  await app.render();
+  await app.tap('Export');
+  await expect(app.button('Preview PDF')).toBeEnabled();
+  await app.tap('Back');
+  await app.ready();
+  await rest(app);
+  await expectWhole(app, 2);
+});

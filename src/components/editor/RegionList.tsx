@@ -35,8 +35,9 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
   const showRow = useCallback((): void => {
     const { offset, height, rows } = measured.current;
     const index = attention.regions.findIndex(({ id }) => id === attention.rowId);
-    if (index < 0) return;
     const heights = attention.regions.map(({ id }) => rows.get(id) ?? 0);
+    // Rows are measured one by one, and in the browser again after their screen was hidden.
+    if (index < 0 || heights.includes(0)) return;
     const top = heights.slice(0, index).reduce((sum, each) => sum + each + GAP, 0);
     if (top >= offset - 1 && top + heights[index] <= offset + height + 1) return;
     // With whatever room whole rows leave, so that the next row peeks out and none is cut at the top.
