@@ -113,13 +113,14 @@ export function placeBand(owner: Owner, { plot, others, taken }: Surroundings): 
     if ((across || down) && sharedArea(band, owner.box) > 0) return false;
     return outlines.every(({ outer, inner }) => sharedArea(halo, outer) <= sharedArea(halo, inner));
   };
+  const isFree = (band: Rect): boolean => taken.every((other) => sharedArea(band, other) === 0);
   const firstOf = (places: Place[], form: number, mustBeClear: boolean): Band | null => {
     const width = owner.widths[form];
     if (width > plot.width) return null;
     for (const place of places) {
       const band = movedInto({ x: place.x, y: place.y, width, height: BAND_HEIGHT }, plot);
       if (mustBeClear && !isClear(band, place)) continue;
-      if (taken.every((other) => sharedArea(band, other) === 0)) return { ...band, form };
+      if (isFree(band)) return { ...band, form };
     }
     return null;
   };
