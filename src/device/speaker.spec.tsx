@@ -90,6 +90,34 @@ describe('only the phone', () => {
     expect(onEnd).toHaveBeenCalledTimes(1);
   });
 
+  test('after a seek, other music still waits, and a call still ends the sound', async () => {
+    await (await started(phoneDevice)).seek(0.05);
+    await wait();
+    expect([phone.hasAudioFocus, onEnd.mock.calls]).toEqual([true, []]);
+    takeCall();
+    await wait();
+    expect(onEnd).toHaveBeenCalledTimes(1);
+  });
+
+  test('a seek that arrives after Stop, or as headphones are unplugged, starts nothing', async () => {
+    const stopped = await started(phoneDevice);
+    const seeking = stopped.seek(0.05);
+    await later();
+    // The player's last report is still on its way.
+    const [player] = phone.players;
+    player.isLoaded = true;
+    player.emit('playbackStatusUpdate', { playing: true });
+    stopped.stop();
+    await seeking;
+
+    const unplugged = await started(phoneDevice);
+    onEnd.mockImplementation(() => unplugged.stop());
+    void unplugged.seek(0.05);
+    unplugHeadphones();
+    await wait();
+    expect(phone.players.map(({ paused }) => paused)).toEqual([true, true]);
+  });
+
   test('other music waits between two sounds, and may resume after the last', async () => {
     (await started(phoneDevice)).stop();
     await wait();

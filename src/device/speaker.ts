@@ -1,4 +1,5 @@
 import { createAudioPlayer, type AudioPlayer } from 'expo-audio';
+import { Platform } from 'react-native';
 
 import { holdOutput } from './audioSession';
 import type { Play, Sound } from './speakerTypes';
@@ -26,8 +27,13 @@ function soundOf(player: AudioPlayer, onEnd: () => void): Sound {
     if (status.didJustFinish || (isStarted && status.error) || isInterrupted) onEnd();
   });
   return {
-    // Without a tolerance of 0, iOS may seek to anywhere nearby. Android and the browser answer before they arrive.
-    seek: async (seconds) => void (await Promise.all([nextReady(player), player.seekTo(seconds, 0, 0)])),
+    async seek(seconds) {
+      // Without a tolerance of 0, iOS may seek to anywhere nearby. Android and the browser answer before they arrive.
+      await Promise.all([nextReady(player), player.seekTo(seconds, 0, 0)]);
+      // On Android, expo-audio gives up audio focus while a seek buffers, and only `play` asks for it again.
+      // iOS needs none, and there it would undo the pause that unplugging headphones makes.
+      if (isStarted && Platform.OS === 'android') player.play();
+    },
     start() {
       isStarted = true;
       player.play();
@@ -35,6 +41,7 @@ function soundOf(player: AudioPlayer, onEnd: () => void): Sound {
     positionSec: () => player.currentTime,
     // Releasing silences it. A pause would also give up Android's audio focus.
     stop() {
+      isStarted = false;
       subscription.remove();
       player.remove();
       player.release();

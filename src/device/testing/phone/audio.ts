@@ -62,12 +62,17 @@ class AudioPlayer extends globalThis.expo.SharedObject {
     this.report();
   }
 
-  /** iOS answers once it has arrived, and is exact only on request. Android answers at once, then buffers. */
+  /**
+   * iOS answers once it has arrived, and is exact only on request. Android answers at once, then buffers, which
+   * counts as not playing and so gives up audio focus.
+   */
   seekTo(seconds, before, after) {
     this.mustBeAlive();
     return later(() => {
       this.atSec = isIos && (before !== 0 || after !== 0) ? Math.floor(seconds) : seconds;
+      const wasSounding = !this.paused;
       this.isLoaded = isIos;
+      if (wasSounding && sounding().length === 0) phone.hasAudioFocus = false;
       this.report();
       if (isIos) return;
       void later(() => later(() => ((this.isLoaded = true), this.report())));
@@ -104,10 +109,10 @@ export const ExpoAudio = {
     }),
 };
 
-/** For a test: expo-audio pauses whatever sounds. */
+/** For a test: expo-audio pauses whatever sounds. On Android it hears of the call only while it holds focus. */
 export function takeCall() {
   phone.isInCall = true;
-  sounding().forEach((player) => player.pause());
+  if (isIos || phone.hasAudioFocus) sounding().forEach((player) => player.pause());
 }
 
 /** For a test: on iOS expo-audio pauses. On Android it plays on, and only the app's own module hears of it. */
