@@ -64,9 +64,9 @@ export async function typeRegion(fields) {
 }
 
 /** Nothing is laid out here, so every view that asks is told the same size. */
-export async function layOut() {
+export async function layOut(size = CANVAS) {
   for (const view of screen.UNSAFE_root.findAll(({ type, props }) => type === 'View' && props.onLayout))
-    fireEvent(view, 'layout', { nativeEvent: { layout: { x: 0, y: 0, ...CANVAS } } });
+    fireEvent(view, 'layout', { nativeEvent: { layout: { x: 0, y: 0, ...size } } });
   await settle();
 }
 
@@ -102,11 +102,15 @@ export async function slideTo(depthDb) {
   await settle();
 }
 
-export async function goToBackground() {
+async function changeAppState(state) {
+  phone.isInBackground = state === 'background';
   for (const [type, listener] of AppState.addEventListener.mock.calls)
-    if (type === 'change') act(() => listener('background'));
+    if (type === 'change') act(() => listener(state));
   await settle();
 }
+
+export const goToBackground = () => changeAppState('background');
+export const comeToForeground = () => changeAppState('active');
 
 export async function pressAndroidBack() {
   act(() => DeviceEventEmitter.emit('hardwareBackPress'));

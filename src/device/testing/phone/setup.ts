@@ -6,6 +6,7 @@ import { DeviceAudio, ExpoAudio } from './audio';
 import { ExponentFileSystem, FileSystem } from './fileSystem';
 import { ExpoAsset, ExpoCrypto, ExpoHaptics, ReactNativeBlobUtil, RNCAsyncStorage } from './services';
 import { ExpoDocumentPicker, ExpoSharing } from './sheets';
+import { SkiaPictureView, SkiaViewApi } from './skiaView';
 import { later, phone, resetPhone, takeLogged } from './state';
 
 const EXPO_MODULES = {
@@ -42,5 +43,6 @@ afterEach(() => {
   expect(phone.openHandles).toBe(0);
 });
 
-// Skia's own mock leaves out the native object that takes a picture to its view.
-globalThis.SkiaViewApi = { setJsiProperty() {} };
+// Skia's own mock has a plain View here, and leaves out the native object that takes a picture to it.
+jest.requireMock('@shopify/react-native-skia').SkiaPictureView = SkiaPictureView;
+globalThis.SkiaViewApi = SkiaViewApi;

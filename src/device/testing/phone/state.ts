@@ -33,6 +33,9 @@ const newPhone = () => ({
   audioMode: null,
   hasAudioFocus: false,
   isInCall: false,
+  isInBackground: false,
+  /** The last `picture` that Skia's view was given, and the one that is `onScreen`. */
+  plot: { picture: null, onScreen: null, isCovered: false, isResizing: false },
   /** What every M4A decodes to, as interleaved Float32 `samples`; null is a decoder that fails. */
   decoded: null,
   haptics: [],
