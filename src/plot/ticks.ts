@@ -11,7 +11,7 @@ export interface Tick {
 
 const TIME_GAP = 50;
 const FREQUENCY_GAP = 20;
-/** The roundest come first, and so win the room. */
+/** A tick is dropped if it would crowd an earlier one, so the roundest numbers come first. */
 const LOG_MANTISSAS = [1, 2, 5, 3, 7, 1.5];
 
 /** The multiples of a round step that lie in the range, at most about `most` of them and at least two. */
@@ -50,10 +50,10 @@ export function frequencyTicks(projection: Projection): Tick[] {
       ? decadeSteps(lowHz, highHz)
       : roundSteps(lowHz, highHz, projection.plot.height / FREQUENCY_GAP / 1.3);
   const ticks: Tick[] = [];
-  for (const hz of values) {
+  values.forEach((hz) => {
     const at = yOfHz(hz, projection);
     const label = hz >= 1000 ? `${rounded(hz / 1000, 3)}k` : rounded(hz, 1);
     if (ticks.every((tick) => Math.abs(tick.at - at) >= FREQUENCY_GAP)) ticks.push({ at, label });
-  }
+  });
   return ticks;
 }
