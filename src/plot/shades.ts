@@ -1,12 +1,19 @@
-// The colour curve, which spends the colour map on the levels that a sound has.
+// The colour curve. A recording uses a small part of the picture's 110 dB, so the curve spreads the colour map over
+// that part. A level is a pixel's loudness from 0 to 255, about 0.43 dB a step. A shade is a place in the colour
+// map, from 0 (black) to 255. The curve is three straight lines, through a low, a middle and a top level.
 import { clamp } from '@/src/audio/pcm';
 import { TOP_LEVEL } from '@/src/audio/spectrogram/grid';
 
-/** The places in the colour map of the faintest level that is not silence, the 10th percentile and the median. */
+/** The shades of the faintest level that is not silence, the low level (10th percentile) and the middle (median). */
 const SHADE = { faintest: 13, low: 36, middle: 92 };
-/** In levels, the least from the median down to the low knot and up to the top, so bare noise is not stretched. */
+/** The share of the pixels that lie over the top level, and so get the brightest shade. */
+const TOP_SHARE = 0.002;
+/**
+ * The low level is at least this many levels under the middle, and the top this many over it. Plain noise varies
+ * little, and would otherwise be stretched from black to white.
+ */
 const LEAST = { under: 20, over: 56 };
-/** A short tone lies at most 20 dB over the top, so that turning it down shows. */
+/** The top is raised to within 20 dB of a short, loud tone. Otherwise the tone would look as bright after a cut. */
 const MOST_OVER_TOP = 46;
 
 /** How many pixels have each level. The column that peaks highest may hold a click, and is set aside. */
@@ -25,7 +32,7 @@ function countLevels(columns: Uint32Array[]): { counts: Uint32Array; loudest: Ui
   return { counts, loudest };
 }
 
-/** The column's peak, less what lifts the whole column over `middle`, as a click does and a tone does not. */
+/** The level of a tone in this column. A click raises the whole column, so that rise is taken off the peak. */
 function tonalPeak(column: Uint32Array, middle: number): number {
   const rising = column.slice().sort();
   return rising[rising.length - 1] - Math.max(0, rising[rising.length >> 1] - middle);
@@ -43,11 +50,8 @@ function through(...knots: [number, number][]): number[] {
   return shades;
 }
 
-/**
- * The shade of each level, for a picture with these columns of pixels. The loudest `topShare` of them get the
- * top of the colour map. With too little sound to go by, the shades rise evenly.
- */
-export function fitShades(columns: Uint32Array[], topShare: number): number[] {
+/** The shade of each level, for a picture with these columns of pixels. With no sound to go by, they rise evenly. */
+export function fitShades(columns: Uint32Array[]): number[] {
   const { counts, loudest } = countLevels(columns);
   let total = 0;
   const upTo = counts.map((count, level) => (total += level === 0 ? 0 : count));
@@ -56,11 +60,12 @@ export function fitShades(columns: Uint32Array[], topShare: number): number[] {
 
   const median = clamp(levelAt(total / 2), LEAST.under + 2, TOP_LEVEL - LEAST.over);
   const top = Math.max(
-    levelAt(total * (1 - topShare)),
+    levelAt(total * (1 - TOP_SHARE)),
     median + LEAST.over,
     tonalPeak(loudest, median) - MOST_OVER_TOP,
   );
-  // Down from the top, each level is at least a shade darker, or the faint skirts of a bare tone would glow.
+  // The curve must fall by at least one shade a level from the top. Otherwise the faint leakage around a tone in
+  // silence, which is then most of the picture's sound, would be drawn bright.
   const middle = Math.max(median, top - TOP_LEVEL + SHADE.middle);
   const low = clamp(Math.max(levelAt(total / 10), top - TOP_LEVEL + SHADE.low), 2, middle - LEAST.under);
   return through([low, SHADE.low], [middle, SHADE.middle], [top, TOP_LEVEL]);

@@ -12,20 +12,20 @@ export interface ShadedRange extends DbRange {
   shades: number[];
 }
 
-/** One channel's levels. Two spectrograms with the same `range` compare. */
+/** One channel's levels. In two spectrograms with the same `range`, the same level is the same dB and colour. */
 export interface Spectrogram {
   sampleRate: number;
   range: ShadedRange;
   /** The STFT that the render uses. */
   full: Grid;
-  /** The lows, through a window of at least about 170 ms. It is `full` at rates where that is as long. */
+  /** The low frequencies, through a window of about 170 ms. At low rates `full`'s window is that long, and it serves. */
   low: Grid;
 }
 
 const RANGE_DB = 110;
 const EVEN_SHADES = Array.from({ length: TOP_LEVEL + 1 }, (_, level) => level);
 const TOP_RATE_WITHOUT_LOWS = 12_000;
-/** For progress only. */
+/** About how much of the work the lows take, for the progress bar. */
 const LOWS_SHARE = 0.1;
 
 /** The range for every picture of a source with this peak, so that a quiet one is as bright as a loud one. */
@@ -36,12 +36,6 @@ export function rangeUnder(peakDb: PeakDb): ShadedRange {
 
 function emptyFull(frames: number, sampleRate: number): Grid {
   return emptyGrid(frames, HOP, BIN_COUNT, binHz(1, sampleRate));
-}
-
-function emptySpectrogram(frames: number, sampleRate: number, range: ShadedRange): Spectrogram {
-  const full = emptyFull(frames, sampleRate);
-  const low = sampleRate <= TOP_RATE_WITHOUT_LOWS ? full : emptyLows(frames, sampleRate);
-  return { sampleRate, range, full, low };
 }
 
 function writeFull(
@@ -61,18 +55,18 @@ async function writeSpans(
   spans: readonly FrameSpan[],
   spectrogram: Spectrogram,
   pace: Pace,
-  columnsOf = columnsOver,
 ): Promise<Spectrogram> {
   const { full, low, range } = spectrogram;
   const lengthOf = ({ from, to }: FrameSpan): number => to - from;
   await inShares(spans, lengthOf, pace, async (span, part) => {
-    await writeFull(signal, columnsOf(full, span), full, range, part.part(0, 1 - LOWS_SHARE));
-    if (low !== full) await writeLows(signal, columnsOf(low, span), low, range, part.part(1 - LOWS_SHARE, 1));
+    await writeFull(signal, columnsOver(full, span), full, range, part.part(0, 1 - LOWS_SHARE));
+    if (low !== full)
+      await writeLows(signal, columnsOver(low, span), low, range, part.part(1 - LOWS_SHARE, 1));
   });
   return spectrogram;
 }
 
-/** The levels at the render's resolution alone, which is what another library can be compared on. */
+/** The `full` grid without the lows, for the benchmark's comparison with another library. */
 export async function computeLevels(
   signal: Float32Array,
   sampleRate: number,
@@ -84,7 +78,7 @@ export async function computeLevels(
   return grid;
 }
 
-/** The signal must be 0 outside `sounding`. */
+/** Only the `sounding` spans are analysed, so the signal must be 0 outside them. */
 export function computeSpectrogram(
   signal: Float32Array,
   sampleRate: number,
@@ -92,23 +86,9 @@ export function computeSpectrogram(
   pace: Pace,
   sounding: readonly FrameSpan[] = [{ from: 0, to: signal.length }],
 ): Promise<Spectrogram> {
-  return writeSpans(signal, sounding, emptySpectrogram(signal.length, sampleRate, range), pace);
-}
-
-/** A spectrogram that is right only at these frames. */
-export function computeMoments(
-  signal: Float32Array,
-  sampleRate: number,
-  range: ShadedRange,
-  pace: Pace,
-  moments: readonly number[],
-): Promise<Spectrogram> {
-  const spans = moments.map((from) => ({ from, to: from + 1 }));
-  const pairAround = ({ hop }: Grid, span: FrameSpan): FrameSpan => {
-    const from = Math.floor(span.from / hop);
-    return { from, to: from + 2 };
-  };
-  return writeSpans(signal, spans, emptySpectrogram(signal.length, sampleRate, range), pace, pairAround);
+  const full = emptyFull(signal.length, sampleRate);
+  const low = sampleRate <= TOP_RATE_WITHOUT_LOWS ? full : emptyLows(signal.length, sampleRate);
+  return writeSpans(signal, sounding, { sampleRate, range, full, low }, pace);
 }
 
 /** The spectrogram of a signal that differs from the one behind `base` only within `changed`. */
