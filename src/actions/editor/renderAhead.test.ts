@@ -127,6 +127,16 @@ test('leaving the Editor cancels a joined render', async () => {
   assert.deepEqual([await rendering, app.work.get().render, app.said], [false, null, []]);
 });
 
+test('Render, Cancel, Render makes the samples again, since the cancel ended the joined work', async () => {
+  const app = await editing();
+  await partWay(app);
+  const cancelled = renderWork(app);
+  app.jobs.cancel('render');
+  assert.deepEqual([await cancelled, current(app)], [false, null]);
+  assert.deepEqual([await renderWork(app), app.said], [true, []]);
+  await assertFresh(app);
+});
+
 test('other audio with the same regions gets samples of its own', async () => {
   const app = await editing();
   await pick(app, toneWav({ seconds: 1.5 }));
