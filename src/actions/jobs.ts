@@ -17,7 +17,7 @@ interface Job<Result> {
   fail(error: unknown): void;
 }
 
-/** The one runner of long work. At most one job of each name runs, and starting another cancels it. */
+/** Starts, cancels and lists the app's long work. At most one job of each name runs, and starting another cancels it. */
 export interface Jobs {
   /** The percent done of each job that is running. */
   progress: Store<Partial<Record<JobName, number>>>;

@@ -31,7 +31,7 @@ export function startUnseen<Result>(
   const stopWatching = runner.watch(() => wake());
   const mustWait = (): boolean => !host && !isCancelled && runner.isBusy();
 
-  /** Yields after every step, and not every slice, so that a touch hardly waits for it. */
+  /** Yields after every step, more often than other jobs do, so that a touch hardly waits for unseen work. */
   async function giveWay(): Promise<void> {
     do {
       while (mustWait()) await new Promise<void>((resolve) => (wake = resolve));
@@ -44,7 +44,7 @@ export function startUnseen<Result>(
     reached = done;
     return host ? host.step(done) : giveWay();
   });
-  // Giving way first lets a cancelled forerunner drop its memory before this one takes any.
+  // Yielding first lets the job that this one replaces free its memory, before this one takes any.
   const result = giveWay().then(() => work(pace));
   void result
     .catch((error) => {

@@ -1,6 +1,6 @@
 /**
- * The one sliced-job runner. A long job awaits `step` after every few milliseconds of work, and the pace
- * decides when to hand the thread back, reports progress and ends a cancelled job.
+ * How long work shares the JavaScript thread. The work awaits `step` every few milliseconds. The pace then reports
+ * progress, lets waiting touches through if it is time to, and throws `JobCancelled` if the job was cancelled.
  */
 export interface Pace {
   /** `done` is the finished share of this job, from 0 to 1. */
@@ -20,10 +20,10 @@ export interface PaceOptions {
 
 export class JobCancelled extends Error {}
 
-/** Leaves room for the step that overruns it, and for a collection, within a 25 ms slice. */
+/** The thread must not be held for over 25 ms. This leaves room for the last step and a garbage collection. */
 const SLICE_MS = 10;
 
-/** A pace whose parts all tell `step` how much of the whole is done. */
+/** Makes a pace from its `step`, which always gets the share of the whole job, even from a sub-job. */
 export function paceOf(step: Pace['step'], start = 0, share = 1): Pace {
   return {
     step: (done) => step(start + done * share),

@@ -17,7 +17,7 @@ const FORMANT_GAINS = [0.003, 0.0025, 0.002];
 const FORMANT_WIDTH_HZ = 130;
 const ROOM_NOISE = 0.002;
 
-/** Adds a two-pole resonator's answer to the breath. */
+/** Filters the breath noise through a two-pole resonator at `hz`, and adds the result to `out`. */
 function addFormant(out: Float32Array, breath: Float32Array, hz: number, gain: number): void {
   const radius = Math.exp((-Math.PI * FORMANT_WIDTH_HZ) / RATE);
   const feedback = 2 * radius * Math.cos((2 * Math.PI * hz) / RATE);

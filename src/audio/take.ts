@@ -9,7 +9,7 @@ export interface TimeSpan {
   endSec: number;
 }
 
-/** All that decides the bytes of a playback file. */
+/** What one playback file holds: a span of a signal, at a gain, looped or not. */
 export interface Take extends TimeSpan {
   pcm: Pcm;
   gainDb: number;
@@ -49,7 +49,7 @@ export function isAtEnd({ startSec, endSec }: TimeSpan, seconds: number): boolea
   return seconds > Math.max(startSec, endSec - LAST_MOMENT_SEC);
 }
 
-/** The same moment if the span can be played from there, or else its start. */
+/** Where playback of the span starts: at `seconds` if that lies inside it, and otherwise at its start. */
 export function placeIn(span: TimeSpan, seconds: number): number {
   return seconds < span.startSec || isAtEnd(span, seconds) ? span.startSec : seconds;
 }

@@ -21,7 +21,7 @@ interface Painted {
   size: Size;
 }
 
-/** Finer than this costs time, and shows nothing more of 1,025 bins. */
+/** More pixels would take longer to paint, and the spectrogram's 1,025 bins have no more detail to show. */
 const MAX_PIXELS_PER_POINT = 2;
 
 /** The layers that a mounted plot holds. */
@@ -33,8 +33,8 @@ function free({ image }: Layer): void {
 }
 
 /**
- * Frees a replaced image, whose size no collector sees. The commit that drops it also stops the worklet that drew
- * it, through the same queue to the UI thread, so this comes after the last frame that names it.
+ * Frees an image once it is replaced. The garbage collector cannot see its native memory, so would leave it too long.
+ * It is freed through the queue to the UI thread, behind the message that stops the worklet that was drawing it.
  */
 function useFreed(layer: Layer | undefined): void {
   useEffect(() => {
@@ -42,7 +42,7 @@ function useFreed(layer: Layer | undefined): void {
     held.add(layer);
     return () => {
       held.delete(layer);
-      // Once the commit's other effects have run. One of them may be this one again, for the same layer.
+      // Wait for React's other effects, since one of them may take hold of the same layer again.
       queueMicrotask(() => held.has(layer) || scheduleOnUI(free, layer));
     };
   }, [layer]);
@@ -94,7 +94,7 @@ export function useLayers(
   if (spectrogram && spectrogram !== subject) setSubject(spectrogram);
 
   const detail = usePainted('detail', subject, axes, size, viewport === WHOLE_VIEW ? null : viewport);
-  // A zoomed view changes picture in one sharp step, so the whole waits for the detail.
+  // When the picture changes while zoomed in, the detail is painted first. Otherwise a blurred whole would flash up.
   const isDetailBehind = !!detail && detail.spectrogram !== subject;
   const painted = usePainted('raster', isDetailBehind ? null : subject, axes, size, WHOLE_VIEW);
   const whole = !detail || painted?.spectrogram === detail.spectrogram ? painted : null;

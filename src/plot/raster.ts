@@ -35,24 +35,25 @@ const LEVEL_PIXELS = new Uint32Array(
 );
 const LEVELS = Uint32Array.from(LEVEL_COLORS.keys());
 const CELLS_PER_STEP = 40_000;
-/** With few columns in view, this many pixels keep their edges in place. */
+/** Zoomed far in, one pixel for each column would put the columns' edges in the wrong places once stretched. */
 const LEAST_WIDTH = 256;
 const SKETCH_SIZE: Size = { width: 96, height: 200 };
 
 /**
- * A row that holds the centres of cells `first` to `last`, and shows the loudest. The `ramp` rows under it
- * hold none, and shade into the stop below.
+ * As in a gradient, a stop is a row of pixels with a level of its own: the loudest of the spectrogram's cells `first`
+ * to `last`, whose centres lie in that row. The `ramp` rows under it hold no cell, and fade from the stop below.
  */
 interface Stop {
   first: number;
   last: number;
   ramp: number;
-  /** The share of the way from the stop below that each row adds, and that the first one in view has. */
+  /** How much of that fade each row adds. */
   slope: number;
+  /** How much of it the lowest row in view already has. */
   start: number;
 }
 
-/** The stops in view from the bottom up, between the nearest one out of view on either side. */
+/** The stops in view, from the bottom up, with one more past each edge for the outer rows to fade from. */
 function planStops(cellHz: number[], axes: Axes, viewport: Viewport, height: number): Stop[] {
   const projection = { axes, viewport, plot: { x: 0, y: 0, width: 1, height } };
   const rowOf = (hz: number): number => Math.ceil(height - yOfHz(hz, projection)) - 1;
@@ -75,7 +76,7 @@ function planStops(cellHz: number[], axes: Axes, viewport: Viewport, height: num
   return stops;
 }
 
-/** Paints up from pixel `at`. */
+/** Paints one column of pixels, upwards from its bottom pixel `at`. */
 function paintColumn(
   levels: Uint8ClampedArray,
   stops: Stop[],
@@ -107,7 +108,10 @@ function paintColumn(
   }
 }
 
-/** A blank raster, and the way to paint each column of it from `spread` pixels' worth of time. */
+/**
+ * A blank raster, and a function that paints its columns. With a `spread` of 1 each shows the loudest of all the time
+ * that it covers, and with 0 only the moment at its middle.
+ */
 function startRaster(
   spectrogram: Spectrogram,
   axes: Axes,
@@ -150,7 +154,7 @@ export async function rasterize(
   return raster;
 }
 
-/** A rough raster that is ready within one slice. It skips the columns between its pixels. */
+/** A small, rough raster, quick enough to make at once. It shows while the sharp one is painted. */
 export function sketch(spectrogram: Spectrogram, axes: Axes, viewport: Viewport): Raster {
   const { raster, paint } = startRaster(spectrogram, axes, viewport, SKETCH_SIZE, 0);
   paint(0, raster.width);

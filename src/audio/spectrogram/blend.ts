@@ -1,4 +1,4 @@
-// Joins a spectrogram's two resolutions into one column of cells: low bins up to 600 Hz, then ordinary ones.
+// Joins a spectrogram's two grids into one column of cells: the narrow bins of `low` up to 600 Hz, then those of `full`.
 import { clamp } from '../pcm';
 import { columnOf, type Grid } from './grid';
 import type { Spectrogram } from './spectrogram';
@@ -14,7 +14,7 @@ export interface Blend {
   levelsBetween(fromSec: number, toSec: number): Uint8ClampedArray;
 }
 
-/** A low bin, as the weights of the two ordinary bins around it and of itself. */
+/** A cell where the grids fade: the weights of the `full` bins below and above it, and of its own `low` bin. */
 interface Mix {
   bin: number;
   below: number;
@@ -62,7 +62,8 @@ export function blendOf({ sampleRate, full, low }: Spectrogram): Blend {
   const cellHz = low === full ? centres(full) : lowHz.concat(centres(full).filter((hz) => hz >= BLEND_TO_HZ));
   const mixes = lowHz.filter((hz) => hz > BLEND_FROM_HZ).map((hz) => planMix(hz, full));
   const cells = new Uint8ClampedArray(cellHz.length);
-  // The ordinary bins end where the cells do. The lowest of them are read, and then make way for the low bins.
+  // To save a copy, the `full` column is written straight into the end of `cells`. Its bins under 600 Hz are used
+  // for the fade, and are then overwritten by the low cells.
   const pooled = cells.subarray(cells.length - full.bins);
   const lows = new Uint8ClampedArray(lowHz.length);
 

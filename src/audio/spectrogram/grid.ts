@@ -25,7 +25,7 @@ const COLUMNS_PER_STEP = 8;
 
 export function emptyGrid(frames: number, hop: number, bins: number, binHz: number): Grid {
   const columns = Math.round(frames / hop) + 1;
-  // One spare column takes the second half of the last pair.
+  // Columns are written two at a time, so an odd count needs one spare.
   return { columns, bins, hop, binHz, levels: new Uint8ClampedArray((columns + 1) * bins) };
 }
 
@@ -33,7 +33,10 @@ export function columnOf({ levels, bins }: Grid, column: number): Uint8ClampedAr
   return levels.subarray(column * bins, (column + 1) * bins);
 }
 
-/** The columns that hear the span. Starting on an even one pairs the same frames in a part as in the whole. */
+/**
+ * The columns whose windows overlap the span. The first is even, so that columns are paired as they are in the whole
+ * picture, and a redrawn part gets exactly the same levels.
+ */
 export function columnsOver({ columns, hop }: Grid, span: FrameSpan): FrameSpan {
   return {
     from: Math.max(0, Math.floor(span.from / hop) - HOPS_OF_REACH + 1) & ~1,

@@ -9,7 +9,10 @@ import { emptyGrid, HOPS_OF_REACH, TOP_LEVEL, writeInPairs, type DbRange, type G
 const SIZE = 512;
 const LOW_HOP = SIZE / (2 * HOPS_OF_REACH);
 const TARGET_RATE = 3000;
-/** Aliases are 72 dB down at 600 Hz but only 33 dB here, so the upper bins can place a line, not reveal one. */
+/**
+ * The picture uses the bins up to 600 Hz, where decimation leaves aliases 72 dB down. By this frequency they are only
+ * 33 dB down, so the bins above 600 Hz serve only to measure a line that the `full` grid shows too.
+ */
 const TOP_HZ = 1050;
 
 const [OUTER, INNER] = [32, 2].map((stride) => planPass(SIZE, stride));
@@ -17,7 +20,10 @@ const HANN = foldWindow(SIZE, (index) => Math.sin((Math.PI * index) / SIZE) ** 2
 /** Shared by every job: a pair of frames fills and uses them without yielding. */
 const [workRe, workIm] = [0, 1].map(() => new Float64Array(SIZE));
 
-/** The passes leave two slots from here, whose sum is `bin`, and whose difference is `bin + 256`. */
+/**
+ * Two radix-16 passes leave the last radix-2 step of the 512-point FFT undone. The values at this index and the next
+ * give `bin` when added, and `bin + 256` when subtracted.
+ */
 function slotOf(bin: number): number {
   return ((bin & 15) << 5) | (((bin >> 4) & 15) << 1);
 }
@@ -25,9 +31,9 @@ function slotOf(bin: number): number {
 interface BinPlan {
   slot: number;
   mirror: number;
-  /** −1, but for bin 0, which is its own mirror image. */
+  /** The mirror bin is over 256, so its two values are subtracted (−1). Bin 0 is its own mirror (+1). */
   sign: number;
-  /** Added to the scaled log of its power. It also undoes the decimator's droop. */
+  /** Turns the scaled log of the bin's power into a level, and makes up for what the decimation filter took off. */
   offset: number;
 }
 
@@ -68,7 +74,7 @@ export async function writeLows(
     return { slot: slotOf(bin), mirror: slotOf(SIZE - bin), sign: bin === 0 ? 1 : -1, offset };
   });
 
-  // One hop more than the frames need keeps the filter's run-in out of them.
+  // The decimation filter needs some samples to settle, so it gets one hop more on each side than the windows need.
   const first = Math.max(0, columns.from - HOPS_OF_REACH - 1);
   const part = signal.subarray(first * grid.hop, (columns.to + HOPS_OF_REACH + 1) * grid.hop);
   const low = await decimate(part, factor, pace.part(0, 0.4));
