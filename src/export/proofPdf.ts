@@ -3,6 +3,7 @@ import { PDFDocument } from 'pdf-lib';
 
 import type { Pace } from '@/src/audio/pace';
 import type { Project, Region, RenderInfo } from '@/src/project/model';
+import { numberOf } from '@/src/project/numbering';
 import {
   APP_NAME,
   hzRangeText,
@@ -26,13 +27,14 @@ interface ProofContent {
 }
 
 const FACT_COLUMNS = [0.24, 0.76];
-const REGION_COLUMNS = [0.38, 0.19, 0.24, 0.1, 0.09];
+const REGION_COLUMNS = [0.05, 0.33, 0.19, 0.24, 0.1, 0.09];
 /** Substituted glyphs would lose their characters when copied out, and pdf-lib ignores positioning. */
 const NO_SHAPING = { liga: false, ccmp: false, kern: false, mark: false, mkmk: false };
 
 function regionCells(region: Region): string[] {
   const depth = `${signedText(region.attenuationDb, 0)} dB`;
-  return [region.name, timeRangeText(region), hzRangeText(region), depth, region.enabled ? 'On' : 'Off'];
+  const state = region.enabled ? 'On' : 'Off';
+  return [`${numberOf(region)}`, region.name, timeRangeText(region), hzRangeText(region), depth, state];
 }
 
 export async function proofPdf(
@@ -66,7 +68,7 @@ export async function proofPdf(
   await flow.heading('Regions');
   if (project.regions.length === 0)
     await flow.paragraph('None. Processed is the source, and Removed is silence.');
-  else await flow.row(['Name', 'Time', 'Frequency', 'Depth', 'State'], REGION_COLUMNS, 'muted');
+  else await flow.row(['No.', 'Name', 'Time', 'Frequency', 'Depth', 'State'], REGION_COLUMNS, 'muted');
   await table(project.regions.map(regionCells), REGION_COLUMNS, 0.4);
 
   await flow.heading('Peaks');

@@ -25,7 +25,8 @@ interface Owner {
   rims: Rect[];
   /** Widest first. The last is the number's. */
   widths: number[];
-  number: number;
+  /** Its place in the list of regions, from 0. */
+  index: number;
 }
 
 interface Surroundings {
@@ -49,11 +50,11 @@ export function spineOf(box: Rect): Rect {
   return box.height < BAND_HEIGHT ? { ...box, y: middleOf(box).y, height: 0 } : box;
 }
 
-function stopsAlong({ box, number }: Owner, width: number): number[] {
+function stopsAlong({ box, index }: Owner, width: number): number[] {
   'worklet';
   const spare = box.width - width;
   if (spare <= 0) return [box.x + spare / 2];
-  const first = box.height < 2 * BAND_HEIGHT ? number - 1 : 0;
+  const first = box.height < 2 * BAND_HEIGHT ? index : 0;
   return Array.from({ length: STOPS }, (_, i) => box.x + (spare * ((first + i) % STOPS)) / (STOPS - 1));
 }
 

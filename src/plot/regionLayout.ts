@@ -8,13 +8,14 @@ import { cropped, grown, sharedArea } from './rects';
 
 export interface LetteredBox {
   id: string;
+  number: number;
   box: Box;
   name: { widths: number[] };
 }
 
 export interface Placed<Region> {
   region: Region;
-  /** Its place in the list, from 1. */
+  /** Shown where its name has no room. */
   number: number;
   /** What its outline goes round. */
   rect: Rect;
@@ -25,6 +26,7 @@ export interface Placed<Region> {
 
 export const NAME_PADDING = 5;
 const NAME_GAP = 2;
+const DIGIT_WIDTH = 6;
 /** A line is a few points thick on the screen, however thin its box is. */
 export const LEAST_OPENING = { width: 6, height: 5 };
 
@@ -42,9 +44,9 @@ export function layOutRegions<Region extends LetteredBox>(
   'worklet';
   const { plot } = projection;
   const inView = regions
-    .map((region, index) => ({
+    .map((region) => ({
       region,
-      number: index + 1,
+      number: region.number,
       rect: openingOf(region.box, projection),
       handles: region.id === adjustableId ? handlesOf(rectOfBox(region.box, projection), plot) : [],
     }))
@@ -55,9 +57,11 @@ export function layOutRegions<Region extends LetteredBox>(
     const box = cropped(rect, plot);
     const rims = [grown(box, NAME_GAP)];
     if (handles.length > 0) rims.push(grown(frameOf(rect, plot), SIDE_WIDTH + 1));
-    const widths = [...region.name.widths.map((width) => width + 2 * NAME_PADDING), BAND_HEIGHT];
+    const numberWidth = BAND_HEIGHT + (number > 9 ? DIGIT_WIDTH : 0);
+    const widths = [...region.name.widths.map((width) => width + 2 * NAME_PADDING), numberWidth];
     const others = inView.filter((other) => other !== placed).map((other) => other.rect);
-    const band = placeBand({ box, rims, widths, number }, { plot, others, taken });
+    const index = regions.indexOf(region);
+    const band = placeBand({ box, rims, widths, index }, { plot, others, taken });
     if (band) taken.push(grown(band, 1));
     return { ...placed, band };
   });

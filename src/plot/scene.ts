@@ -3,6 +3,7 @@ import { AlphaType, ColorType, Skia, type SkFont, type SkImage } from '@shopify/
 import type { Box } from '@/src/audio/box';
 import type { ShadedRange } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
+import { numberOf } from '@/src/project/numbering';
 import type { Axes, Size, Viewport } from './axes';
 import type { Lettering, Name } from './labels';
 import type { Raster } from './raster';
@@ -72,10 +73,9 @@ export function toLayer({ width, height, pixels, viewport, range }: Raster): Lay
 }
 
 export function sceneRegions(regions: readonly Region[], lettering: Lettering): SceneRegion[] {
-  return regions.map(({ id, name, enabled, startSec, endSec, lowHz, highHz }) => ({
-    id,
-    name: lettering.nameOf(name),
-    enabled,
-    box: { startSec, endSec, lowHz, highHz },
-  }));
+  return regions.map((region) => {
+    const { id, name, enabled, startSec, endSec, lowHz, highHz } = region;
+    const box = { startSec, endSec, lowHz, highHz };
+    return { id, number: numberOf(region), name: lettering.nameOf(name), enabled, box };
+  });
 }

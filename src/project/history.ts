@@ -1,11 +1,18 @@
 import { UNDO_DEPTH, type EditOp, type Region, type Session } from './model';
-import { inOrder } from './regions';
+import { inOrder, numberedAmong } from './numbering';
 
+/**
+ * Takes the region `out` from the list and puts `into` there. Either may be null. No other region's number changes.
+ * An edit stored before version 1.3 may hold an `order` that was changed when the work was read, so a region that
+ * stays under the same name keeps the number that it has now.
+ */
 function swapRegion(session: Session, out: Region | null, into: Region | null): Session {
-  const { regions } = session.project;
-  const replaced = regions.flatMap((region) => (region.id === out?.id ? (into ?? []) : region));
-  const next = !out && into ? inOrder([...regions, into]) : replaced;
-  return { ...session, project: { ...session.project, regions: next } };
+  const present = session.project.regions.find(({ id }) => id === out?.id);
+  const others = session.project.regions.filter((region) => region !== present);
+  const placed =
+    into && (into.name === present?.name ? { ...into, order: present.order } : numberedAmong(into, others));
+  const regions = placed ? inOrder([...others, placed]) : others;
+  return { ...session, project: { ...session.project, regions } };
 }
 
 export function applyEdit(session: Session, edit: EditOp): Session {

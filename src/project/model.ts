@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { MIB } from '@/src/audio/limits';
 import { SOURCE_FORMATS } from '@/src/audio/pcm';
 import { isLegalName, PROJECT_NAME_LENGTH, REGION_NAME_LENGTH } from './names';
+import { inOrder, withUniqueNumbers } from './numbering';
 
 export const LIBRARY_LIMITS = { projects: 12, bytes: 200 * MIB } as const;
 export const MAX_REGIONS = 8;
@@ -27,6 +28,7 @@ const regionSchema = z.object({
   highHz: z.number(),
   attenuationDb: z.int().min(DEPTH_DB.deepest).max(DEPTH_DB.lightest),
   enabled: z.boolean(),
+  /** The region's number, less one. */
   order: z.int(),
 });
 
@@ -50,10 +52,12 @@ export const portableSchema = z.object({
   // The length is judged first, so that a huge list is refused without a look at its items.
   regions: z
     .custom<unknown[]>((list) => Array.isArray(list) && list.length <= MAX_REGIONS)
-    .pipe(z.array(regionSchema)),
+    .pipe(z.array(regionSchema))
+    .transform(withUniqueNumbers),
 });
 
 export const projectSchema = portableSchema.extend({
+  regions: portableSchema.shape.regions.transform(inOrder),
   id,
   createdAt: timestamp,
   updatedAt: timestamp,

@@ -9,8 +9,9 @@ import { frameCount } from '@/src/audio/pcm';
 import { Refusal, type Problem } from '@/src/audio/problems';
 import { readBase64, writeBase64 } from './base64';
 import { portableSchema, type Portable, type Region } from './model';
+import { inOrder } from './numbering';
 import { hasSmallSettings } from './projectText';
-import { boundsOf, boxFaults, fitBox, inOrder, type Bounds } from './regions';
+import { boundsOf, boxFaults, fitBox, type Bounds } from './regions';
 
 const FORMAT_VERSION = 1;
 const MAX_PROJECT_BYTES = 34 * MIB;

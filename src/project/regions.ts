@@ -1,13 +1,14 @@
 import type { Box } from '@/src/audio/box';
 import { clamp } from '@/src/audio/pcm';
 import { DEPTH_DB, type Region } from './model';
+import { nextNumber } from './numbering';
 
 export const MIN_REGION_SEC = 0.01;
 export const MIN_REGION_HZ = 10;
 /** 1.01 − 1.00 is not exactly 0.01 in floating point. */
 const TOLERANCE = 1e-9;
 
-/** The space that a recording offers to regions. */
+/** A recording's length and highest frequency, within which its regions must lie. */
 export interface Bounds {
   durationSec: number;
   nyquistHz: number;
@@ -24,14 +25,14 @@ export function boundsOf({ frames, sampleRate }: { frames: number; sampleRate: n
 
 function spanFaults(box: Box, first: keyof Box, last: keyof Box, minimum: number, bound: number): BoxFault[] {
   const [from, to] = [box[first], box[last]];
-  // No end could mend such a start, so the start takes the blame.
+  // A start at or past the bound is wrong whatever the end is, so the fault names the start.
   if (from >= bound) return [{ field: first, rule: 'bound' }];
   if (to > bound + TOLERANCE) return [{ field: last, rule: 'bound' }];
   if (to <= from) return [{ field: last, rule: 'order' }];
   return to - from < minimum - TOLERANCE ? [{ field: last, rule: 'minimum' }] : [];
 }
 
-/** The rule that each axis breaks, time first. An axis with a NaN in it breaks none that it cannot show. */
+/** The rule that each axis breaks, time first. A NaN, which stands for a field that could not be read, breaks none. */
 export function boxFaults(box: Box, bounds: Bounds): BoxFault[] {
   return [
     ...spanFaults(box, 'startSec', 'endSec', MIN_REGION_SEC, bounds.durationSec),
@@ -53,22 +54,12 @@ export function fitBox(box: Box, bounds: Bounds): Box {
   return { startSec, endSec, lowHz, highHz };
 }
 
-export function inOrder(regions: readonly Region[]): Region[] {
-  return [...regions].sort((a, b) => a.order - b.order);
-}
-
-export function nextRegionName(regions: readonly Region[]): string {
-  let number = regions.length + 1;
-  while (regions.some(({ name }) => name === `Region ${number}`)) number++;
-  return `Region ${number}`;
-}
-
 export function newRegion(id: string, name: string, box: Box, siblings: readonly Region[]): Region {
-  const order = Math.max(-1, ...siblings.map((region) => region.order)) + 1;
+  const order = nextNumber(siblings) - 1;
   return { id, name, ...box, attenuationDb: DEPTH_DB.initial, enabled: true, order };
 }
 
-/** The text behind the regions hash. Every field counts, whatever order the keys were stored in. */
+/** The text that is hashed to tell which regions a render was made from. Every field counts, whatever order the keys were stored in. */
 export function canonicalRegions(regions: readonly Region[]): string {
   return JSON.stringify(regions.map((region) => Object.entries(region).sort(([a], [b]) => (a < b ? -1 : 1))));
 }

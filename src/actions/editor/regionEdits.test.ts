@@ -3,8 +3,9 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { toneWav } from '@/src/audio/testing/files';
+import { numberOf } from '@/src/project/numbering';
 import { autosave } from '../persist';
-import { BOX, pick, project, session, start, withSaved } from '../testing/user';
+import { BOX, pick, project, rewrite, session, start, withSaved } from '../testing/user';
 import {
   addDrawnRegion,
   addTypedRegion,
@@ -32,6 +33,68 @@ test('a new region is on, at −40 dB, and takes the next free “Region N”', 
       ['Region 3', -40, true],
     ],
   );
+});
+
+const numbered = (app) => regions(app).map((region) => `${numberOf(region)} ${region.name}`);
+
+test('a region keeps its number when others are deleted, and a new one’s name holds its own', async () => {
+  const app = await withSaved();
+  for (let i = 0; i < 2; i++) await addDrawnRegion(app, BOX);
+  for (let i = 0; i < 2; i++) await deleteRegion(app, regions(app)[0].id);
+  await addDrawnRegion(app, BOX);
+  assert.deepEqual(numbered(app), ['3 Region 3', '4 Region 4']);
+  assert.deepEqual(numbered(await start(app.device)), ['3 Region 3', '4 Region 4']);
+});
+
+test('a region renamed “Region 5” takes that number, and Undo gives its own back', async () => {
+  const app = await withSaved();
+  await addDrawnRegion(app, BOX);
+  app.answers.push({ ...BOX, name: 'Region 5' });
+  await editTypedRegion(app, regions(app)[0]);
+  assert.deepEqual(numbered(app), ['2 Region 2', '5 Region 5']);
+  await undo(app);
+  assert.deepEqual(numbered(app), ['1 Region 1', '2 Region 2']);
+});
+
+test('work from version 1.2, whose names and orders disagree, keeps its numbers through its whole history', async () => {
+  const first = await withSaved();
+  const [model] = regions(first);
+  const [one, hum, two] = ['Region 1', 'Hum', 'Region 2'].map((name, order) => ({
+    ...model,
+    id: name,
+    name,
+    order,
+  }));
+  const quieter = { ...hum, attenuationDb: -60 };
+  rewrite(first.device, 'project-index', ({ projects }) => (projects[0].regions = [quieter, two]));
+  rewrite(first.device, 'open-work', ({ session }) => {
+    session.project.regions = [quieter, two];
+    session.undoStack = [
+      { type: 'delete', before: one, after: null },
+      { type: 'add', before: null, after: two },
+      { type: 'update', before: hum, after: quieter },
+    ];
+  });
+  const app = await start(first.device);
+  const states = [['2 Region 2', '3 Hum'], ['2 Region 2', '3 Hum'], ['3 Hum'], ['1 Region 1', '3 Hum']];
+  for (const state of states) {
+    assert.deepEqual(numbered(app), state);
+    await undo(app);
+  }
+  for (const state of states.toReversed()) {
+    assert.deepEqual(numbered(app), state);
+    await redo(app);
+  }
+  assert.equal(session(app).dirty, false);
+});
+
+test('an imported project whose regions share one order gets a number for each', async () => {
+  const app = await withSaved();
+  const imported = ['Hum', 'Region 1', 'Whine'].map((name) => ({ ...regions(app)[0], id: name, name }));
+  const sourceBase64 = toneWav().toString('base64');
+  const file = { ...project(app), formatVersion: 1, regions: imported, sourceBase64 };
+  await pick(app, Buffer.from(JSON.stringify(file)), 'Project.json');
+  assert.deepEqual(numbered(app), ['1 Region 1', '2 Hum', '3 Whine']);
 });
 
 test('a tap gives handles, which last through their own edits and no drawing, typing or deletion', async () => {

@@ -1,7 +1,8 @@
 import type { Box } from '@/src/audio/box';
 import { applyEdit, redoEdit, undoEdit } from '@/src/project/history';
 import { MAX_REGIONS, type EditOp, type Region, type Session } from '@/src/project/model';
-import { boundsOf, fitBox, MIN_REGION_SEC, newRegion, nextRegionName } from '@/src/project/regions';
+import { nextRegionName } from '@/src/project/numbering';
+import { boundsOf, fitBox, MIN_REGION_SEC, newRegion } from '@/src/project/regions';
 import { areSameRegions } from '@/src/project/sameRegions';
 import type { App } from '../app';
 import { ask, tell } from '../dialogs';

@@ -71,7 +71,7 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
           onLayout={resize}
           onContentSizeChange={showRow}
         >
-          {regions.map((region, index) => (
+          {regions.map((region) => (
             <View
               key={region.id}
               onLayout={({ nativeEvent: { layout } }) => {
@@ -81,7 +81,6 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
             >
               <RegionRow
                 region={region}
-                number={index + 1}
                 isSelected={region.id === selectedId}
                 areRangesStacked={shape.areRangesStacked}
               />

@@ -11,6 +11,7 @@ import {
 } from '@/src/actions/editor/regionEdits';
 import { useApp } from '@/src/hooks/useApp';
 import type { Region } from '@/src/project/model';
+import { numberOf } from '@/src/project/numbering';
 import { hzRangeText, timeRangeText } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles, usePalette } from '@/src/theme/useTheme';
@@ -28,13 +29,11 @@ const DESELECT = [{ name: 'deselect', label: 'Deselect' }];
 
 interface Props {
   region: Region;
-  /** Its place in the list, from 1. The canvas shows it where the name has no room. */
-  number: number;
   isSelected: boolean;
   areRangesStacked: boolean;
 }
 
-export function RegionRow({ region, number, isSelected, areRangesStacked }: Props): ReactNode {
+export function RegionRow({ region, isSelected, areRangesStacked }: Props): ReactNode {
   const app = useApp();
   const styles = useStyles();
   const colors = usePalette();
@@ -62,7 +61,7 @@ export function RegionRow({ region, number, isSelected, areRangesStacked }: Prop
                 variant="smallControl"
                 color={isSelected ? 'onSelection' : 'text'}
               >
-                {number}
+                {numberOf(region)}
               </Words>
             </View>
             <Words variant="label" color={color} numberOfLines={1} style={styles.name}>
