@@ -13,8 +13,11 @@ import {
 } from './axes';
 
 const MAX_ZOOM = 64;
-/** An axis that has less of the line between two fingers keeps its zoom, and one that has more takes all of theirs. */
-const SLANT = { none: 0.25, full: 0.6 };
+/**
+ * Degrees off upright up to which a pinch leaves time alone, and from which it zooms time fully. The same angles
+ * off level apply to pitch. A pinch that is meant to be upright is often 30° off, and must not crop the clip.
+ */
+const SLANT = { none: 35, full: 45 };
 /** How much larger than a box the view is made, when it must widen to show it. */
 const ROOM_ROUND_BOX = 1.2;
 
@@ -22,7 +25,7 @@ const ROOM_ROUND_BOX = 1.2;
 function moveSpan(span: Span, factor: number, grabbed: number, dropped: number): Span {
   'worklet';
   const before = span.to - span.from;
-  // A change of scale can leave the view closer than a pinch goes.
+  // Switching between Log and Linear can leave the view zoomed past `MAX_ZOOM`, and a pan must not undo that.
   const size = clamp(before / factor, Math.min(before, 1 / MAX_ZOOM), 1);
   const from = clamp(along(span, grabbed) - dropped * size, 0, 1 - size);
   return { from, to: from + size };
@@ -49,13 +52,13 @@ export function pinchView(view: Viewport, plot: Rect, before: Point[], after: Po
   const middle = ([a, b]: Point[]): Point => ({ x: (a.x + b.x) / 2, y: (a.y + b.y) / 2 });
   const spread = ([a, b]: Point[]): number => Math.max(1, distance(a, b));
   const factor = spread(after) / spread(before);
-  // Their slant is surest where they are furthest apart.
-  const wide = factor > 1 ? after : before;
-  const factorAlong = (axis: keyof Point): number => {
-    const share = Math.abs(wide[0][axis] - wide[1][axis]) / spread(wide);
-    return factor ** clamp((share - SLANT.none) / (SLANT.full - SLANT.none), 0, 1);
-  };
-  return zoomView(view, plot, { x: factorAlong('x'), y: factorAlong('y') }, middle(before), middle(after));
+  // The angle between two fingers is most reliable when they are furthest apart.
+  const [a, b] = factor > 1 ? after : before;
+  const offUpright = (Math.atan2(Math.abs(a.x - b.x), Math.abs(a.y - b.y)) * 180) / Math.PI;
+  const factorAt = (degrees: number): number =>
+    factor ** clamp((degrees - SLANT.none) / (SLANT.full - SLANT.none), 0, 1);
+  const factors = { x: factorAt(offUpright), y: factorAt(90 - offUpright) };
+  return zoomView(view, plot, factors, middle(before), middle(after));
 }
 
 function spanShowing(span: Span, first: number, last: number): Span {
