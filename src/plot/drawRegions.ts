@@ -4,6 +4,7 @@ import type { Box } from '@/src/audio/box';
 import { trueReach } from '@/src/audio/render/regionGain';
 import { middleOf, rectOfBox, type Projection, type Rect } from './axes';
 import { BAND_HEIGHT } from './bands';
+import { isStroke } from './drawnBox';
 import type { Handle } from './handles';
 import { NAME_COLOR, paintName } from './labels';
 import { fill, textWidth, trace, write, type Pen } from './pen';
@@ -19,16 +20,20 @@ const HAIRLINE = 0.5;
 const RIM = { color: REGION_COLORS.ink, opacity: 0.45 };
 /** Nearly opaque, or the outlines under a name would strike it through. */
 const NAME_GROUND = { color: REGION_COLORS.ink, opacity: 0.85 };
+const STROKE_THICKNESS = 3;
 const NOTCH = { width: 2, height: 10 };
 
-/** Wholly outside the opening, so that it cannot hide the line that it marks. */
+/** Drawn wholly outside the box's `opening`, so that it cannot hide the tone inside. */
 function drawBoldOutline(pen: Pen, opening: Rect, isDashed: boolean): void {
   'worklet';
   trace(pen, grown(opening, OUTLINE + 0.5), { ...RIM, radius: 2 }, 1, false);
   trace(pen, grown(opening, OUTLINE / 2), { color: REGION_COLORS.selected, radius: 1 }, OUTLINE, isDashed);
 }
 
-/** None is drawn on a thin box's line, so boxes that touch, like a hum's upper harmonics, share one outline. */
+/**
+ * Outlines the regions that are not selected. The inside of every thin box is clipped out first, so that where
+ * boxes overlap, as on a hum's upper harmonics, one's outline does not hide another's tone.
+ */
 function drawHairlines(pen: Pen, placed: Placed<SceneRegion>[]): void {
   'worklet';
   pen.canvas.save();
@@ -36,7 +41,7 @@ function drawHairlines(pen: Pen, placed: Placed<SceneRegion>[]): void {
     if (rect.height <= LEAST_OPENING.height)
       pen.canvas.clipRect(grown(rect, -HAIRLINE), ClipOp.Difference, false);
   for (const { region, rect } of placed) {
-    // A tall box crosses loud and quiet sound. Rims on a stack of thin ones would look like lines that went.
+    // A tall box needs a dark rim to show over loud sound. On thin boxes, rims would look like removed tones.
     const isTall = rect.height >= BAND_HEIGHT;
     const [width, opacity] = isTall ? [1.5 * HAIRLINE, 1] : [HAIRLINE, 0.8];
     const edge = grown(rect, width / 2);
@@ -46,6 +51,7 @@ function drawHairlines(pen: Pen, placed: Placed<SceneRegion>[]): void {
   pen.canvas.restore();
 }
 
+/** Tints all that the render turns down, which is more than the box: it has ramps, and may be widened. */
 function drawReach(pen: Pen, box: Box, projection: Projection): void {
   'worklet';
   const reach = rectOfBox(trueReach(box, 2 * projection.axes.nyquistHz), projection);
@@ -78,6 +84,16 @@ function drawName(pen: Pen, { region, number, band }: Placed<SceneRegion>, isSel
   else write(pen, `${number}`, x - textWidth(pen, `${number}`) / 2, y, NAME_COLOR);
 }
 
+/** A stroke is drawn as a line and any other drag as a box, so the user sees which it is before lifting. */
+function drawNewDraft(pen: Pen, box: Box, projection: Projection): void {
+  'worklet';
+  const opening = openingOf(box, projection);
+  if (!isStroke(box, projection)) return drawBoldOutline(pen, opening, false);
+  const line = { ...opening, y: middleOf(opening).y - STROKE_THICKNESS / 2, height: STROKE_THICKNESS };
+  fill(pen, grown(line, 1), { ...RIM, radius: STROKE_THICKNESS });
+  fill(pen, line, { color: REGION_COLORS.selected, radius: STROKE_THICKNESS });
+}
+
 export function drawRegions(pen: Pen, { regions, editing }: Scene, projection: Projection): void {
   'worklet';
   const draft = editing?.draft;
@@ -99,6 +115,6 @@ export function drawRegions(pen: Pen, { regions, editing }: Scene, projection: P
   if (selected) drawBoldOutline(pen, selected.rect, !selected.region.enabled);
   for (const each of placed) drawName(pen, each, each === selected);
   for (const handle of selected?.handles ?? []) drawHandle(pen, handle);
-  if (draft?.isNew) drawBoldOutline(pen, openingOf(draft.box, projection), false);
+  if (draft?.isNew) drawNewDraft(pen, draft.box, projection);
   pen.canvas.restore();
 }
