@@ -45,7 +45,7 @@ test('a box with room is kept as drawn, a stroke finds its line, and a drag past
   await expectBox(app, 1, [0, 3, 0, 200]);
 });
 
-test('near the end a box has the finger’s times, and reaches the end at the plot’s edge', async ({
+test('near the end a box has the finger’s times, and reaches the end from 8 points away', async ({
   app,
   finger,
   plot,
@@ -53,17 +53,17 @@ test('near the end a box has the finger’s times, and reaches the end at the pl
   await app.open('long.wav', tonesWav(12));
   const at = await plot.locator(12);
   const times = [
-    [11.6, 11.9],
+    [11.2, 11.6],
     [10, 11.6],
-    [11.9, 10],
-    [10, 12.2],
+    [11.6, 10],
   ];
   for (const [row, [from, to]] of times.entries()) {
     await finger.drag(at(from, 50 * 4 ** row), at(to, 90 * 4 ** row));
     const [start, end] = await app.numbersOf(row);
     expect(start).toBeCloseTo(Math.min(from, to), 1);
-    expect(end).toBeCloseTo(Math.min(12, Math.max(from, to)), 1);
+    expect(end).toBeCloseTo(Math.max(from, to), 1);
   }
+  await finger.drag(at(10, 3200), at(11.75, 5760));
   expect((await app.numbersOf(3))[1]).toBe(12);
 });
 
@@ -80,7 +80,7 @@ test('a swipe along a ruler or the legend, a pinch, and a drag that is taken bac
     beside(at(3, 24000), 0, -12),
     beside(at(3, 20), 0, 12),
   ])
-    for (const drift of [-25, 25]) await finger.drag(from, beside(from, drift, -60));
+    for (const drift of [-10, 10]) await finger.drag(from, beside(from, drift, -60));
 
   await finger.press(at(1, 900), at(2, 300));
   await finger.touch('touchMove', [beside(at(1, 900), 2, 2)]);

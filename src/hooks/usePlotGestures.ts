@@ -5,8 +5,15 @@ import { scheduleOnRN } from 'react-native-worklets';
 
 import { putHandlesAway, reshapeRegion } from '@/src/actions/editor/regionEdits';
 import { drawStroke } from '@/src/actions/editor/stroke';
-import type { Box } from '@/src/audio/box';
-import { grabAt, isSecondTap, tapNow, type Adjustable, type Grab, type Tap } from '@/src/plot/aim';
+import {
+  draftOf,
+  grabAt,
+  isSecondTap,
+  tapNow,
+  type Adjustable,
+  type Grab,
+  type TimedPoint,
+} from '@/src/plot/aim';
 import {
   distance,
   secondsAt,
@@ -16,8 +23,7 @@ import {
   type Rect,
   type Viewport,
 } from '@/src/plot/axes';
-import { drawnBox } from '@/src/plot/drawnBox';
-import { dragged, TAP_SLACK } from '@/src/plot/handles';
+import { TAP_SLACK } from '@/src/plot/handles';
 import type { Draft } from '@/src/plot/scene';
 import { pinchView } from '@/src/plot/zoom';
 import { useApp } from './useApp';
@@ -36,11 +42,11 @@ interface Targets {
   onTap: OnTap;
 }
 
-/** One finger, from its landing. */
+/** The one finger that is down. */
 interface Press {
   from: Point;
   grab: Grab | null;
-  /** It has neither taken anything nor strayed. */
+  /** Lifting it now would be a tap. */
   isTap: boolean;
 }
 
@@ -55,7 +61,10 @@ function pointsOf(touches: TouchData[]): Point[] {
   return [...touches].sort((a, b) => a.id - b.id).map(({ x, y }) => ({ x, y }));
 }
 
-/** One finger taps, draws, reshapes or seeks, and two zoom and pan. Only the outcome reaches React. */
+/**
+ * One finger taps, draws, reshapes or seeks, and two zoom and pan. The fingers are followed on the UI thread,
+ * and React hears only the result.
+ */
 export function usePlotGestures({ axes, plot, view, adjustable, playhead, strip, onTap }: Targets): {
   gesture: PanGesture;
   draft: SharedValue<Draft | null>;
@@ -64,25 +73,25 @@ export function usePlotGestures({ axes, plot, view, adjustable, playhead, strip,
   const draft = useSharedValue<Draft | null>(null);
   /** A second finger clears it, so a pinch is never a tap, and never leaves a region behind. */
   const press = useSharedValue<Press | null>(null);
-  const lastTap = useSharedValue<Tap | null>(null);
+  const lastTap = useSharedValue<TimedPoint | null>(null);
   const pinch = useSharedValue<Pinch | null>(null);
   const { live, rest } = view;
   const { read, report } = strip;
 
   const gesture = useMemo(() => {
-    // A finger can land before React has heard of the last zoom.
+    // Uses the live view, because a finger can land before React has heard of the last zoom.
     const onScreen = (): Projection => {
       'worklet';
       return { axes, plot, viewport: live.get() };
     };
-    const keep = async (grab: Grab, box: Box, projection: Projection): Promise<void> => {
+    const keep = async (grab: Grab, { box, isNew }: Draft, projection: Projection): Promise<void> => {
       read(null);
-      if (grab.kind === 'reshape') await reshapeRegion(app, grab.id, box);
+      if (grab.kind === 'reshape' && !isNew) await reshapeRegion(app, grab.id, box);
       else {
         putHandlesAway(app);
         report(await drawStroke(app, box, projection));
       }
-      // Only now, or the box would blink between the finger and the region.
+      // The draft stays until its region shows, or the box would blink. By then it may belong to the next drag.
       if (!press.get()?.grab) draft.set(null);
     };
     const letGo = (): void => {
@@ -115,7 +124,7 @@ export function usePlotGestures({ axes, plot, view, adjustable, playhead, strip,
       Gesture.Pan()
         .withTestId('plot-drag')
         .minDistance(TAP_SLACK.handle)
-        // iOS reports fingers that land together before it begins, so `onTouchesDown` cannot catch those.
+        // When two fingers land together, iOS calls `onTouchesDown` before `onBegin`, so both must check for them.
         .onBegin(({ x, y, numberOfPointers }) => {
           if (numberOfPointers > 1) letGo();
           else press.set({ from: { x, y }, grab: null, isTap: true });
@@ -137,25 +146,19 @@ export function usePlotGestures({ axes, plot, view, adjustable, playhead, strip,
           const grab = held.grab ?? grabAt(from, to, adjustable, projection);
           press.set({ from, grab, isTap: held.isTap && !grab && far < TAP_SLACK.plot });
           if (grab?.kind === 'seek') playhead.hold(secondsAt(to, projection));
-          else if (grab?.kind === 'reshape') {
-            const by = { x: x - from.x, y: y - from.y };
-            draft.set({ box: dragged(grab.box, grab.part, by, projection), isNew: false });
-          } else if (grab) {
-            // Going back to the start takes the box away again.
-            draft.set(far < TAP_SLACK.plot / 2 ? null : { box: drawnBox(from, to, projection), isNew: true });
-          }
+          else if (grab) draft.set(draftOf(grab, from, to, projection));
         })
         .onTouchesUp(lift)
         .onFinalize((_, isFinished) => {
-          // A tap that rolled a little has begun the pan, which iOS ends before it reports the finger.
+          // A tap that moved a few points has activated the pan, and iOS then finalizes before `onTouchesUp`.
           if (isFinished) lift();
-          const [held, box] = [press.get(), draft.get()?.box];
+          const [held, drafted] = [press.get(), draft.get()];
           press.set(null);
           playhead.release(isFinished);
           if (!held) return scheduleOnRN(rest, live.get());
           if (held.grab) lastTap.set(null);
-          if (held.grab && held.grab.kind !== 'seek' && isFinished && box)
-            scheduleOnRN(keep, held.grab, box, onScreen());
+          if (held.grab && held.grab.kind !== 'seek' && isFinished && drafted)
+            scheduleOnRN(keep, held.grab, drafted, onScreen());
           else draft.set(null);
         })
     );

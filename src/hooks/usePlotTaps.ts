@@ -3,7 +3,7 @@ import { useCallback, useRef } from 'react';
 import { select, selectRegion } from '@/src/actions/editor/regionEdits';
 import { seek } from '@/src/actions/playback/playback';
 import type { Selection } from '@/src/actions/state';
-import { isOnTimeRuler, regionAt } from '@/src/plot/aim';
+import { isAimedAtPlot, isOnTimeRuler, regionAt } from '@/src/plot/aim';
 import { holds, hzAt, secondsAt, WHOLE_VIEW, type Point, type Projection } from '@/src/plot/axes';
 import { layOutRegions, type LetteredBox } from '@/src/plot/regionLayout';
 import { useApp } from './useApp';
@@ -12,7 +12,10 @@ import type { PlotView } from './useViewport';
 
 export type OnTap = (point: Point, isSecond: boolean, projection: Projection) => void;
 
-/** A tap seeks on the time ruler. Elsewhere it selects or deselects and reads the plot, and a second zooms out. */
+/**
+ * A tap on the time ruler seeks. Elsewhere it selects the region under it, or none, and shows that point's
+ * numbers in the strip. A double tap zooms out.
+ */
 export function usePlotTaps(
   { resting, jump }: PlotView,
   regions: readonly LetteredBox[],
@@ -28,15 +31,14 @@ export function usePlotTaps(
       if (!isSecond) beforeTap.current = { selectedId, hasHandles };
       if (isOnTimeRuler(point, plot)) seek(app, secondsAt(point, projection));
       else if (!isSecond) {
-        selectRegion(
-          app,
-          regionAt(point, layOutRegions(regions, hasHandles ? selectedId : null, projection)),
-        );
+        const placed = layOutRegions(regions, hasHandles ? selectedId : null, projection);
+        // A zoomed box can fill the plot, so the margin must always be a place to put its handles away.
+        selectRegion(app, isAimedAtPlot(point, plot) ? regionAt(point, placed) : null);
         read(
           holds(plot, point) ? { seconds: secondsAt(point, projection), hz: hzAt(point, projection) } : null,
         );
       } else if (resting !== WHOLE_VIEW) {
-        // The first tap did not wait to learn that it was half of a zoom.
+        // The first tap changed the selection at once. It was half of a double tap, so change that back.
         select(app, beforeTap.current);
         jump(WHOLE_VIEW);
       }

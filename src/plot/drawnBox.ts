@@ -3,9 +3,9 @@ import { boxBetween, rectOfBox, xOfSeconds, type Point, type Projection } from '
 
 // The box that a drag draws. Worklets.
 
-/** A drifting finger makes a stroke up to this many points tall, or this share of its length. */
+/** Fingers drift, so a drag is a stroke while it is under `height` points tall, or under `slope` × its length. */
 export const STROKE = { height: 12, slope: 1 / 15 };
-/** A stroke that comes this near to the clip's first or last moment was aimed at it. */
+/** A drag that comes within this many points of the clip's start or end runs all the way to it. */
 const END_REACH = 8;
 
 /** Whether the drag ran along a line, and not round an area. */
@@ -18,7 +18,6 @@ export function isStroke(drawn: Box, projection: Projection): boolean {
 export function drawnBox(from: Point, to: Point, projection: Projection): Box {
   'worklet';
   const box = boxBetween(from, to, projection);
-  if (!isStroke(box, projection)) return box;
   const runTo = (end: number, seconds: number): number =>
     Math.abs(xOfSeconds(end, projection) - xOfSeconds(seconds, projection)) <= END_REACH ? end : seconds;
   return { ...box, startSec: runTo(0, box.startSec), endSec: runTo(projection.axes.durationSec, box.endSec) };

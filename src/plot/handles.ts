@@ -25,18 +25,22 @@ export interface Handle extends Rect {
   edge: keyof Box;
 }
 
-/** A finger that moves less than this is tapping. A handle answers sooner, to allow a small change. */
+/** A finger that moves fewer points than this is tapping. A handle needs less, so that it can be nudged. */
 export const TAP_SLACK = { plot: 10, handle: 3 };
-/** By this far into a drag, what is dragged has made up the slack and is level with the finger. */
+/** A dragged box starts late, by the tap slack, and has caught up with the finger after this many points. */
 const CAUGHT_UP = 30;
 
-/** The handles stand round a frame of at least this size, which leaves the smallest box a middle to hold. */
+/** The handles of a tiny box stand this far apart, which leaves room between them to drag the whole box. */
 const LEAST_FRAME = { width: 20, height: 20 };
 const LEAST_MIDDLE = { width: 6, height: 6 };
 export const SIDE_WIDTH = 11;
+/** The top and bottom handles. */
 const GRIP = { width: 32, height: 7 };
 const TARGET = { width: 44, height: 44 };
+/** How far into the plot a finger can take a handle that stands at the plot's side. */
+export const SIDE_HANDLE_REACH = (SIDE_WIDTH + TARGET.width) / 2;
 
+/** The rectangle that the handles stand round: the part of the box that is in view, enlarged if it is tiny. */
 export function frameOf(rect: Rect, plot: Rect): Rect {
   'worklet';
   return movedInto(atLeast(cropped(grown(rect, 1), plot), LEAST_FRAME), plot);
@@ -59,7 +63,10 @@ export function handlesOf(rect: Rect, plot: Rect): Handle[] {
   return handles;
 }
 
-/** The nearest part whose target is under the finger. A box that is partly out of view would move unseen. */
+/**
+ * The nearest part whose touch target is under the finger. Zoomed in so far that no handle is in view, the
+ * user cannot see that the box would move, so it has no part to take.
+ */
 export function partAt(point: Point, box: Box, projection: Projection): Part | null {
   'worklet';
   const rect = rectOfBox(box, projection);
@@ -67,7 +74,8 @@ export function partAt(point: Point, box: Box, projection: Projection): Part | n
   const hits: { part: Part; off: number }[] = handles
     .filter((handle) => holds(atLeast(handle, TARGET), point))
     .map((handle) => ({ part: handle.edge, off: distanceOutside(handle, point) }));
-  if (handles.length === 4 && holds(frame, point)) {
+  if (handles.length > 0 && holds(frame, point)) {
+    // The body counts from its middle, so that just inside an edge the handle is the nearer.
     const middle = atLeast(grown(frame, -TARGET.width), LEAST_MIDDLE);
     hits.push({ part: 'whole', off: Math.max(0, distanceOutside(middle, point)) });
   }
@@ -94,7 +102,7 @@ function movedInTime(
     : { startSec: Math.max(0, Math.floor((durationSec - length) * 1000 + 1e-6) / 1000), endSec: durationSec };
 }
 
-/** The box keeps its height on the screen, which on the log scale is its interval. */
+/** The box keeps its height on the screen. On the log scale that keeps the ratio of its high Hz to its low. */
 function movedInFrequency(box: Box, points: number, { axes, viewport, plot }: Projection): Partial<Box> {
   'worklet';
   const [low, high] = [shareOfHz(box.lowHz, axes), shareOfHz(box.highHz, axes)];
@@ -107,14 +115,14 @@ function movedInFrequency(box: Box, points: number, { axes, viewport, plot }: Pr
   return { lowHz: least, highHz: Math.max(highHz, least + MIN_REGION_HZ) };
 }
 
-/** How far to follow a finger that has moved this far: from 0 at the end of the slack, so that nothing jumps. */
+/** How far the box goes when the finger has `moved`. It starts from 0 where the slack ends, so it never jumps. */
 function followed(moved: number, slack: number): number {
   'worklet';
   const far = Math.abs(moved);
   return Math.sign(moved) * clamp(((far - slack) * CAUGHT_UP) / (CAUGHT_UP - slack), 0, far);
 }
 
-/** The box after `part` is dragged `by` some points, inside the region rules. What is not dragged stays exact. */
+/** The box after `part` is dragged `by` some points, within a region's limits. Other edges are not rounded. */
 export function dragged(box: Box, part: Part, by: Point, projection: Projection): Box {
   'worklet';
   const slack = part === 'whole' ? TAP_SLACK.plot : TAP_SLACK.handle;

@@ -1,7 +1,17 @@
 import { clamp } from '@/src/audio/pcm';
 import type { Point, Rect } from './axes';
 
-// Worklets.
+// Geometry of rectangles on the screen. Worklets.
+
+export function rectBetween(corner: Point, opposite: Point): Rect {
+  'worklet';
+  return {
+    x: Math.min(corner.x, opposite.x),
+    y: Math.min(corner.y, opposite.y),
+    width: Math.abs(corner.x - opposite.x),
+    height: Math.abs(corner.y - opposite.y),
+  };
+}
 
 export function sharedArea(a: Rect, b: Rect): number {
   'worklet';
@@ -28,6 +38,7 @@ export function cropped(rect: Rect, room: Rect): Rect {
   };
 }
 
+/** Shifted by as little as puts it inside `room`. */
 export function movedInto({ x, y, width, height }: Rect, room: Rect): Rect {
   'worklet';
   return {
@@ -38,7 +49,7 @@ export function movedInto({ x, y, width, height }: Rect, room: Rect): Rect {
   };
 }
 
-/** From the rectangle's outline, and negative inside it. */
+/** How far a point is from the rectangle's outline. It is negative inside. */
 export function distanceOutside({ x, y, width, height }: Rect, point: Point): number {
   'worklet';
   const across = Math.max(x - point.x, point.x - x - width);
