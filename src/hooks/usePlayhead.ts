@@ -21,11 +21,11 @@ export interface PlayheadControl {
   atSec: DerivedValue<number>;
   /** Holds it under a finger. */
   hold(seconds: number): void;
-  /** Lets go of it, if it is held: there, or back where it was if the gesture was cancelled. */
+  /** Ends a hold. If `isKept`, playback seeks to the finger's place; otherwise the playhead goes back. */
   release(isKept: boolean): void;
 }
 
-/** From each reading of the player, the playhead glides to where the sound should be this much later. */
+/** The player reports its position only now and then, so the playhead is animated this far ahead of each report. */
 const GLIDE_SEC = 0.2;
 
 export function usePlayhead(durationSec: number): PlayheadControl {

@@ -11,8 +11,9 @@ export interface PlotView {
   live: SharedValue<Viewport>;
   /** Where the last gesture left it. */
   resting: Viewport;
-  /** For the end of a pinch, which has moved `live` itself. */
+  /** Sets `resting` alone, at the end of a pinch, which has moved `live` already. */
   rest(viewport: Viewport): void;
+  /** Sets both `live` and `resting`. */
   jump(viewport: Viewport): void;
 }
 
@@ -24,7 +25,7 @@ export function useViewport(axes: Axes): PlotView {
   const resting = useMemo(() => viewOnAxes(left.viewport, left.axes, axes), [left, axes]);
   const rest = useCallback((viewport: Viewport) => setLeft({ viewport, axes }), [axes]);
 
-  // Not on each rest, when the next pinch may have begun.
+  // `live` is reset only when the axes change. Doing so after every pinch could interrupt the next one.
   const followAxes = useEffectEvent(() => live.set(resting));
   useLayoutEffect(() => followAxes(), [axes]);
   useEffect(() => setTimeInView(app, boxOfViewport(resting, axes)), [app, resting, axes]);
@@ -37,6 +38,7 @@ export function useViewport(axes: Axes): PlotView {
     [live, rest],
   );
 
+  // Brings a region into view when it is typed, or chosen in the list.
   useEffect(() => {
     let answered = app.work.get().sought;
     return app.work.subscribe(() => {

@@ -6,5 +6,5 @@ import type { PlotView } from './useViewport';
 
 export type UseWheel = (surface: RefObject<View | null>, plot: Rect, view: PlotView) => void;
 
-/** Phones have no wheel; see the browser's twin. */
+/** Phones have no wheel; see `useWheel.web.ts`. */
 export const useWheel: UseWheel = () => {};

@@ -5,7 +5,7 @@ import type { UseWheel } from './useWheel';
 
 const UNITS_PER_DOUBLING = 300;
 
-/** Chromium follows a quick stroke with a fling that moves nothing, and spends the next tap on stopping it. */
+/** After a quick stroke Chromium starts an invisible scroll, and swallows the next tap to stop it. */
 function preventFling(event: TouchEvent): void {
   if (event.cancelable) event.preventDefault();
 }

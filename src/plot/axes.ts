@@ -43,9 +43,9 @@ export interface Projection {
 export const WHOLE_VIEW: Viewport = { time: { from: 0, to: 1 }, frequency: { from: 0, to: 1 } };
 
 const LOG_FLOOR_HZ = 20;
-/** A span that was pushed against an end can miss it by a rounding error. */
+/** Allows for rounding error when asking whether a view reaches an end of its axis. */
 const SLACK = 1e-9;
-/** The rulers and the legend. They also keep the plot out of Android's Back gesture, which takes about 30 a side. */
+/** Margins for the rulers and legend. They also clear Android's Back gesture, about 30 points on each side. */
 const INSETS = { left: 40, right: 32, top: 20, bottom: 44 };
 const LANE = { below: 24, height: 12 };
 
@@ -89,6 +89,7 @@ export function distance(a: Point, b: Point): number {
   return Math.hypot(a.x - b.x, a.y - b.y);
 }
 
+/** A share is a place on a whole axis, from 0 to 1, whatever the zoom. */
 export function hzAtShare(share: number, { scale, nyquistHz }: Axes): number {
   'worklet';
   return scale === 'log' ? LOG_FLOOR_HZ * (nyquistHz / LOG_FLOOR_HZ) ** share : share * nyquistHz;
@@ -100,7 +101,7 @@ export function shareOfHz(hz: number, { scale, nyquistHz }: Axes): number {
   return Math.log(Math.max(1, hz / LOG_FLOOR_HZ)) / Math.log(nyquistHz / LOG_FLOOR_HZ);
 }
 
-/** The share of the axis that lies this far through the span. */
+/** The share of the whole axis at `fraction` of the way through the span. `fractionOf` is its inverse. */
 export function along({ from, to }: Span, fraction: number): number {
   'worklet';
   return from + fraction * (to - from);
@@ -144,11 +145,11 @@ export function boxOfViewport({ time, frequency }: Viewport, axes: Axes): Box {
   };
 }
 
-/** The same seconds and Hz on other axes. It is `WHOLE_VIEW` itself when nothing is out of view. */
+/** The view of the same seconds and Hz on another scale. With nothing out of view, it is `WHOLE_VIEW` itself. */
 export function viewOnAxes({ time, frequency }: Viewport, before: Axes, after: Axes): Viewport {
   const convert = (share: number): number =>
     share < SLACK ? 0 : Math.min(1, shareOfHz(hzAtShare(share, before), after));
-  // A linear view can lie wholly under the log scale's floor.
+  // A linear view can lie wholly below 20 Hz, where the log scale starts. Show the very bottom then.
   const to = convert(frequency.to) || shareOfHz(1.1 * LOG_FLOOR_HZ, after);
   const view = { time, frequency: { from: convert(frequency.from), to } };
   return [time, view.frequency].every((span) => span.to - span.from > 1 - SLACK) ? WHOLE_VIEW : view;

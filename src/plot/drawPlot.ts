@@ -28,11 +28,14 @@ const PADDING = 4;
 const TICK = 3;
 const RADIUS = 3;
 const [SILENCE] = LEVEL_COLORS;
-/** Its middle, from the plot's edge, which leaves room for a handle between them. */
+/** The colour bar. `at` is how far its middle is from the plot's right edge. */
 const LEGEND = { at: 17, width: 6, numberHeight: 14 };
 const MARK_RADIUS = 6;
 
-/** With a hairline, since silence is as black as the dark page, and the loudest colour is nearly white. */
+/**
+ * Draws a hairline round `rect`, and clips later drawing to its inside. Without the hairline, silence would
+ * merge with a dark page, and the loudest colour with a light one.
+ */
 function clipInRim(pen: Pen, rect: Rect, color: string): void {
   'worklet';
   fill(pen, grown(rect, 0.5), { color, opacity: 0.5, radius: RADIUS + 0.5 });

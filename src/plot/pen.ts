@@ -3,7 +3,7 @@ import { PaintStyle, Skia, type SkCanvas, type SkFont, type SkPaint } from '@sho
 import type { Rect } from './axes';
 import { TEXT_SIZE } from './labels';
 
-// The few strokes that the plot is made of. Worklets.
+// Fills, outlines and text, from which the plot is drawn. Worklets.
 
 export interface Pen {
   canvas: SkCanvas;
@@ -42,7 +42,7 @@ export function textWidth({ font }: Pen, text: string): number {
   return font.getGlyphWidths(font.getGlyphIDs(text)).reduce((sum, width) => sum + width, 0);
 }
 
-/** `y` is the middle of the line. */
+/** `x` is the text's left edge, and `y` its vertical middle. */
 export function write({ canvas, paint, font }: Pen, text: string, x: number, y: number, color: string): void {
   'worklet';
   paint.setColor(Skia.Color(color));

@@ -61,7 +61,7 @@ export function Playhead({ playhead, ...frame }: Props & { playhead: PlayheadCon
 
 const useStyles = themedStyles((colors) => ({
   bar: { position: 'absolute', borderRadius: 6, backgroundColor: colors.selection, pointerEvents: 'none' },
-  // The line leaves out the ruler, whose labels it would strike through.
+  // A gap between the line and the knob keeps the time ruler's labels readable.
   playhead: {
     position: 'absolute',
     left: 0,
