@@ -215,10 +215,39 @@ test('numbers are read as people type them, or refused with the cause', () => {
     ['1.500', 's', 1.5],
     ['15 734', 'Hz', 15734],
     ['2.1 kHz', 'Hz', 2100],
+    ['१९००', 'Hz', 1900],
+    ['١٬٩٠٠٫٥', 'Hz', 1900.5],
+    ['0:03.20', 's', 3.2],
+    ['00:3,2 s', 's', 3.2],
+    ['০:০৩.২০', 's', 3.2],
+    ['1:05', 's', 65],
   ]) {
     assert.deepEqual(readTypedNumber(text, unit), { value });
   }
   assert.match(readTypedNumber('15,734', 'Hz').fault, /thousands or decimals/);
+  for (const [text, unit] of [
+    ['0:03', 'Hz'],
+    ['0:75', 's'],
+    ['0:03 ms', 's'],
+    ['0:03:20', 's'],
+  ])
+    assert.match(readTypedNumber(text, unit).fault, /^Not a number/);
+});
+
+test('the digits of every script are read', () => {
+  for (const numberingSystem of Intl.supportedValuesOf('numberingSystem')) {
+    const text = new Intl.NumberFormat('en', { numberingSystem, useGrouping: false }).format(1_234_567_890);
+    // Chinese numerals are letters to Unicode.
+    if (numberingSystem !== 'hanidec')
+      assert.deepEqual(readTypedNumber(text, 'Hz'), { value: 1_234_567_890 }, numberingSystem);
+  }
+});
+
+test('the length that the clock shows is the recording’s end, even if it was rounded up', () => {
+  const text = { name: 'Tone', startSec: '0:01.00', endSec: '0:03.04', lowHz: '100', highHz: '200' };
+  const endIn = (durationSec) =>
+    readForm(text, { name: '' }, { durationSec, nyquistHz: 24000 }).value?.endSec;
+  assert.deepEqual([3.036, 3.044, 3.034].map(endIn), [3.036, 3.04, undefined]);
 });
 
 test('names are cut to 60 characters without splitting one', () => {

@@ -58,8 +58,10 @@ export function readForm(text: FormText, seed: FormSeed, bounds: Bounds): FormRe
     if ('fault' in typed) faults[field] = typed.fault;
     else box[field] = typed.value;
   }
-  // The duration is shown rounded too, and typing that figure means the very end.
-  if (box.endSec === Number(rounded(bounds.durationSec, 3))) box.endSec = bounds.durationSec;
+  // Typing the duration as it is shown means the very end: the form rounds it to 3 decimals, and the clock to 2.
+  const isShownAs = (decimals: number): boolean =>
+    box.endSec === Number(rounded(bounds.durationSec, decimals));
+  if (isShownAs(3) || (isShownAs(2) && box.endSec > bounds.durationSec)) box.endSec = bounds.durationSec;
   for (const fault of boxFaults(box, bounds)) faults[fault.field] = ruleText(fault, bounds);
 
   const name = text.name.trim();

@@ -11,13 +11,24 @@ const EXAMPLES: Record<Unit, string> = { s: '1.5', Hz: '2000' };
 const PLAIN = /^(\d+[.,]?\d*|[.,]\d+)$/;
 const GROUPED = /^([1-9]\d{0,2})((?:([ '’.,])\d{3})+)(?:([.,])(\d*))?$/;
 const EITHER_WAY = /^([1-9]\d{0,2})[.,](\d{3})$/;
+const CLOCK = /^(\d+):([0-5]?\d(?:[.,]\d*)?)$/;
+const ANY_DIGIT = /\p{Nd}/gu;
 
-/** Keypads follow the phone's language, so digits may be full-width, Arabic or Persian. */
+/** Unicode lists each script's digits in order from 0 to 9, and some scripts' lists follow one another directly. */
+function digitValue(digit: string): number {
+  const code = digit.codePointAt(0) ?? 0;
+  let before = 0;
+  while (String.fromCodePoint(code - before - 1).match(ANY_DIGIT)) before++;
+  return before % 10;
+}
+
+/** Keypads follow the phone's language, so the digits may be those of any script, with Arabic's own marks. */
 function westernDigits(text: string): string {
   return text
     .normalize('NFKC')
-    .replace(/[\u0660-\u0669\u06f0-\u06f9]/g, (digit) => String(digit.charCodeAt(0) & 15))
-    .replace(/\u066b/g, '.');
+    .replace(ANY_DIGIT, (digit) => String(digitValue(digit)))
+    .replace(/\u066b/g, '.')
+    .replace(/\u066c/g, ' ');
 }
 
 function decimalText(digits: string): string | null {
@@ -26,7 +37,7 @@ function decimalText(digits: string): string | null {
   return head && groupMark !== decimalMark ? `${head}${groups.replace(/\D/g, '')}.${fraction}` : null;
 }
 
-/** Reads a number as people type it, with either decimal mark, or says why it cannot. */
+/** Reads a number as people type it, with either decimal mark or as the clock shows a time, or says why it cannot. */
 export function readTypedNumber(typed: string, unit: Unit): TypedNumber {
   const text = westernDigits(typed).trim().toLowerCase();
   if (text === '') return { fault: 'Enter a number' };
@@ -35,6 +46,8 @@ export function readTypedNumber(typed: string, unit: Unit): TypedNumber {
   const suffix = /[a-z]*$/.exec(text)?.[0] ?? '';
   const digits = text.slice(0, text.length - suffix.length).trim();
   const exponent = SUFFIXES[unit].get(suffix);
+  const [, minutes, seconds] = (unit === 's' && exponent === 0 && CLOCK.exec(digits)) || [];
+  if (minutes) return { value: 60 * Number(minutes) + Number(seconds.replace(',', '.')) };
   const decimal = decimalText(digits);
   if (exponent === undefined || decimal === null) {
     return { fault: `Not a number of ${unit === 's' ? 'seconds' : 'Hz'}; type it like ${EXAMPLES[unit]}` };
