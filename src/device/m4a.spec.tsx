@@ -1,7 +1,9 @@
-import { beforeEach, describe, expect, test } from '@jest/globals';
+import { beforeEach, describe, expect, jest, test } from '@jest/globals';
 
+import { nativeAudio } from '@/modules/device-audio';
 import { Undecodable } from '@/src/audio/formats/m4aDecoder';
 import { m4a } from '@/src/audio/testing/files';
+import { m4a as phoneDecoder } from './m4a';
 import { RIGS } from './testing/phone/rigs';
 
 describe.each(RIGS)('%s', (_, createRig) => {
@@ -20,4 +22,10 @@ describe.each(RIGS)('%s', (_, createRig) => {
     await expect(device.m4a.decode(m4a(), 3)).rejects.toBeInstanceOf(Undecodable);
     expect(await device.cache.list('scratch')).toEqual([]);
   });
+});
+
+test('a decoder that the system interrupted is not taken for one that rejects the clip', async () => {
+  const interrupted = Object.assign(new Error('Reclaimed'), { code: 'ERR_DECODER_INTERRUPTED' });
+  jest.spyOn(nativeAudio, 'decodeM4a').mockRejectedValueOnce(interrupted);
+  await expect(phoneDecoder.decode(m4a(), 3)).rejects.toBe(interrupted);
 });
