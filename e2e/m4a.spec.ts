@@ -1,5 +1,5 @@
 import { execFileSync } from 'node:child_process';
-import { readFileSync } from 'node:fs';
+import { readFileSync, writeFileSync } from 'node:fs';
 import { delimiter, dirname, join } from 'node:path';
 
 import { amplitudeAt, decibels, parseWav, peakOf } from '@/src/audio/testing/files';
@@ -9,14 +9,18 @@ import { storedSession } from './records';
 
 const UNDECODABLE = 'This device cannot decode this M4A file';
 
+async function openedProject(app) {
+  await expect.poll(() => storedSession(app.page)).toBeTruthy();
+  return (await storedSession(app.page)).project;
+}
+
 /** The lines of a refusal or a notice, or the facts of the project that opened. */
 async function tryFile(app, file) {
   await app.pick('Open audio', file);
   await expect(app.dialog.or(app.canvas)).toBeVisible();
   if (await app.dialog.isVisible())
     return { lines: await app.page.getByTestId('dialog-line').allInnerTexts() };
-  await expect.poll(() => storedSession(app.page)).toBeTruthy();
-  return (await storedSession(app.page)).project;
+  return openedProject(app);
 }
 
 /** The open recording's interleaved samples, exactly: with no regions, Processed.wav is the source. */
@@ -60,6 +64,21 @@ test('a long AAC clip is refused with its length', async ({ app }, info) => {
   expect(await tryFile(app, encodeAac(info.outputPath('long.m4a'), 14.3))).toEqual({
     lines: ['Recording is 14.3 s; limit is 12 s'],
   });
+});
+
+test('a damaged packet is named as damage, and the WAV that the advice asks for opens', async ({
+  app,
+}, info) => {
+  const file = readFileSync(encodeAac(info.outputPath('whole.m4a'), 3));
+  const middle = (file.indexOf('mdat') + file.indexOf('moov')) >> 1;
+  const [damaged, converted] = [info.outputPath('damaged.m4a'), info.outputPath('converted.wav')];
+  writeFileSync(damaged, file.fill(0x55, middle, middle + 400));
+  expect(await tryFile(app, damaged)).toEqual({ lines: ['M4A file is damaged: bad audio data'] });
+  await expect(app.dialog).toContainText('Convert it to WAV');
+  await app.tap('OK');
+  await expect(app.dialog).toBeHidden();
+  execFileSync('ffmpeg', ['-v', 'quiet', '-i', damaged, converted]);
+  expect((await tryFile(app, converted)).frames).toBeGreaterThan(2.8 * 44100);
 });
 
 test('a trim that only the edit list tells of opens as the part that plays', async ({ app }, info) => {
@@ -136,10 +155,15 @@ const cases = (process.env.M4A_CASES?.split(delimiter) ?? []).flatMap((list) =>
 );
 for (const [list, expected] of cases) {
   test(`listed file: ${expected.file}`, async ({ app }) => {
-    const result = await tryFile(app, join(dirname(list), expected.file));
+    let result = await tryFile(app, join(dirname(list), expected.file));
     if (expected.firstMessagePattern) {
       expect(result.lines[0]).toMatch(new RegExp(expected.firstMessagePattern));
-    } else if (expected.mayBeUndecodable && result.lines) {
+      if (!expected.frames) return;
+      // A case with both a pattern and facts opens with a notice.
+      await app.tap('OK');
+      result = await openedProject(app);
+    }
+    if (expected.mayBeUndecodable && result.lines) {
       expect(result.lines).toEqual([UNDECODABLE]);
     } else {
       expect(result).toMatchObject({ sampleRate: expected.sampleRate, channels: expected.channels });

@@ -7,6 +7,9 @@ const ADVISED_RATE = 48_000;
 const MOST_SOUND_BYTES = SOURCE_LIMITS.frames * SOURCE_LIMITS.channels * 8;
 const KEEP_SOUND = 'save the sound alone, without video, artwork or other extra data';
 
+export const OTHER_TRACK_ADVICE =
+  'To use another track, export that track alone from a video or audio editor, then open the new file.';
+
 /** Rounded down, so that a clip of the advised length opens. An M4A's encoder may add a little to what it is given. */
 function trimAt(sampleRate: number, { format }: Findings = {}): string {
   const tenths = Math.floor((10 * maxFramesAt(sampleRate)) / sampleRate) - (format === 'm4a' ? 1 : 0);
@@ -81,6 +84,8 @@ export function adviceFor(problems: readonly Problem[]): string {
     case 'unfinishedM4a':
     case 'badM4aIndex':
       return 'Save or copy it again from the app or recorder that made it, then open the new file.';
+    case 'badM4aAudio':
+      return 'Convert it to WAV in an audio editor that can read past the damage, then open that.';
     case 'unsupportedEncoding':
     case 'undecodableM4a':
     case 'invalidSamples':

@@ -7,10 +7,10 @@ import type { Inspection, Reading } from './formats/inspection';
 import { inspectLayout } from './formats/layout';
 import { inspectM4a } from './formats/m4a';
 import { M4A_FRAME_SLACK, type M4aDecoder } from './formats/m4aDecoder';
-import { readingAsStored, type StoredLength } from './formats/storedReading';
+import { openAsStored, type StoredLength } from './formats/storedReading';
 import { readWavLayout } from './formats/wav';
 import { sizeProblems, streamProblems } from './limits';
-import { noticeLine } from './messages';
+import { noticeLine, tracksLine } from './messages';
 import type { Pace } from './pace';
 import { frameCount, type Pcm, type SourceFormat } from './pcm';
 import { refuse, Refusal, type Findings } from './problems';
@@ -23,8 +23,8 @@ export interface ImportedAudio {
   peakDb: PeakDb;
   /** Whether any declared audio is missing, even too little for a notice. */
   endsEarly: boolean;
-  /** Whether there are audio tracks besides the one that opened. */
-  hasOtherTracks: boolean;
+  /** How many the file has. Only the first was opened. */
+  audioTracks: number;
   notices: string[];
 }
 
@@ -52,6 +52,31 @@ function noticesFor({ leavesSomeOut }: Reading, missingFrames: number, pcm: Pcm)
   return missingFrames / pcm.sampleRate >= NOTICEABLE_LOSS_SEC ? [noticeLine('endsEarly', openedSec)] : [];
 }
 
+/** Judges the limits by this reading's length, and only then loads and decodes the file. */
+async function openReading(
+  { source, isOversize }: HeaderScanner,
+  format: SourceFormat,
+  found: Inspection,
+  reading: Reading,
+  pace: Pace,
+): Promise<ImportedAudio> {
+  const { sampleRate, channels, isLengthKnown, audioTracks = 1 } = found;
+  if (isLengthKnown && reading.frames === 0) refuse({ kind: 'noAudio' });
+  const broken = streamProblems({ sampleRate, channels, frames: isLengthKnown ? reading.frames : 0 });
+  if (broken.length > 0 || isOversize) refuse(...broken);
+
+  const bytes = await loadBytes(source, pace.part(0, 0.1));
+  const pcm = await reading.decode(bytes, pace.part(0.1, 0.75));
+  const peakDb = await measurePeak(pcm, pace.part(0.75, 1));
+  if (peakDb !== null && !Number.isFinite(peakDb)) refuse({ kind: 'invalidSamples' });
+  // A decoder may stop at a damaged packet without reporting an error.
+  const undecoded = reading.frames - frameCount(pcm);
+  const missingFrames = found.missingFrames + (undecoded > frameSlack(format) ? undecoded : 0);
+  const notices = noticesFor(reading, missingFrames, pcm);
+  if (audioTracks > 1) notices.unshift(tracksLine(audioTracks));
+  return { format, bytes, pcm, peakDb, endsEarly: missingFrames > 0, audioTracks, notices };
+}
+
 /**
  * Opens a recording by its content, or throws a `Refusal`. A file over any limit is never loaded.
  * `stored` is given for the source of a project.
@@ -69,23 +94,9 @@ export async function importAudio(
     const { format, start } = await identify(scanner);
     findings = { format };
     const found = await inspect(scanner, format, start, m4a);
-    const { sampleRate, channels, isLengthKnown, extraBytes, hasOtherTracks = false } = found;
+    const { sampleRate, isLengthKnown, extraBytes } = found;
     findings = { format, sampleRate, isLengthKnown, extraBytes };
-
-    const reading = readingAsStored(found, stored, frameSlack(format));
-    if (isLengthKnown && reading.frames === 0) refuse({ kind: 'noAudio' });
-    const broken = streamProblems({ sampleRate, channels, frames: isLengthKnown ? reading.frames : 0 });
-    if (broken.length > 0 || scanner.isOversize) refuse(...broken);
-
-    const bytes = await loadBytes(source, pace.part(0, 0.1));
-    const pcm = await reading.decode(bytes, pace.part(0.1, 0.75));
-    const peakDb = await measurePeak(pcm, pace.part(0.75, 1));
-    if (peakDb !== null && !Number.isFinite(peakDb)) refuse({ kind: 'invalidSamples' });
-    // A decoder may give up at a damaged packet without a word.
-    const undecoded = reading.frames - frameCount(pcm);
-    const missingFrames = found.missingFrames + (undecoded > frameSlack(format) ? undecoded : 0);
-    const notices = noticesFor(reading, missingFrames, pcm);
-    return { format, bytes, pcm, peakDb, endsEarly: missingFrames > 0, hasOtherTracks, notices };
+    return await openAsStored(found, stored, (reading) => openReading(scanner, format, found, reading, pace));
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
     // The size line follows any other.

@@ -40,6 +40,8 @@ export function problemLine(problem: Problem): string {
       return 'M4A file is damaged: the recording was not finished';
     case 'badM4aIndex':
       return 'M4A file is damaged: bad index';
+    case 'badM4aAudio':
+      return 'M4A file is damaged: bad audio data';
     case 'undecodableM4a':
       return 'This device cannot decode this M4A file';
     case 'noAudio':
@@ -64,6 +66,10 @@ export function problemLine(problem: Problem): string {
 }
 
 const NOTICES = { endsEarly: 'File ends early', severalRecordings: 'File holds several recordings' };
+
+export function tracksLine(audioTracks: number): string {
+  return `File has ${audioTracks} audio tracks; opened the first`;
+}
 
 export function noticeLine(kind: keyof typeof NOTICES, openedSec: number): string {
   return `${NOTICES[kind]}; opened the first ${openedSec.toFixed(1)} s`;

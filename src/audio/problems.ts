@@ -13,6 +13,7 @@ type Fault =
   | { kind: 'badFormatChunk'; container: Container }
   | { kind: 'unfinishedM4a' }
   | { kind: 'badM4aIndex' }
+  | { kind: 'badM4aAudio' }
   | { kind: 'undecodableM4a' }
   | { kind: 'noAudio' }
   | { kind: 'invalidSamples' }

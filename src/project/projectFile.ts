@@ -82,13 +82,13 @@ async function importEmbedded(
   }
 }
 
-function checkFacts(stated: Portable, { format, pcm, endsEarly, hasOtherTracks }: ImportedAudio): void {
+function checkFacts(stated: Portable, { format, pcm, endsEarly, audioTracks }: ImportedAudio): void {
   // Devices decode one M4A to slightly different lengths, and HE-AAC with or without the layers that double its
   // rate and its channels. A browser may also have decoded it at the rate of another of its tracks.
   const isExact = format !== 'm4a';
   const slack = frameSlack(format);
   const scale = pcm.sampleRate / stated.sampleRate;
-  const mayDifferInRate = !isExact && (scale === 2 || scale === 0.5 || hasOtherTracks);
+  const mayDifferInRate = !isExact && (scale === 2 || scale === 0.5 || audioTracks > 1);
   const isSameDuration = mayDifferInRate && Math.abs(stated.frames * scale - frameCount(pcm)) <= slack;
   const shortfall = isSameDuration ? 0 : stated.frames - frameCount(pcm);
   if (endsEarly && shortfall > slack) invalid('sourceBase64');

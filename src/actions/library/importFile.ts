@@ -1,4 +1,4 @@
-import { adviceFor } from '@/src/audio/advice';
+import { adviceFor, OTHER_TRACK_ADVICE } from '@/src/audio/advice';
 import { collectBytes, memorySource } from '@/src/audio/formats/bytes';
 import { writeInt16Wav } from '@/src/audio/formats/int16Wav';
 import { importAudio, type ImportedAudio } from '@/src/audio/importAudio';
@@ -40,7 +40,9 @@ function openNew(
     const imported = await read(pace.part(0, READING_SHARE));
     const project = newProject(app.device.newId(), imported, isStudy);
     const isOpen = await openImported(app, project, imported.audio, pace.part(READING_SHARE, 1));
-    if (isOpen && imported.audio.notices.length > 0) tell(app, title, imported.audio.notices);
+    const { notices, audioTracks } = imported.audio;
+    if (isOpen && notices.length > 0)
+      tell(app, title, notices, audioTracks > 1 ? OTHER_TRACK_ADVICE : undefined);
     return isOpen;
   };
   return runOpening(app, run, (error) => reportRefusal(app, title, error));
@@ -60,9 +62,15 @@ export async function openFile(app: App): Promise<boolean> {
   if (!file) return false;
   const read = async (pace: Pace): Promise<ImportedProject> => {
     const source = await file.open();
-    return (await looksLikeJson(source))
-      ? importProjectFile(source, m4a, pace)
-      : withoutRegions(file.name, await importAudio(source, m4a, pace));
+    if (await looksLikeJson(source)) return importProjectFile(source, m4a, pace);
+    try {
+      return withoutRegions(file.name, await importAudio(source, m4a, pace));
+    } catch (error) {
+      // A Project.json that has lost its first bytes is of no known kind, and is refused in a project's words.
+      const isUnknown = error instanceof Refusal && error.problems[0]?.kind === 'unknownFormat';
+      if (isUnknown && /\.json$/i.test(file.name ?? '')) return importProjectFile(source, m4a, pace);
+      throw error;
+    }
   };
   try {
     return await openNew(app, file.name || 'Recording', read);

@@ -1,7 +1,7 @@
 import type { FrameSpan } from '../pcm';
 import type { HeaderScanner } from './headerScanner';
 import { M4A_FRAME_SLACK } from './m4aDecoder';
-import { badIndex, boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
+import { boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
 import { frameAt, framesByClock, type Mp4Sound } from './mp4Sound';
 import type { AudioTrack } from './mp4Track';
 
@@ -12,18 +12,23 @@ export interface TickSpan {
 }
 
 /** Each span costs a run of the decoder. */
-const MOST_SPANS = 100;
+export const MOST_SPANS = 100;
+const NORMAL_SPEED = 0x1_0000;
 const MOST_LIST_BYTES = 64 * 1024;
 /** A blank word, then the priming, the padding and the length between them, in hexadecimal. */
 const GAPLESS_TAG = /iTunSMPB[^]*? [\dA-F]{8} ([\dA-F]{8}) ([\dA-F]{8}) ([\dA-F]{16})/i;
 /** A writer may count the last packet whole, or without its padding. */
 const LONGEST_PACKET_FRAMES = 4096;
 
-/** What the edit list plays of a track that lasts `ticks`, in order. With no list, all of it. */
+/**
+ * What the edit list plays of a track that lasts `ticks`, in order. With no list, all of it.
+ * `ignoresSpeed` reads the list as versions up to 1.2 did, which made the sound of a slow-motion edit repeat.
+ */
 export async function readEdits(
   scanner: HeaderScanner,
   track: AudioTrack,
   ticks: number,
+  ignoresSpeed = false,
 ): Promise<TickSpan[]> {
   const list = await contentOf(scanner, track.editList, MOST_LIST_BYTES);
   const isWide = list.u8(0) === 1;
@@ -33,17 +38,22 @@ export async function readEdits(
   const ticksPerMovieTick = track.ticksPerSecond / track.movieTicksPerSecond;
   const count = track.movieTicksPerSecond > 0 ? entryCount(list, 8, entryBytes) : 0;
   const spans: TickSpan[] = [];
-  for (let edit = 0, at = 8; edit < count; edit++, at += entryBytes) {
+  let rounding = 0;
+  for (let edit = 0, at = 8; edit < count && spans.length <= MOST_SPANS; edit++, at += entryBytes) {
     // A negative start marks a wait on the time line, in which nothing plays.
     if (list.u8(at + timeBytes) & 0x80) continue;
-    const [length, from] = [timeAt(at), timeAt(at + timeBytes)];
+    const [length, from] = [timeAt(at) * ticksPerMovieTick, timeAt(at + timeBytes)];
+    // A speed of 0 is a freeze frame, but in a list of one edit it is a field that the writer left unset.
+    const stated = list.u32(at + 2 * timeBytes) | 0;
+    const speed = ignoresSpeed || (count === 1 && stated <= 1) ? 1 : stated / NORMAL_SPEED;
     // A streaming writer cannot know its last edit's length, and states 0.
-    const to = length === 0 && edit === count - 1 ? Infinity : from + Math.round(length * ticksPerMovieTick);
+    const to = length === 0 && edit === count - 1 ? Infinity : from + Math.round(length * speed);
     const last = spans[spans.length - 1];
-    if (last?.to === from) last.to = to;
+    if (last && Math.abs(last.to - from) <= rounding) last.to = to;
     else if (to > from) spans.push({ from, to });
+    // The length and the speed are both rounded, so the next edit may seem to start this far from this one's end.
+    rounding = speed === 1 ? 0 : ticksPerMovieTick * speed + length / NORMAL_SPEED;
   }
-  if (spans.length > MOST_SPANS) badIndex();
   // A list that was written before the fragments covers only the part that came before them.
   const isOutgrown = track.fragments.length > 0 && track.statedTicks < ticks && track.statedTicks > 0;
   return spans.length > (isOutgrown ? 1 : 0) ? spans : [{ from: spans[0]?.from ?? 0, to: Infinity }];
@@ -89,4 +99,13 @@ export async function spansPlayed(
     ? { from: gapless.from, to: Math.min(gapless.to, gapless.from + first.to, sound.declaredEnd) }
     : first;
   return [{ from, to: Math.max(from, to) }, ...rest];
+}
+
+/** The spans up to where they leave `bounds`. */
+export function whileInside(spans: readonly FrameSpan[], bounds: FrameSpan): FrameSpan[] {
+  const leaving = spans.findIndex(({ from, to }) => from < bounds.from || to > bounds.to);
+  if (leaving < 0) return [...spans];
+  const { from } = spans[leaving];
+  const startsInside = from >= bounds.from && from < bounds.to;
+  return spans.slice(0, leaving).concat(startsInside ? { from, to: bounds.to } : []);
 }

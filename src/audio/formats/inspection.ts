@@ -14,14 +14,16 @@ export interface Inspection {
   sampleRate: number;
   channels: number;
   reading: Reading;
-  /** What another version or device may have made a project on, the likeliest first. */
-  otherReadings: Reading[];
+  /** The ways in which earlier versions of the app read this file. Their projects were made on these. */
+  earlierReadings: () => Promise<Reading[]>;
+  /** For an M4A: `reading` cut down to this many frames. */
+  firstFrames?: (frames: number) => Reading;
   /** False for a file that is too large to be counted to its end. */
   isLengthKnown: boolean;
   /** Declared, but past the end of the file. */
   missingFrames: number;
-  /** Whether there are audio tracks besides the one that opens. */
-  hasOtherTracks?: boolean;
+  /** How many the file has, if it can have several. Only the first opens. */
+  audioTracks?: number;
   /** At most this much of the file is neither sound nor shrinks with it. */
   extraBytes: number;
 }

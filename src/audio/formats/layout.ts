@@ -111,7 +111,7 @@ export function inspectLayout(layout: SampleLayout, fileSize: number): Inspectio
     sampleRate,
     channels,
     reading,
-    otherReadings: others.map(readingOf),
+    earlierReadings: async () => others.map(readingOf),
     isLengthKnown: true,
     missingFrames: framesPresent(layout, Infinity) - reading.frames,
     extraBytes: pieces.reduce((rest, piece) => rest - bytesPresent(piece, fileSize), fileSize),

@@ -3,8 +3,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { bytes, uint } from '../testing/files';
-import { gaplessTag, m4a, packetDecoder } from '../testing/mp4';
-import { failingDecoder, hugeFile, lines, open, played } from '../testing/opening';
+import { damagedPackets, gaplessTag, m4a, packetDecoder, sampleEntry, stoppingDecoder } from '../testing/mp4';
+import { failingDecoder, hugeFile, lines, open, outcomeOf, played } from '../testing/opening';
 
 const UNDECODABLE = ['This device cannot decode this M4A file'];
 
@@ -48,6 +48,46 @@ test('what opens is what the edit list plays, to the frame', async () => {
   }
 });
 
+test('an edit list that was written before the fragments does not cut them off', async () => {
+  const file = m4a({ frames: 30 * 1024, fragmented: true, inTables: 10, edits: [[1152, 1024]] });
+  assert.deepEqual(await played(file), [[1024, 30 * 1024]]);
+});
+
+test('an edit at another speed plays its stretch once, at the recorded speed', async () => {
+  const ramp = Array.from({ length: 160 }, (_, at) => [100, 1024 + 200 * at, 1 / 4]);
+  const between = (ms, speed) => [
+    [1000, 1024],
+    [ms, 9024, speed],
+    [2000, 17_024],
+  ];
+  for (const [shape, edits] of [
+    ['slow motion', between(4000, 1 / 4)],
+    ['a speed and a length that are both rounded', between(3001, 1 / 3)],
+    ['fast motion', between(500, 2)],
+    [
+      'a freeze frame',
+      [
+        [2000, 1024],
+        [3000, 17_024, 0],
+        [2000, 17_024],
+      ],
+    ],
+    ['a ramp of 160 edits', ramp],
+    ['slow motion throughout', [[32_000, 1024, 1 / 8]]],
+    ['an only edit whose speed was left at 0', [[4000, 1024, 0]]],
+  ]) {
+    for (const wide of [false, true])
+      assert.deepEqual(await played(m4a({ frames: 80_000, edits, wide })), [[1024, 33_024]], shape);
+  }
+});
+
+test('100 separate edits open, and more are a bad index', async () => {
+  const file = (count) =>
+    m4a({ frames: 9000, edits: Array.from({ length: count }, (_, at) => [5, 80 * at]) });
+  assert.equal((await played(file(100))).length, 100);
+  assert.deepEqual(await lines(file(101)), ['M4A file is damaged: bad index']);
+});
+
 test('any trim comes out exactly, and little else is decoded', () =>
   fc.assert(
     fc.asyncProperty(fc.nat(700_000), fc.integer({ min: 1, max: 3000 }), async (start, ms) => {
@@ -81,6 +121,57 @@ test('the first audio track opens, at its own rate', async () => {
   const { sampleRate, channels } = (await open(file)).pcm;
   assert.deepEqual([sampleRate, channels.length, channels[0].length], [48_000, 2, 4800]);
   assert.deepEqual(await lines(m4a({ kind: 'vide' })), ['Recording has no audio']);
+});
+
+test('other audio tracks get a notice, but an iPhone’s spatial copy does not', async () => {
+  const [sound, spatial] = [
+    { frames: 3000 },
+    { channels: 4, entries: [sampleEntry({ type: 'apac', channels: 4 })] },
+  ];
+  for (const [tracks, ...notices] of [
+    [[{ kind: 'vide' }, sound]],
+    [[sound, spatial]],
+    [[spatial, sound]],
+    [[{ kind: 'vide' }, sound, {}], 'File has 2 audio tracks; opened the first'],
+    [[sound, spatial, {}, {}], 'File has 3 audio tracks; opened the first'],
+  ]) {
+    const opened = await open(m4a(tracks));
+    assert.deepEqual([opened.pcm.channels[0].length, opened.notices], [3000, notices]);
+  }
+  assert.deepEqual(await lines(m4a(spatial), failingDecoder), ['Recording has 4 channels; limit is 2']);
+});
+
+test('a damaged packet is the file’s fault, unless the decoder takes none before it', async () => {
+  const damaged = {
+    lines: ['M4A file is damaged: bad audio data'],
+    advice: 'Convert it to WAV in an audio editor that can read past the damage, then open that.',
+  };
+  const file = (index, edits = null) =>
+    m4a({ frames: 131 * 1024, rate: 44_100, packets: damagedPackets(131, index), edits });
+  for (const index of [3, 15, 16, 60, 130])
+    assert.deepEqual(await outcomeOf(open(file(index))), damaged, `${index}`);
+  assert.deepEqual(
+    await outcomeOf(open(m4a({ frames: 80_000, edits: [[1000, 48_000]] }), stoppingDecoder(44_032))),
+    damaged,
+  );
+  assert.deepEqual(await lines(file(0)), UNDECODABLE);
+  assert.deepEqual(
+    await played(file(5, [[1000, 80_000]])),
+    [[80_000, 124_100]],
+    'damage that was trimmed away',
+  );
+});
+
+test('packets of over a second, in a codec that the device lacks, are no fault of the index', async () => {
+  const file = (...times) => {
+    const packets = times.reduce((sum, [count]) => sum + count, 0);
+    return m4a({ frames: 1024 * packets, times, entries: [sampleEntry({ type: 'odd ' })] });
+  };
+  assert.deepEqual(await lines(file([1, 16_000]), failingDecoder), UNDECODABLE);
+  assert.deepEqual(await lines(file([7, 16_000], [1, 4000]), failingDecoder), [
+    'Recording is 14.5 s; limit is 12 s',
+  ]);
+  assert.deepEqual(await played(file([10, 1024], [1, 240_000], [10, 1024])), [[0, 21 * 1024]], 'a pause');
 });
 
 test('the rate and the limits are those of the decoder’s output, as HE-AAC needs', async () => {

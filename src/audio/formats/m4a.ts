@@ -1,71 +1,41 @@
 import type { FrameSpan } from '../pcm';
 import { refuse } from '../problems';
-import { readEdits, spansPlayed, type TickSpan } from './editList';
+import { earlierSpans } from './earlierSpans';
+import { MOST_SPANS, readEdits, spansPlayed, whileInside } from './editList';
 import type { HeaderScanner } from './headerScanner';
 import type { Inspection, Reading } from './inspection';
-import { AAC_PRIMINGS, Undecodable, type M4aDecoder } from './m4aDecoder';
+import { Undecodable, type M4aDecoder } from './m4aDecoder';
 import { atRate, decodeSpans, decoding } from './m4aSamples';
 import { badIndex } from './mp4Boxes';
 import { isAstray, readPackets, sumOver } from './mp4Packets';
-import { countSound, framesByClock, packetsIn, PROBED_PACKETS, type Mp4Sound } from './mp4Sound';
+import { countSound, packetsIn, PROBED_PACKETS, type Mp4Sound } from './mp4Sound';
 import { findAudioTrack } from './mp4Track';
 import { statedFormat } from './sampleEntry';
+
+/** Enough to give some sound from a decoder that drops 2,112 frames of priming. */
+const FEWEST_PACKETS = 3;
 
 /** The rate and channels come from decoding the first few packets, because HE-AAC headers understate both. */
 async function probe(
   scanner: HeaderScanner,
   sound: Mp4Sound,
   decoder: M4aDecoder,
+  packets: number = PROBED_PACKETS,
 ): Promise<{ sampleRate: number; channels: number; failure?: Undecodable }> {
   const { track, entry, ownFormat, heldEnd } = sound;
   const packetFrames = sound.runs.find(({ frames }) => frames > 0)?.frames ?? 0;
-  const to = Math.min(ownFormat.from + PROBED_PACKETS * packetFrames, ownFormat.to, heldEnd);
+  const to = Math.min(ownFormat.from + packets * packetFrames, ownFormat.to, heldEnd);
   const { runs } = packetsIn(sound, { from: ownFormat.from, to });
   if (runs.length === 0) refuse({ kind: 'noAudio' });
   try {
     return await decoding(scanner, sound, decoder)(runs, 0);
   } catch (failure) {
     if (!(failure instanceof Undecodable)) throw failure;
+    // One of the packets may be damaged, so try again with fewer before blaming the device.
+    if (packets > FEWEST_PACKETS) return probe(scanner, sound, decoder, FEWEST_PACKETS);
     // The failure is told only once the limits have passed.
     return { ...statedFormat(entry, track), failure };
   }
-}
-
-/** The spans up to where they leave `bounds`. */
-function whileInside(spans: readonly FrameSpan[], bounds: FrameSpan): FrameSpan[] {
-  const leaving = spans.findIndex(({ from, to }) => from < bounds.from || to > bounds.to);
-  if (leaving < 0) return [...spans];
-  const { from } = spans[leaving];
-  return [
-    ...spans.slice(0, leaving),
-    ...(from >= bounds.from && from < bounds.to ? [{ from, to: bounds.to }] : []),
-  ];
-}
-
-/** Every stretch between a place where some player starts this sound and one where some player ends it. */
-function otherStretches(sound: Mp4Sound, played: FrameSpan, edit: TickSpan, sampleRate: number): FrameSpan[] {
-  const { runs, codec, heldEnd, declaredEnd } = sound;
-  const clockEnd = framesByClock(sound, sumOver(runs, 'ticks'));
-  const starts = [
-    played.from,
-    0,
-    // Chromium drops the priming of MP3 and Opus twice.
-    2 * played.from,
-    ...AAC_PRIMINGS.flatMap((frames) => [frames, (frames * codec.rate) / sampleRate]),
-    // Counted back from the end by the clock, and with a packet of settings played as silence.
-    Math.max(0, played.from - Math.max(0, clockEnd - heldEnd)),
-    played.from - (runs[0].frames === 0 ? codec.frames : 0),
-  ];
-  const ends = [
-    played.to,
-    played.from + Math.min(framesByClock(sound, edit.to), clockEnd) - framesByClock(sound, edit.from),
-    clockEnd,
-    declaredEnd,
-    heldEnd,
-    // Under a slow clock, Chromium cuts no more than the last packet.
-    Math.max(clockEnd, heldEnd - codec.frames),
-  ];
-  return starts.flatMap((from) => ends.map((to) => ({ from, to })));
 }
 
 /** The track, its length and any missing tail come from the boxes, so that every device agrees on them. */
@@ -82,6 +52,7 @@ export async function inspectM4a(
     return isWhole ? refuse({ kind: 'noAudio' }) : refuse();
   }
   const edits = await readEdits(scanner, track, sumOver(runs, 'ticks'));
+  if (edits.length > MOST_SPANS) badIndex();
   const sound = await countSound(scanner, track, runs, edits[0].from);
   const declared = await spansPlayed(scanner, sound, edits);
   const { sampleRate, channels, failure } = await probe(scanner, sound, decoder);
@@ -101,16 +72,19 @@ export async function inspectM4a(
         failure ? Promise.reject(failure) : decodeSpans(decoding(scanner, sound, decoder), sound, held, pace),
     };
   }
+  const [{ from, to }] = declared;
   const spans = whileInside(declared, sound.ownFormat);
   const reading = { ...readingOf(spans), leavesSomeOut: framesIn(spans) < framesIn(declared) };
   return {
     sampleRate,
     channels,
     reading,
-    otherReadings: otherStretches(sound, declared[0], edits[0], sampleRate).map((span) => readingOf([span])),
+    earlierReadings: async () => (await earlierSpans(scanner, sound)).map(readingOf),
+    firstFrames: (frames) =>
+      readingOf([{ from, to: Math.min(to, from + (frames * sound.codec.rate) / sampleRate) }]),
     isLengthKnown: isWhole,
     missingFrames: framesIn(spans) - reading.frames,
-    hasOtherTracks: track.hasOtherSound,
+    audioTracks: track.audioTracks,
     extraBytes: track.extraBytes,
   };
 }

@@ -1,8 +1,6 @@
 import type { StreamFacts } from '../limits';
 import { Refusal } from '../problems';
 
-/** The frames that AAC encoders put before the sound, and that some decoders drop unasked. */
-export const AAC_PRIMINGS = [2112, 1024, 2048];
 /** How far decoders can disagree on one file's length: twice the longest priming. */
 export const M4A_FRAME_SLACK = 4224;
 

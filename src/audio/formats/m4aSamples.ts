@@ -2,17 +2,17 @@
 import { SOURCE_LIMITS, streamProblems, type StreamFacts } from '../limits';
 import type { Pace } from '../pace';
 import { clamp, type FrameSpan, type Pcm } from '../pcm';
-import { refuse } from '../problems';
+import { refuse, Refusal } from '../problems';
 import { joinBytes } from './bytes';
 import type { HeaderScanner } from './headerScanner';
 import { decodeSamples } from './layout';
-import { M4A_FRAME_SLACK, Undecodable, undecodable, type M4aDecoder, type M4aOutput } from './m4aDecoder';
+import { M4A_FRAME_SLACK, Undecodable, type M4aDecoder, type M4aOutput } from './m4aDecoder';
 import { badIndex } from './mp4Boxes';
 import { buildClip } from './mp4Clip';
 import { isAstray, sumOver, type Run } from './mp4Packets';
 import { packetsIn, type Mp4Sound } from './mp4Sound';
 import { float, interleaved } from './pcmCodecs';
-import { mpegSettings } from './sampleEntry';
+import { lacksSettings } from './sampleEntry';
 
 const FLOAT_BYTES = 4;
 /** A packet builds on those before it, and HE-AAC repeats its settings only every half second or so. */
@@ -27,23 +27,19 @@ export function atRate({ codec }: Mp4Sound, frame: number, sampleRate: number): 
   return Math.round((frame * sampleRate) / codec.rate);
 }
 
-async function decodeClip(decoder: M4aDecoder, clip: Uint8Array, maxFrames: number): Promise<M4aOutput> {
-  const output = await decoder.decode(clip, maxFrames);
-  const isSound = output.frames > 0 && output.channels > 0 && output.sampleRate > 0;
-  return isSound ? output : undecodable(new Error('The decoder put out nothing'));
-}
-
 export function decoding(scanner: HeaderScanner, sound: Mp4Sound, decoder: M4aDecoder): DecodeRuns {
+  async function blameIndex(runs: readonly Run[], error: unknown): Promise<never> {
+    // The device is not to blame if the index gave it no settings, or bytes that are not packets.
+    const isUndecodable = error instanceof Undecodable;
+    if (isUndecodable && (lacksSettings(sound.entry) || (await isAstray(scanner, sound.track, runs))))
+      badIndex();
+    throw error;
+  }
   return async (runs, maxFrames) => {
-    const output = await decodeClip(decoder, await buildClip(scanner, sound, runs), maxFrames).catch(
-      async (error) => {
-        // The device is not to blame for what the index handed it.
-        const lacksSettings = sound.entry.tag(4) === 'mp4a' && !mpegSettings(sound.entry);
-        if (error instanceof Undecodable && (lacksSettings || (await isAstray(scanner, sound.track, runs))))
-          badIndex();
-        throw error;
-      },
-    );
+    const clip = await buildClip(scanner, sound, runs);
+    const output = await decoder.decode(clip, maxFrames).catch((error) => blameIndex(runs, error));
+    if (!(output.frames > 0 && output.channels > 0 && output.sampleRate > 0))
+      await blameIndex(runs, new Undecodable(new Error('The decoder put out nothing')));
     const { frames, sampleRate } = output;
     // The clip gives a decoder no cause to cut the end, so what it lacks is the start, unless no priming is that long.
     const lacking = atRate(sound, sumOver(runs, 'frames'), sampleRate) - frames;
@@ -93,6 +89,11 @@ async function decodeSpan(
   return { sampleRate, channels, frames: to - from, parts: heard > from ? [silence, samples] : [samples] };
 }
 
+/** The device has decoded this track's first packets by now, so it has the codec and the fault is in the file. */
+function badAudio(cause?: unknown): never {
+  throw !cause || cause instanceof Undecodable ? new Refusal([{ kind: 'badM4aAudio' }], cause) : cause;
+}
+
 export async function decodeSpans(
   decode: DecodeRuns,
   sound: Mp4Sound,
@@ -102,15 +103,15 @@ export async function decodeSpans(
   const all: Uint8Array[] = [];
   let facts: StreamFacts | undefined;
   for (const span of spans) {
-    const { sampleRate, channels, frames, parts } = await decodeSpan(decode, sound, span);
-    if (facts && (facts.sampleRate !== sampleRate || facts.channels !== channels)) undecodable();
+    const { sampleRate, channels, frames, parts } = await decodeSpan(decode, sound, span).catch(badAudio);
+    if (facts && (facts.sampleRate !== sampleRate || facts.channels !== channels)) badAudio();
     facts = { sampleRate, channels, frames: (facts?.frames ?? 0) + frames };
     const broken = streamProblems(facts);
     if (broken.length > 0) refuse(...broken);
     all.push(...parts);
   }
   const samples = all.length === 1 ? all[0] : joinBytes(all);
-  if (!facts?.frames || samples.length !== facts.frames * facts.channels * FLOAT_BYTES) undecodable();
+  if (!facts?.frames || samples.length !== facts.frames * facts.channels * FLOAT_BYTES) badAudio();
   const codec = interleaved(float(32, 'little'), facts.channels);
   return decodeSamples(
     samples,

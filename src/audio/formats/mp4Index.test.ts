@@ -118,6 +118,9 @@ test('a track that changes its format opens up to the change, with the notice', 
     [joined({ type: 'alac' }, { frames: 8000 * 60 }), [0, 25_600], notice],
     [bytes(streamed(8000), streamed(16_000)), [0, 25_600], notice],
     [joined({ settings: esds(aacConfig(8000), { bitRate: 9 }) }), [0, 81_920]],
+    [joined({ settings: '' }), [0, 81_920]],
+    [joined({ settings: '', rate: 0, channels: 0 }), [0, 81_920]],
+    [joined({ settings: '' }, { edits: [[1000, 40_000]] }), [40_000, 48_000]],
     [joined({ rate: 16_000 }, { edits: [[2000, 0]] }), [0, 16_000]],
   ]) {
     assert.deepEqual(await played(file), [span]);

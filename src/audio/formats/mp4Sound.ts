@@ -48,10 +48,11 @@ async function countByCodec(
 }
 
 function countByClock(runs: Run[], ticksPerSecond: number): PacketCodec {
+  // A duration of over a second includes a pause or a late start, unless the track's packets are all about that long.
+  const longest = Math.max(ticksPerSecond, (2 * sumOver(runs, 'ticks')) / sumOver(runs));
   let frames = 0;
   for (const run of runs) {
-    // No packet holds a second of sound. Such a duration takes in a pause, or a late start.
-    if (run.ticks <= ticksPerSecond) frames = run.ticks;
+    if (run.ticks <= longest) frames = run.ticks;
     if (run.bytes > 0) run.frames = frames;
   }
   return { rate: ticksPerSecond, frames, isUnpadded: true };

@@ -2,7 +2,7 @@ import { refuse } from '../problems';
 import { ByteReader } from './byteReader';
 import type { HeaderScanner } from './headerScanner';
 import { badIndex, boxesIn, contentOf, descend, ofType, type Mp4Box } from './mp4Boxes';
-import { LEAST_ENTRY_BYTES } from './sampleEntry';
+import { lacksSettings, LEAST_ENTRY_BYTES } from './sampleEntry';
 
 /** The first audio track of an MP4-family file. Its times are in ticks of its own clock. */
 export interface AudioTrack {
@@ -14,7 +14,7 @@ export interface AudioTrack {
   entries: ByteReader[];
   /** QuickTime lays a sample entry out in its own way. */
   isQuickTime: boolean;
-  hasOtherSound: boolean;
+  audioTracks: number;
   /** At most this much of the file is video or artwork. */
   extraBytes: number;
   /** Where the first box lies. Offsets count from there, since a tagger that puts ID3 first leaves them as they were. */
@@ -53,19 +53,22 @@ async function readTimedHeader(
 async function readEntries(scanner: HeaderScanner, stsd?: Mp4Box): Promise<ByteReader[]> {
   const list = await contentOf(scanner, stsd, MOST_ENTRY_BYTES);
   const entries: ByteReader[] = [];
-  for (let at = 8; list.u32(at) >= LEAST_ENTRY_BYTES && list.has(at + list.u32(at)); at += list.u32(at))
-    entries.push(new ByteReader(list.bytes.subarray(at, at + list.u32(at)), 'big'));
+  for (let at = 8; list.u32(at) >= LEAST_ENTRY_BYTES && list.has(at + list.u32(at)); at += list.u32(at)) {
+    const entry = new ByteReader(list.bytes.subarray(at, at + list.u32(at)), 'big');
+    const previous = entries[entries.length - 1];
+    // A later entry with no settings of its own carries on with those of the entry before it.
+    entries.push(previous?.tag(4) === entry.tag(4) && lacksSettings(entry) ? previous : entry);
+  }
   return entries.length > 0 ? entries : badIndex();
 }
 
-/** A track's kind, such as `soun` or `vide`, and the boxes in it and in its `mdia`. */
+/** `kind` is `soun` for audio, `vide` for video and `apac` for the spatial copy of the audio that an iPhone adds. */
 async function openTrack(scanner: HeaderScanner, track: Mp4Box): Promise<{ kind: string; boxes: Mp4Box[] }> {
-  const inTrack = await boxesIn(scanner, track, ['tkhd', 'edts', 'mdia']);
-  const inMedia = await boxesIn(scanner, ofType(inTrack, 'mdia'), ['mdhd', 'hdlr', 'minf']);
-  return {
-    kind: (await contentOf(scanner, ofType(inMedia, 'hdlr'), 12)).tag(8),
-    boxes: [...inTrack, ...inMedia],
-  };
+  const boxes = await boxesIn(scanner, track, ['tkhd', 'edts', 'mdia']);
+  boxes.push(...(await boxesIn(scanner, ofType(boxes, 'mdia'), ['mdhd', 'hdlr', 'minf'])));
+  const kind = (await contentOf(scanner, ofType(boxes, 'hdlr'), 12)).tag(8);
+  const stsd = kind === 'soun' ? await descend(scanner, ofType(boxes, 'minf'), 'stbl', 'stsd') : undefined;
+  return { kind: (await contentOf(scanner, stsd, 16)).tag(12) === 'apac' ? 'apac' : kind, boxes };
 }
 
 function bytesIn(boxes: readonly Mp4Box[]): number {
@@ -105,13 +108,10 @@ export async function findAudioTrack(scanner: HeaderScanner, origin: number): Pr
   const tracks = [];
   for (const box of inMovie) if (box.type === 'trak') tracks.push(await openTrack(scanner, box));
   const sounds = tracks.filter(({ kind }) => kind === 'soun');
-  if (sounds.length === 0) {
-    const isLegible =
-      inMovie.length > 0 && !inMovie.some(({ isCut }) => isCut) && tracks.every(({ kind }) => kind);
-    return isLegible ? refuse({ kind: 'noAudio' }) : badIndex();
-  }
-
-  const [{ boxes }] = sounds;
+  const isLegible =
+    inMovie.length > 0 && !inMovie.some(({ isCut }) => isCut) && tracks.every(({ kind }) => kind);
+  const first = sounds[0] ?? tracks.find(({ kind }) => kind === 'apac');
+  const { boxes } = first ?? (isLegible ? refuse({ kind: 'noAudio' }) : badIndex());
   const clock = await readTimedHeader(scanner, ofType(boxes, 'mdhd'));
   if (clock.word === 0) badIndex();
   const tables = await boxesIn(scanner, await descend(scanner, ofType(boxes, 'minf'), 'stbl'), TABLES);
@@ -122,7 +122,7 @@ export async function findAudioTrack(scanner: HeaderScanner, origin: number): Pr
     ticksPerSecond: clock.word,
     statedTicks: clock.duration,
     entries: await readEntries(scanner, ofType(tables, 'stsd')),
-    hasOtherSound: sounds.length > 1,
+    audioTracks: Math.max(1, sounds.length),
     // Artwork lives in the index.
     extraBytes: hasVideo ? scanner.source.size : bytesIn([file.movie]) - bytesIn(tables),
     origin,

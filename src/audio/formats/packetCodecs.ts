@@ -14,6 +14,7 @@ export interface PacketCodec {
   priming?: number;
   /** No priming and no padding: a decoder drops nothing, and the last packet holds only what was left. */
   isUnpadded?: boolean;
+  isAac?: boolean;
 }
 
 const AAC_OBJECT_TYPES = [0x40, 0x66, 0x67, 0x68];
@@ -56,7 +57,7 @@ function aac(config: Uint8Array): PacketCodec {
   }
   // Android's encoder hands over its settings as if they were a packet, and some apps write them as one.
   const framesIn = (head: ByteReader): number => (startsWith(config, head.bytes) ? 0 : frames);
-  return { rate, frames, byContent: { mostBytes: config.length, framesIn } };
+  return { rate, frames, isAac: true, byContent: { mostBytes: config.length, framesIn } };
 }
 
 /** RFC 6716, section 3.1. */

@@ -41,6 +41,12 @@ export function mpegSettings(entry: ByteReader): { objectType: number; config: U
   return { objectType, config: esds.bytes.subarray(at, at + length) };
 }
 
+/** Whether the entry names a codec that cannot be decoded without its settings, and leaves them out. */
+export function lacksSettings(entry: ByteReader): boolean {
+  if (entry.tag(4) === 'mp4a') return !mpegSettings(entry);
+  return ['Opus', 'alac', 'fLaC'].includes(entry.tag(4)) && !entry.has(LEAST_ENTRY_BYTES + 1);
+}
+
 /** An editor that joins recordings keeps an entry for each, even if they differ only in their bit rates. */
 export function isSameFormat(one: ByteReader, other: ByteReader): boolean {
   const [a, b] = [one, other].map((entry) => {

@@ -78,6 +78,10 @@ export const aacPackets = (count) =>
     Buffer.from([1, index >> 16, index >> 8, index, 0, 0].slice(0, 4 + (index % 3))),
   );
 
+/** `packetDecoder` fails on the one at `index`, and takes the others. */
+export const damagedPackets = (count, index) =>
+  aacPackets(count).map((packet, at) => (at === index ? packet.fill(0xff) : packet));
+
 function sizeTable(sizes, bits) {
   if (!bits) return boxOf('stsz', words([0, 0, sizes.length]), words(sizes));
   return boxOf('stz2', words([0, bits, sizes.length]), bitFields(...sizes.map((size) => [size, bits])));
@@ -104,7 +108,9 @@ function trackBox(track, id, offset) {
     sizeTable(sizes, sizeBits),
     boxOf(wide ? 'co64' : 'stco', words([0, Math.ceil(inTables / CHUNK_PACKETS)]), offsets),
   );
-  const entries = edits?.map(([ms, start]) => bytes(time(ms), time(start), word(65536)));
+  const entries = edits?.map(([ms, start, speed = 1]) =>
+    bytes(time(ms), time(start), word(Math.round(65536 * speed))),
+  );
   const duration = listedTimes.reduce((sum, [count, ticks]) => sum + count * ticks, 0);
   return boxOf(
     'trak',
@@ -139,7 +145,8 @@ export function gaplessTag(...counts) {
 
 /**
  * An M4A with its index first. A track has `frames` in packets of 1,024, and may state other `times` for them. Its
- * `edits` are pairs of milliseconds and a start in ticks. `fragmented` puts all packets but `inTables` in fragments.
+ * `edits` each have a length in milliseconds, a start in ticks, and a speed unless that is 1.
+ * `fragmented` puts all packets but `inTables` in fragments.
  */
 export function m4a(wanted = {}, inMovie = '', opening = box('ftyp', 'M4A \0\0\0\0')) {
   const tracks = [wanted].flat().map(({ rate = 8000, channels = 1, frames = 1024, ...rest }) => {
@@ -228,4 +235,17 @@ export function packetDecoder({ drops = 0, dropsUntold = drops, doubles = false,
     },
   };
   return decoder;
+}
+
+/** A `packetDecoder` that stops at this frame of the track without an error, as some do at a damaged packet. */
+export function stoppingDecoder(frame, options = {}) {
+  return {
+    async decode(clip, maxFrames) {
+      const output = await packetDecoder(options).decode(clip, Infinity);
+      const [first] = new Float32Array(output.samples.buffer);
+      const frames = Math.max(0, Math.min(output.frames, frame - first));
+      const samples = output.samples.subarray(0, 4 * output.channels * Math.min(frames, maxFrames));
+      return { ...output, frames, samples };
+    },
+  };
 }

@@ -1,0 +1,61 @@
+import type { FrameSpan } from '../pcm';
+import { readEdits, spansPlayed, whileInside, type TickSpan } from './editList';
+import type { HeaderScanner } from './headerScanner';
+import { M4A_FRAME_SLACK } from './m4aDecoder';
+import { sumOver } from './mp4Packets';
+import { frameAt, framesByClock, packetsIn, type Mp4Sound } from './mp4Sound';
+
+const APPLE_PRIMING = 2112;
+
+/** 1.1 decoded an edit's packets with a second of run-up, and then cut the output as if the clock ran true. */
+function cutByClock(sound: Mp4Sound, edit: TickSpan): FrameSpan {
+  const runUp = Math.max(0, edit.from - sound.track.ticksPerSecond);
+  const { runs, start } = packetsIn(sound, { from: frameAt(sound, runUp), to: frameAt(sound, edit.to) });
+  const startTicks = sumOver(packetsIn(sound, { from: 0, to: start }).runs, 'ticks');
+  const [ticks, held] = [sumOver(runs, 'ticks'), sumOver(runs, 'frames')];
+  // A fast clock counts more frames than come out. 1.1 took the difference for priming that the decoder had dropped.
+  const excess = framesByClock(sound, ticks) - held;
+  const dropped = excess >= 1024 && excess <= M4A_FRAME_SLACK ? excess : 0;
+  const from = start + Math.max(0, framesByClock(sound, edit.from - startTicks) - dropped);
+  const length = framesByClock(sound, Math.min(edit.to, startTicks + ticks) - edit.from);
+  return { from, to: Math.min(from + length, start + held) };
+}
+
+/** The parts of this track that earlier versions opened, one list of spans for each way in which they read it. */
+export async function earlierSpans(scanner: HeaderScanner, sound: Mp4Sound): Promise<FrameSpan[][]> {
+  const { track, runs, codec, ownFormat, heldEnd } = sound;
+  const edits = await readEdits(scanner, track, sumOver(runs, 'ticks'), true);
+  const played = await spansPlayed(scanner, sound, edits);
+  const [{ from }] = played;
+  const clockEnd = framesByClock(sound, sumOver(runs, 'ticks'));
+
+  // 1.2 took a sample entry with no settings for another format. `readEntries` repeats the entry before it.
+  const bare = runs.findIndex(({ entry }) => track.entries[entry] === track.entries[entry - 1]);
+  const bareAt = bare < 0 ? Infinity : sumOver(runs.slice(0, bare), 'frames');
+  const by12 = whileInside(played, {
+    ...ownFormat,
+    to: Math.min(ownFormat.to, bareAt > from ? bareAt : Infinity),
+  });
+
+  const wholeTrack: [applies: boolean, from: number, to: number][] = [
+    // 1.0 on Android kept the padding, and played on past the end of a trim.
+    [true, from, heldEnd],
+    // 1.1 reopened those projects as far as the clock goes, and stored that length.
+    [true, from, clockEnd],
+    // 1.0 on iOS dropped AAC's usual priming from a file that declares none.
+    [codec.isAac === true && from === 0, APPLE_PRIMING, clockEnd],
+    // 1.0 in a browser lost at most the last packet to a slow clock.
+    [clockEnd < heldEnd - codec.frames, from, heldEnd - codec.frames],
+    // 1.0 in a browser dropped the priming of MP3 and Opus twice.
+    [!codec.isAac && from <= M4A_FRAME_SLACK, 2 * from, heldEnd],
+    // 1.0 and 1.1 passed on a first packet of settings, which a decoder may play as silence.
+    [runs[0].frames === 0, from - codec.frames, heldEnd],
+    // 1.1 ignored the edit list if the clock was far too slow.
+    [heldEnd > 1.5 * clockEnd + M4A_FRAME_SLACK, 0, heldEnd],
+  ];
+  return [
+    by12,
+    edits.map((edit) => cutByClock(sound, edit)),
+    ...wholeTrack.filter(([applies]) => applies).map(([, from, to]) => [{ from, to }]),
+  ];
+}
