@@ -1,6 +1,5 @@
 import type { FrameSpan } from '../pcm';
 import { readEdits, spansPlayed, whileInside, type TickSpan } from './editList';
-import type { HeaderScanner } from './headerScanner';
 import { M4A_FRAME_SLACK } from './m4aDecoder';
 import { sumOver } from './mp4Packets';
 import { frameAt, framesByClock, packetsIn, type Mp4Sound } from './mp4Sound';
@@ -22,20 +21,17 @@ function cutByClock(sound: Mp4Sound, edit: TickSpan): FrameSpan {
 }
 
 /** The parts of this track that earlier versions opened, one list of spans for each way in which they read it. */
-export async function earlierSpans(scanner: HeaderScanner, sound: Mp4Sound): Promise<FrameSpan[][]> {
+export async function earlierSpans(sound: Mp4Sound): Promise<FrameSpan[][]> {
   const { track, runs, codec, ownFormat, heldEnd } = sound;
-  const edits = await readEdits(scanner, track, sumOver(runs, 'ticks'), true);
-  const played = await spansPlayed(scanner, sound, edits);
+  const edits = await readEdits(track, sumOver(runs, 'ticks'), true);
+  const played = await spansPlayed(sound, edits);
   const [{ from }] = played;
   const clockEnd = framesByClock(sound, sumOver(runs, 'ticks'));
 
   // 1.2 took a sample entry with no settings for another format. `readEntries` repeats the entry before it.
   const bare = runs.findIndex(({ entry }) => track.entries[entry] === track.entries[entry - 1]);
-  const bareAt = bare < 0 ? Infinity : sumOver(runs.slice(0, bare), 'frames');
-  const by12 = whileInside(played, {
-    ...ownFormat,
-    to: Math.min(ownFormat.to, bareAt > from ? bareAt : Infinity),
-  });
+  const bareAt = sumOver(runs.slice(0, Math.max(0, bare)), 'frames');
+  const to = bareAt > from ? Math.min(ownFormat.to, bareAt) : ownFormat.to;
 
   const wholeTrack: [applies: boolean, from: number, to: number][] = [
     // 1.0 on Android kept the padding, and played on past the end of a trim.
@@ -54,7 +50,7 @@ export async function earlierSpans(scanner: HeaderScanner, sound: Mp4Sound): Pro
     [heldEnd > 1.5 * clockEnd + M4A_FRAME_SLACK, 0, heldEnd],
   ];
   return [
-    by12,
+    whileInside(played, { ...ownFormat, to }),
     edits.map((edit) => cutByClock(sound, edit)),
     ...wholeTrack.filter(([applies]) => applies).map(([, from, to]) => [{ from, to }]),
   ];

@@ -1,5 +1,4 @@
 import type { FrameSpan } from '../pcm';
-import type { HeaderScanner } from './headerScanner';
 import { M4A_FRAME_SLACK } from './m4aDecoder';
 import { boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
 import { frameAt, framesByClock, type Mp4Sound } from './mp4Sound';
@@ -24,13 +23,8 @@ const LONGEST_PACKET_FRAMES = 4096;
  * What the edit list plays of a track that lasts `ticks`, in order. With no list, all of it.
  * `ignoresSpeed` reads the list as versions up to 1.2 did, which made the sound of a slow-motion edit repeat.
  */
-export async function readEdits(
-  scanner: HeaderScanner,
-  track: AudioTrack,
-  ticks: number,
-  ignoresSpeed = false,
-): Promise<TickSpan[]> {
-  const list = await contentOf(scanner, track.editList, MOST_LIST_BYTES);
+export async function readEdits(track: AudioTrack, ticks: number, ignoresSpeed = false): Promise<TickSpan[]> {
+  const list = await contentOf(track.scanner, track.editList, MOST_LIST_BYTES);
   const isWide = list.u8(0) === 1;
   const [timeBytes, entryBytes] = isWide ? [8, 20] : [4, 12];
   const timeAt = (at: number): number => (isWide ? list.u64(at) : list.u32(at));
@@ -60,10 +54,8 @@ export async function readEdits(
 }
 
 /** Apple's encoders declare priming and padding in a tag, not in an edit list. */
-async function readGaplessTag(
-  scanner: HeaderScanner,
-  { track, codec, declaredEnd }: Mp4Sound,
-): Promise<FrameSpan | null> {
+async function readGaplessTag({ track, codec, declaredEnd }: Mp4Sound): Promise<FrameSpan | null> {
+  const { scanner } = track;
   // A writer whose clock runs at HE-AAC's full rate counts at that rate.
   const scale = track.ticksPerSecond === 2 * codec.rate ? 2 : 1;
   const meta = await descend(scanner, track.movie, 'udta', 'meta');
@@ -71,9 +63,8 @@ async function readGaplessTag(
   const tags = await descend(scanner, meta && { ...meta, start: meta.start + 4 }, 'ilst');
   for (const tag of await boxesIn(scanner, tags, ['----'])) {
     const text = Reflect.apply(String.fromCharCode, null, (await contentOf(scanner, tag, 256)).bytes);
-    const [priming, padding, length] = (GAPLESS_TAG.exec(text)?.slice(1) ?? []).map((hex) =>
-      parseInt(hex, 16),
-    );
+    const fields = GAPLESS_TAG.exec(text)?.slice(1) ?? [];
+    const [priming, padding, length] = fields.map((hex) => parseInt(hex, 16));
     // Converters copy the tag over to sound that it does not describe.
     if (length > 0 && Math.abs((priming + length + padding) / scale - declaredEnd) <= LONGEST_PACKET_FRAMES)
       return { from: priming / scale, to: (priming + length) / scale };
@@ -82,11 +73,7 @@ async function readGaplessTag(
 }
 
 /** The frames that play, in order: no priming, no padding, nothing that was trimmed away. */
-export async function spansPlayed(
-  scanner: HeaderScanner,
-  sound: Mp4Sound,
-  edits: readonly TickSpan[],
-): Promise<FrameSpan[]> {
+export async function spansPlayed(sound: Mp4Sound, edits: readonly TickSpan[]): Promise<FrameSpan[]> {
   const [first, ...rest] = edits.map(({ from, to }) => ({
     from: frameAt(sound, from),
     to: frameAt(sound, to),
@@ -94,7 +81,7 @@ export async function spansPlayed(
   // A start this early is the encoder's count of its priming, and was never read off the clock.
   const priming = framesByClock(sound, edits[0].from);
   if (priming <= M4A_FRAME_SLACK) first.from = Math.max(priming, sound.codec.priming ?? 0);
-  const gapless = first.from === 0 && rest.length === 0 && (await readGaplessTag(scanner, sound));
+  const gapless = first.from === 0 && rest.length === 0 && (await readGaplessTag(sound));
   const { from, to } = gapless
     ? { from: gapless.from, to: Math.min(gapless.to, gapless.from + first.to, sound.declaredEnd) }
     : first;

@@ -5,7 +5,7 @@ import { MOST_SPANS, readEdits, spansPlayed, whileInside } from './editList';
 import type { HeaderScanner } from './headerScanner';
 import type { Inspection, Reading } from './inspection';
 import { Undecodable, type M4aDecoder } from './m4aDecoder';
-import { atRate, decodeSpans, decoding } from './m4aSamples';
+import { atRate, decodeRuns, decodeSpans } from './m4aSamples';
 import { badIndex } from './mp4Boxes';
 import { isAstray, readPackets, sumOver } from './mp4Packets';
 import { countSound, packetsIn, PROBED_PACKETS, type Mp4Sound } from './mp4Sound';
@@ -15,24 +15,21 @@ import { statedFormat } from './sampleEntry';
 /** Enough to give some sound from a decoder that drops 2,112 frames of priming. */
 const FEWEST_PACKETS = 3;
 
+type Probe = { sampleRate: number; channels: number; failure?: Undecodable };
+
 /** The rate and channels come from decoding the first few packets, because HE-AAC headers understate both. */
-async function probe(
-  scanner: HeaderScanner,
-  sound: Mp4Sound,
-  decoder: M4aDecoder,
-  packets: number = PROBED_PACKETS,
-): Promise<{ sampleRate: number; channels: number; failure?: Undecodable }> {
+async function probe(decoder: M4aDecoder, sound: Mp4Sound, packets: number = PROBED_PACKETS): Promise<Probe> {
   const { track, entry, ownFormat, heldEnd } = sound;
   const packetFrames = sound.runs.find(({ frames }) => frames > 0)?.frames ?? 0;
   const to = Math.min(ownFormat.from + packets * packetFrames, ownFormat.to, heldEnd);
   const { runs } = packetsIn(sound, { from: ownFormat.from, to });
   if (runs.length === 0) refuse({ kind: 'noAudio' });
   try {
-    return await decoding(scanner, sound, decoder)(runs, 0);
+    return await decodeRuns(decoder, sound, runs, 0);
   } catch (failure) {
     if (!(failure instanceof Undecodable)) throw failure;
     // One of the packets may be damaged, so try again with fewer before blaming the device.
-    if (packets > FEWEST_PACKETS) return probe(scanner, sound, decoder, FEWEST_PACKETS);
+    if (packets > FEWEST_PACKETS) return probe(decoder, sound, FEWEST_PACKETS);
     // The failure is told only once the limits have passed.
     return { ...statedFormat(entry, track), failure };
   }
@@ -45,31 +42,28 @@ export async function inspectM4a(
   decoder: M4aDecoder,
 ): Promise<Inspection> {
   const track = await findAudioTrack(scanner, start);
-  const { runs, isWhole } = await readPackets(scanner, track);
+  const { runs, isWhole } = await readPackets(track);
   if (!runs.some(({ place, bytes }) => place === 'known' && bytes > 0)) {
-    if (await isAstray(scanner, track, runs)) badIndex();
+    if (await isAstray(track, runs)) badIndex();
     // The size is all that is known of a file whose sound lies past what was read of it.
     return isWhole ? refuse({ kind: 'noAudio' }) : refuse();
   }
-  const edits = await readEdits(scanner, track, sumOver(runs, 'ticks'));
+  const edits = await readEdits(track, sumOver(runs, 'ticks'));
   if (edits.length > MOST_SPANS) badIndex();
-  const sound = await countSound(scanner, track, runs, edits[0].from);
-  const declared = await spansPlayed(scanner, sound, edits);
-  const { sampleRate, channels, failure } = await probe(scanner, sound, decoder);
+  const sound = await countSound(track, runs, edits[0].from);
+  const declared = await spansPlayed(sound, edits);
+  const { sampleRate, channels, failure } = await probe(decoder, sound);
 
+  const at = (frame: number): number => atRate(sound, frame, sampleRate);
   const framesIn = (spans: readonly FrameSpan[]): number =>
-    spans.reduce(
-      (sum, { from, to }) => sum + atRate(sound, to, sampleRate) - atRate(sound, from, sampleRate),
-      0,
-    );
+    spans.reduce((sum, { from, to }) => sum + at(to) - at(from), 0);
   function readingOf(spans: readonly FrameSpan[]): Reading {
     const held = spans
       .map(({ from, to }) => ({ from, to: Math.min(to, sound.heldEnd) }))
       .filter((span) => framesIn([span]) > 0);
     return {
       frames: framesIn(held),
-      decode: (_, pace) =>
-        failure ? Promise.reject(failure) : decodeSpans(decoding(scanner, sound, decoder), sound, held, pace),
+      decode: (_, pace) => (failure ? Promise.reject(failure) : decodeSpans(decoder, sound, held, pace)),
     };
   }
   const [{ from, to }] = declared;
@@ -79,7 +73,7 @@ export async function inspectM4a(
     sampleRate,
     channels,
     reading,
-    earlierReadings: async () => (await earlierSpans(scanner, sound)).map(readingOf),
+    earlierReadings: async () => (await earlierSpans(sound)).map(readingOf),
     firstFrames: (frames) =>
       readingOf([{ from, to: Math.min(to, from + (frames * sound.codec.rate) / sampleRate) }]),
     isLengthKnown: isWhole,

@@ -4,9 +4,8 @@ import type { Pace } from '../pace';
 import { clamp, type FrameSpan, type Pcm } from '../pcm';
 import { refuse, Refusal } from '../problems';
 import { joinBytes } from './bytes';
-import type { HeaderScanner } from './headerScanner';
 import { decodeSamples } from './layout';
-import { M4A_FRAME_SLACK, Undecodable, type M4aDecoder, type M4aOutput } from './m4aDecoder';
+import { M4A_FRAME_SLACK, Undecodable, undecodable, type M4aDecoder, type M4aOutput } from './m4aDecoder';
 import { badIndex } from './mp4Boxes';
 import { buildClip } from './mp4Clip';
 import { isAstray, sumOver, type Run } from './mp4Packets';
@@ -19,44 +18,42 @@ const FLOAT_BYTES = 4;
 const RUN_UP_SEC = 1;
 const FRAME_CAP = SOURCE_LIMITS.frames + RUN_UP_SEC * SOURCE_LIMITS.maxSampleRate + 4 * M4A_FRAME_SLACK;
 
-/** `dropped` is how many frames the decoder took for priming, and left out by itself. */
-type DecodeRuns = (runs: readonly Run[], maxFrames: number) => Promise<M4aOutput & { dropped: number }>;
+type DecodedSpan = StreamFacts & { parts: Uint8Array[] };
 
 /** A place in the sound, in the frames of a decoder that puts it out at `sampleRate`. */
 export function atRate({ codec }: Mp4Sound, frame: number, sampleRate: number): number {
   return Math.round((frame * sampleRate) / codec.rate);
 }
 
-export function decoding(scanner: HeaderScanner, sound: Mp4Sound, decoder: M4aDecoder): DecodeRuns {
-  async function blameIndex(runs: readonly Run[], error: unknown): Promise<never> {
+/** Decodes these packets. `dropped` is how many frames the decoder took for priming, and left out by itself. */
+export async function decodeRuns(
+  decoder: M4aDecoder,
+  sound: Mp4Sound,
+  runs: readonly Run[],
+  maxFrames: number = FRAME_CAP,
+): Promise<M4aOutput & { dropped: number }> {
+  const clip = await buildClip(sound, runs);
+  try {
+    const output = await decoder.decode(clip, maxFrames);
+    const { frames, sampleRate, channels } = output;
+    if (!(frames > 0 && channels > 0 && sampleRate > 0))
+      undecodable(new Error('The decoder put out nothing'));
+    // Some decoders drop the priming themselves. Treat a shortfall of up to `M4A_FRAME_SLACK` as missing from the start.
+    const shortfall = Math.max(0, atRate(sound, sumOver(runs, 'frames'), sampleRate) - frames);
+    const isPriming = !sound.codec.isUnpadded && shortfall <= atRate(sound, M4A_FRAME_SLACK, sampleRate);
+    return { ...output, dropped: isPriming ? shortfall : 0 };
+  } catch (error) {
+    if (!(error instanceof Undecodable)) throw error;
     // The device is not to blame if the index gave it no settings, or bytes that are not packets.
-    const isUndecodable = error instanceof Undecodable;
-    if (isUndecodable && (lacksSettings(sound.entry) || (await isAstray(scanner, sound.track, runs))))
-      badIndex();
+    if (lacksSettings(sound.entry) || (await isAstray(sound.track, runs))) badIndex();
     throw error;
   }
-  return async (runs, maxFrames) => {
-    const clip = await buildClip(scanner, sound, runs);
-    const output = await decoder.decode(clip, maxFrames).catch((error) => blameIndex(runs, error));
-    if (!(output.frames > 0 && output.channels > 0 && output.sampleRate > 0))
-      await blameIndex(runs, new Undecodable(new Error('The decoder put out nothing')));
-    const { frames, sampleRate } = output;
-    // The clip gives a decoder no cause to cut the end, so what it lacks is the start, unless no priming is that long.
-    const lacking = atRate(sound, sumOver(runs, 'frames'), sampleRate) - frames;
-    const isPriming =
-      !sound.codec.isUnpadded && lacking > 0 && lacking <= atRate(sound, M4A_FRAME_SLACK, sampleRate);
-    return { ...output, dropped: isPriming ? lacking : 0 };
-  };
 }
 
-async function decodeSpan(
-  decode: DecodeRuns,
-  sound: Mp4Sound,
-  span: FrameSpan,
-): Promise<StreamFacts & { parts: Uint8Array[] }> {
+async function decodeSpan(decoder: M4aDecoder, sound: Mp4Sound, span: FrameSpan): Promise<DecodedSpan> {
   const runUp = Math.max(sound.ownFormat.from, span.from - RUN_UP_SEC * sound.codec.rate);
   const { runs, start } = packetsIn(sound, { from: runUp, to: span.to });
-  let output = await decode(runs, FRAME_CAP);
+  let output = await decodeRuns(decoder, sound, runs);
   const { sampleRate, channels } = output;
   const at = (frame: number): number => atRate(sound, frame, sampleRate);
   let outputStart = at(start) + output.dropped;
@@ -66,11 +63,9 @@ async function decodeSpan(
   // packet, which no decoder can make whole anyway.
   const [first] = runs;
   if (outputStart > at(Math.max(span.from, start + first.frames))) {
-    const copies = new Array<Run>(Math.ceil(output.dropped / Math.max(1, at(first.frames)))).fill({
-      ...first,
-      count: 1,
-    });
-    output = await decode([...copies, ...runs], FRAME_CAP);
+    const needed = Math.ceil(output.dropped / Math.max(1, at(first.frames)));
+    const copies = new Array<Run>(needed).fill({ ...first, count: 1 });
+    output = await decodeRuns(decoder, sound, [...copies, ...runs]);
     outputStart = at(start - sumOver(copies, 'frames')) + output.dropped;
     soundStart = Math.max(outputStart, at(start + first.frames));
   }
@@ -80,12 +75,9 @@ async function decodeSpan(
   const isMiscounted = span.to >= sound.heldEnd && outputEnd > at(sound.heldEnd) + M4A_FRAME_SLACK;
   const to = isMiscounted ? outputEnd : clamp(outputEnd, from, at(span.to));
   const heard = clamp(soundStart, from, to);
-  const frameBytes = FLOAT_BYTES * channels;
-  const silence = new Uint8Array((heard - from) * frameBytes);
-  const samples = output.samples.subarray(
-    (heard - outputStart) * frameBytes,
-    (to - outputStart) * frameBytes,
-  );
+  const byteAt = (frame: number): number => (frame - outputStart) * FLOAT_BYTES * channels;
+  const silence = new Uint8Array(byteAt(heard) - byteAt(from));
+  const samples = output.samples.subarray(byteAt(heard), byteAt(to));
   return { sampleRate, channels, frames: to - from, parts: heard > from ? [silence, samples] : [samples] };
 }
 
@@ -95,7 +87,7 @@ function badAudio(cause?: unknown): never {
 }
 
 export async function decodeSpans(
-  decode: DecodeRuns,
+  decoder: M4aDecoder,
   sound: Mp4Sound,
   spans: readonly FrameSpan[],
   pace: Pace,
@@ -103,7 +95,7 @@ export async function decodeSpans(
   const all: Uint8Array[] = [];
   let facts: StreamFacts | undefined;
   for (const span of spans) {
-    const { sampleRate, channels, frames, parts } = await decodeSpan(decode, sound, span).catch(badAudio);
+    const { sampleRate, channels, frames, parts } = await decodeSpan(decoder, sound, span).catch(badAudio);
     if (facts && (facts.sampleRate !== sampleRate || facts.channels !== channels)) badAudio();
     facts = { sampleRate, channels, frames: (facts?.frames ?? 0) + frames };
     const broken = streamProblems(facts);
@@ -113,9 +105,6 @@ export async function decodeSpans(
   const samples = all.length === 1 ? all[0] : joinBytes(all);
   if (!facts?.frames || samples.length !== facts.frames * facts.channels * FLOAT_BYTES) badAudio();
   const codec = interleaved(float(32, 'little'), facts.channels);
-  return decodeSamples(
-    samples,
-    { ...facts, codec, pieces: [{ start: 0, byteLength: samples.length }] },
-    pace,
-  );
+  const pieces = [{ start: 0, byteLength: samples.length }];
+  return decodeSamples(samples, { ...facts, codec, pieces }, pace);
 }

@@ -1,5 +1,4 @@
 import { joinBytes } from './bytes';
-import type { HeaderScanner } from './headerScanner';
 import { badIndex } from './mp4Boxes';
 import { sumOver, type Run } from './mp4Packets';
 import type { Mp4Sound } from './mp4Sound';
@@ -80,11 +79,8 @@ function movieBox(sound: Mp4Sound, runs: readonly Run[], offset: number): Uint8A
  * The plainest M4A that holds these packets: one track, no fragments, nothing missing, nothing to trim, and a tick
  * for each frame. Decoders differ in what they make of all those, so they are given only such clips.
  */
-export async function buildClip(
-  scanner: HeaderScanner,
-  sound: Mp4Sound,
-  runs: readonly Run[],
-): Promise<Uint8Array> {
+export async function buildClip(sound: Mp4Sound, runs: readonly Run[]): Promise<Uint8Array> {
+  const { scanner, isQuickTime } = sound.track;
   // Only packets that overlap can come to more than the file. A run that is repeated on purpose counts once.
   const overlaps = sumOver(Array.from(new Set(runs)), 'bytes') > scanner.source.size;
   if (overlaps || runs.length > MOST_LISTED_PACKETS || runs.some(({ place }) => place !== 'known'))
@@ -94,9 +90,7 @@ export async function buildClip(
     packets.push((await scanner.read(offset, count * bytes, 'big')).bytes);
     await scanner.pace.step(0);
   }
-  const head = sound.track.isQuickTime
-    ? box('ftyp', 'qt  ', 0, 'qt  ')
-    : box('ftyp', 'M4A ', 0, 'M4A ', 'mp42', 'isom');
+  const head = isQuickTime ? box('ftyp', 'qt  ', 0, 'qt  ') : box('ftyp', 'M4A ', 0, 'M4A ', 'mp42', 'isom');
   const audioHead = [encode(8 + sumOver(runs, 'bytes')), encode('mdat')];
   return joinBytes([head, ...audioHead, ...packets, movieBox(sound, runs, head.length + 8)]);
 }

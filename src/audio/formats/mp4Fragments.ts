@@ -1,6 +1,5 @@
 import type { ByteReader } from './byteReader';
-import type { HeaderScanner } from './headerScanner';
-import { boxesIn, contentOf, descend, ofType, type Mp4Box } from './mp4Boxes';
+import { boxesIn, contentOf, descend, ofType } from './mp4Boxes';
 import { OVERSIZE_FRAGMENTS, type AudioTrack } from './mp4Track';
 import { NOWHERE, RUNS_PER_STEP, type PacketSink } from './packetSink';
 
@@ -19,7 +18,7 @@ function flaggedFields(box: ByteReader, from: number): (flag: number, width?: 4 
 }
 
 /** Each track's `trex`: the sample entry, duration and size for the packets of fragments that state none. */
-async function readDefaults(scanner: HeaderScanner, movie: Mp4Box): Promise<Map<number, ByteReader>> {
+async function readDefaults({ scanner, movie }: AudioTrack): Promise<Map<number, ByteReader>> {
   const defaults = new Map<number, ByteReader>();
   for (const box of await boxesIn(scanner, await descend(scanner, movie, 'mvex'), ['trex'])) {
     const trex = await contentOf(scanner, box, 20);
@@ -29,13 +28,9 @@ async function readDefaults(scanner: HeaderScanner, movie: Mp4Box): Promise<Map<
 }
 
 /** The flags are those of ISO/IEC 14496-12, sections 8.8.7 and 8.8.8. */
-export async function readFragments(
-  scanner: HeaderScanner,
-  track: AudioTrack,
-  most: number,
-  take: PacketSink,
-): Promise<void> {
-  const defaults = await readDefaults(scanner, track.movie);
+export async function readFragments(track: AudioTrack, most: number, take: PacketSink): Promise<void> {
+  const { scanner } = track;
+  const defaults = await readDefaults(track);
   for (const fragment of track.fragments) {
     // Unless told otherwise, a track's packets follow those of the track before, so all are stepped through.
     let offset = fragment.offset;

@@ -1,5 +1,4 @@
 import { clamp } from '../pcm';
-import type { HeaderScanner } from './headerScanner';
 import { boxesIn } from './mp4Boxes';
 import { readFragments } from './mp4Fragments';
 import { holdsLastChunk, readTables } from './mp4Tables';
@@ -29,22 +28,13 @@ const MOST_UNREAD_RUNS = 64;
 const MOST_MEDIA_BOXES = 16;
 
 /** The track's packets in playing order, from its tables and then its fragments, and whether all were counted. */
-export async function readPackets(
-  scanner: HeaderScanner,
-  track: AudioTrack,
-): Promise<{ runs: Run[]; isWhole: boolean }> {
+export async function readPackets(track: AudioTrack): Promise<{ runs: Run[]; isWhole: boolean }> {
+  const { source, isOversize } = track.scanner;
   const runs: Run[] = [];
-  function add(
-    place: Run['place'],
-    offset: number,
-    count: number,
-    bytes: number,
-    ticks: number,
-    entry: number,
-  ): void {
+  function add(run: Run): void {
+    const { count, bytes, ticks } = run;
     if (count === 0) return;
-    const isListed = runs.length < MOST_RUNS || place === 'missing';
-    const run: Run = { place: isListed ? place : 'unread', offset, count, entry, bytes, ticks, frames: 0 };
+    if (runs.length >= MOST_RUNS && run.place === 'known') run.place = 'unread';
     const last = runs[runs.length - 1];
     if (runs.length < MOST_RUNS + MOST_UNREAD_RUNS || last.place !== run.place) runs.push(run);
     else if (bytes > 0) {
@@ -59,35 +49,28 @@ export async function readPackets(
   const take: PacketSink = (offset, count, bytes, ticks, statedEntry) => {
     // Writers are careless with the number of an only entry.
     const entry = track.entries.length === 1 && statedEntry < Infinity ? 0 : statedEntry - 1;
-    const fitting = bytes > 0 ? Math.floor((scanner.source.size - offset) / bytes) : count;
+    const fitting = bytes > 0 ? Math.floor((source.size - offset) / bytes) : count;
     const present = isCut ? 0 : clamp(fitting, 0, count);
     isCut ||= present < count;
-    add(offset === UNREAD ? 'unread' : 'known', offset, present, bytes, ticks, entry);
-    add('missing', offset, count - present, bytes, ticks, entry);
+    const place = offset === UNREAD ? 'unread' : 'known';
+    add({ place, offset, count: present, entry, bytes, ticks, frames: 0 });
+    add({ place: 'missing', offset, count: count - present, entry, bytes, ticks, frames: 0 });
   };
-  await readTables(scanner, track, scanner.isOversize ? MOST_OVERSIZE_RUNS : MOST_RUNS, take);
-  await readFragments(scanner, track, MOST_RUNS, take);
+  await readTables(track, isOversize ? MOST_OVERSIZE_RUNS : MOST_RUNS, take);
+  await readFragments(track, MOST_RUNS, take);
 
   // What was not read of a file that is too large may be missing, or of another format.
   const isInDoubt =
-    scanner.isOversize &&
+    isOversize &&
     runs.some(({ place }) => place === 'unread') &&
-    (track.entries.length > 1 || !(await holdsLastChunk(scanner, track)));
+    (track.entries.length > 1 || !(await holdsLastChunk(track)));
   return { runs, isWhole: track.hasAllFragments && !isInDoubt };
 }
 
 /** Whether the tables put a packet outside the boxes that hold the file's media. */
-export async function isAstray(
-  scanner: HeaderScanner,
-  { origin }: AudioTrack,
-  runs: readonly Run[],
-): Promise<boolean> {
-  const media = await boxesIn(
-    scanner,
-    { start: origin, end: scanner.source.size },
-    ['mdat'],
-    MOST_MEDIA_BOXES,
-  );
+export async function isAstray({ scanner, origin }: AudioTrack, runs: readonly Run[]): Promise<boolean> {
+  const file = { start: origin, end: scanner.source.size };
+  const media = await boxesIn(scanner, file, ['mdat'], MOST_MEDIA_BOXES);
   // Nothing is proved by a file that was cut short, or by only some of its boxes.
   if (media.length === 0 || media.length === MOST_MEDIA_BOXES || media.some(({ isCut }) => isCut))
     return false;

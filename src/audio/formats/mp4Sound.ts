@@ -1,7 +1,6 @@
 // A track's packets, counted in the frames that they hold. Past this file, nothing goes by the track's clock.
 import type { FrameSpan } from '../pcm';
 import type { ByteReader } from './byteReader';
-import type { HeaderScanner } from './headerScanner';
 import { badIndex } from './mp4Boxes';
 import { sumOver, type Run } from './mp4Packets';
 import type { AudioTrack } from './mp4Track';
@@ -27,20 +26,16 @@ const MOST_PACKETS_OPENED = 1500;
 export const PROBED_PACKETS = 16;
 const PACKET_HEAD_BYTES = 8;
 
-async function countByCodec(
-  scanner: HeaderScanner,
-  runs: Run[],
-  { frames, byContent }: PacketCodec,
-): Promise<void> {
+async function countByCodec({ scanner }: AudioTrack, runs: Run[], codec: PacketCodec): Promise<void> {
+  const { byContent } = codec;
   let left = scanner.isOversize ? PROBED_PACKETS : MOST_PACKETS_OPENED;
-  let usual = frames;
+  let usual = codec.frames;
   for (const run of runs) {
     if (run.bytes === 0) continue;
     run.frames = usual;
     if (byContent && left-- > 0 && run.place === 'known' && run.bytes <= byContent.mostBytes) {
-      run.frames = byContent.framesIn(
-        await scanner.read(run.offset, Math.min(run.bytes, PACKET_HEAD_BYTES), 'big'),
-      );
+      const head = await scanner.read(run.offset, Math.min(run.bytes, PACKET_HEAD_BYTES), 'big');
+      run.frames = byContent.framesIn(head);
       usual = run.frames || usual;
       await scanner.pace.step(0);
     }
@@ -68,20 +63,13 @@ function paddingOf(runs: readonly Run[], framesPerTick: number): number {
 }
 
 /** Fills in the frames of each run. The format is that of the packet that sounds at `startTicks`. */
-export async function countSound(
-  scanner: HeaderScanner,
-  track: AudioTrack,
-  runs: Run[],
-  startTicks: number,
-): Promise<Mp4Sound> {
+export async function countSound(track: AudioTrack, runs: Run[], startTicks: number): Promise<Mp4Sound> {
   let ticks = 0;
-  const first = Math.max(
-    0,
-    runs.findIndex((run) => (ticks += run.count * run.ticks) > startTicks),
-  );
+  const sounding = runs.findIndex((run) => (ticks += run.count * run.ticks) > startTicks);
+  const first = Math.max(0, sounding);
   const entry = track.entries[runs[first].entry] ?? badIndex();
   const known = packetCodec(entry, statedFormat(entry, track).sampleRate);
-  if (known) await countByCodec(scanner, runs, known);
+  if (known) await countByCodec(track, runs, known);
   const codec = known ?? countByClock(runs, track.ticksPerSecond);
 
   const padding = paddingOf(runs, codec.rate / track.ticksPerSecond);

@@ -1,5 +1,4 @@
 import type { ByteReader } from './byteReader';
-import type { HeaderScanner } from './headerScanner';
 import { badIndex, contentOf, entryCount, ofType } from './mp4Boxes';
 import type { AudioTrack } from './mp4Track';
 import { NOWHERE, RUNS_PER_STEP, UNREAD, type PacketSink } from './packetSink';
@@ -16,10 +15,7 @@ function sizeAt(sizes: ByteReader, bits: number, index: number): number {
 }
 
 /** Whether the file reaches as far as the last chunk that the tables list. */
-export async function holdsLastChunk(
-  scanner: HeaderScanner,
-  { tables, origin }: AudioTrack,
-): Promise<boolean> {
+export async function holdsLastChunk({ scanner, tables, origin }: AudioTrack): Promise<boolean> {
   const chunks = ofType(tables, 'stco', 'co64');
   if (!chunks) return true;
   const tail = await scanner.read(chunks.end - 8, 8, 'big');
@@ -30,12 +26,8 @@ export async function holdsLastChunk(
  * Four tables place the packets: where each chunk of them lies, how many it has, their sizes, their durations.
  * The first `most` entries of each are read, and the packets past those are only counted.
  */
-export async function readTables(
-  scanner: HeaderScanner,
-  track: AudioTrack,
-  most: number,
-  take: PacketSink,
-): Promise<void> {
+export async function readTables(track: AudioTrack, most: number, take: PacketSink): Promise<void> {
+  const { scanner } = track;
   const table = async (entryBytes: number, ...types: string[]): Promise<[ByteReader, boolean]> => {
     const box = ofType(track.tables, ...types);
     const content = await contentOf(scanner, box, TABLE_HEAD_BYTES + entryBytes * most);

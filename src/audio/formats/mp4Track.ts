@@ -6,6 +6,8 @@ import { lacksSettings, LEAST_ENTRY_BYTES } from './sampleEntry';
 
 /** The first audio track of an MP4-family file. Its times are in ticks of its own clock. */
 export interface AudioTrack {
+  /** The file that holds it. */
+  scanner: HeaderScanner;
   id: number;
   ticksPerSecond: number;
   /** 0 when the file does not say, as fragmented ones do not. */
@@ -38,10 +40,7 @@ export const OVERSIZE_FRAGMENTS = { count: 24, bytes: 96 * 1024 };
 const MOST_ENTRY_BYTES = 64 * 1024;
 
 /** `mvhd`, `tkhd` and `mdhd` start with two dates, which version 1 makes 64-bit, as it does the duration. */
-async function readTimedHeader(
-  scanner: HeaderScanner,
-  box?: Mp4Box,
-): Promise<{ word: number; duration: number }> {
+async function readHeader(scanner: HeaderScanner, box?: Mp4Box): Promise<{ word: number; duration: number }> {
   const header = await contentOf(scanner, box, 32);
   const isWide = header.u8(0) === 1;
   // All ones means unknown.
@@ -112,13 +111,14 @@ export async function findAudioTrack(scanner: HeaderScanner, origin: number): Pr
     inMovie.length > 0 && !inMovie.some(({ isCut }) => isCut) && tracks.every(({ kind }) => kind);
   const first = sounds[0] ?? tracks.find(({ kind }) => kind === 'apac');
   const { boxes } = first ?? (isLegible ? refuse({ kind: 'noAudio' }) : badIndex());
-  const clock = await readTimedHeader(scanner, ofType(boxes, 'mdhd'));
+  const clock = await readHeader(scanner, ofType(boxes, 'mdhd'));
   if (clock.word === 0) badIndex();
   const tables = await boxesIn(scanner, await descend(scanner, ofType(boxes, 'minf'), 'stbl'), TABLES);
   const hasVideo = tracks.some(({ kind }) => kind === 'vide');
   return {
     ...file,
-    id: (await readTimedHeader(scanner, ofType(boxes, 'tkhd'))).word,
+    scanner,
+    id: (await readHeader(scanner, ofType(boxes, 'tkhd'))).word,
     ticksPerSecond: clock.word,
     statedTicks: clock.duration,
     entries: await readEntries(scanner, ofType(tables, 'stsd')),
@@ -126,7 +126,7 @@ export async function findAudioTrack(scanner: HeaderScanner, origin: number): Pr
     // Artwork lives in the index.
     extraBytes: hasVideo ? scanner.source.size : bytesIn([file.movie]) - bytesIn(tables),
     origin,
-    movieTicksPerSecond: (await readTimedHeader(scanner, ofType(inMovie, 'mvhd'))).word,
+    movieTicksPerSecond: (await readHeader(scanner, ofType(inMovie, 'mvhd'))).word,
     editList: await descend(scanner, ofType(boxes, 'edts'), 'elst'),
     tables,
   };
