@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 
 import { collectBytes } from '@/src/audio/formats/bytes';
-import { undecodable, type M4aDecoder } from '@/src/audio/formats/m4aDecoder';
+import { undecodable, type M4aDecoder } from '@/src/audio/formats/m4a/decoder';
 import { writeFloatWav } from '@/src/audio/formats/wavWriter';
 import { importAudio } from '@/src/audio/importAudio';
 import { problemLine } from '@/src/audio/messages';

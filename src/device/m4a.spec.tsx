@@ -1,7 +1,7 @@
 import { beforeEach, describe, expect, jest, test } from '@jest/globals';
 
 import { nativeAudio } from '@/modules/device-audio';
-import { Undecodable } from '@/src/audio/formats/m4aDecoder';
+import { Undecodable } from '@/src/audio/formats/m4a/decoder';
 import { m4a } from '@/src/audio/testing/files';
 import { m4a as phoneDecoder } from './m4a';
 import { RIGS } from './testing/phone/rigs';

@@ -1,7 +1,7 @@
 import { randomUUID } from 'expo-crypto';
 
 import { nativeAudio } from '@/modules/device-audio';
-import { undecodable, type M4aDecoder } from '@/src/audio/formats/m4aDecoder';
+import { undecodable, type M4aDecoder } from '@/src/audio/formats/m4a/decoder';
 import { cache } from './files';
 import { SCRATCH_FOLDER } from './types';
 

@@ -1,5 +1,5 @@
 import { bytesOf, joinBytes } from '@/src/audio/formats/bytes';
-import { undecodable, type M4aDecoder, type M4aOutput } from '@/src/audio/formats/m4aDecoder';
+import { undecodable, type M4aDecoder, type M4aOutput } from '@/src/audio/formats/m4a/decoder';
 
 /** Packet by packet, because `decodeAudioData` resamples, trims as it sees fit and has no cap. */
 async function decodeWith(

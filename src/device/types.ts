@@ -1,5 +1,5 @@
 import type { Produce } from '@/src/audio/formats/bytes';
-import type { M4aDecoder } from '@/src/audio/formats/m4aDecoder';
+import type { M4aDecoder } from '@/src/audio/formats/m4a/decoder';
 import type { Painter } from '@/src/export/painter';
 import type { TextSource } from '@/src/project/projectFile';
 import type { PickedFile } from './pickedFile';

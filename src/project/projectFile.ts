@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { memorySource, readRange, type ByteSource, type Emit } from '@/src/audio/formats/bytes';
-import type { M4aDecoder } from '@/src/audio/formats/m4aDecoder';
+import type { M4aDecoder } from '@/src/audio/formats/m4a/decoder';
 import { frameSlack, importAudio, type ImportedAudio } from '@/src/audio/importAudio';
 import { MIB, sizeProblems, SOURCE_LIMITS } from '@/src/audio/limits';
 import type { Pace } from '@/src/audio/pace';

@@ -1,5 +1,5 @@
 // Builds M4A files box by box, apart from the app's own reader and writer, and decodes their made-up packets.
-import { undecodable } from '../formats/m4aDecoder';
+import { undecodable } from '../formats/m4a/decoder';
 import { bytes, uint } from './bytes';
 
 export const box = (type, body = '') => bytes(uint(8 + body.length, 4, true), type, body);

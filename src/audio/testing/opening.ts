@@ -1,6 +1,6 @@
 import { adviceFor } from '../advice';
 import { memorySource } from '../formats/bytes';
-import { undecodable } from '../formats/m4aDecoder';
+import { undecodable } from '../formats/m4a/decoder';
 import { importAudio } from '../importAudio';
 import { problemLine } from '../messages';
 import { unbrokenPace } from '../pace';

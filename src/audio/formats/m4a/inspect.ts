@@ -1,16 +1,16 @@
-import type { FrameSpan } from '../pcm';
-import { refuse } from '../problems';
+import type { FrameSpan } from '../../pcm';
+import { refuse } from '../../problems';
+import type { HeaderScanner } from '../headerScanner';
+import type { Inspection, Reading } from '../inspection';
+import { badIndex } from './boxes';
+import { countSound, packetsIn, PROBED_PACKETS, type Mp4Sound } from './countFrames';
+import { Undecodable, type M4aDecoder } from './decoder';
+import { atRate, decodeRuns, decodeSpans } from './decodeSpans';
 import { earlierSpans } from './earlierSpans';
 import { MOST_SPANS, readEdits, spansPlayed, whileInside } from './editList';
-import type { HeaderScanner } from './headerScanner';
-import type { Inspection, Reading } from './inspection';
-import { Undecodable, type M4aDecoder } from './m4aDecoder';
-import { atRate, decodeRuns, decodeSpans } from './m4aSamples';
-import { badIndex } from './mp4Boxes';
-import { isAstray, readPackets, sumOver } from './mp4Packets';
-import { countSound, packetsIn, PROBED_PACKETS, type Mp4Sound } from './mp4Sound';
-import { findAudioTrack } from './mp4Track';
+import { isAstray, readPackets, sumOver } from './packets';
 import { statedFormat } from './sampleEntry';
+import { findAudioTrack } from './track';
 
 /** Enough to give some sound from a decoder that drops 2,112 frames of priming. */
 const FEWEST_PACKETS = 3;

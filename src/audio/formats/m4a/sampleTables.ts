@@ -1,8 +1,8 @@
-import type { ByteReader } from './byteReader';
-import { badIndex, contentOf, entryCount, ofType } from './mp4Boxes';
-import type { AudioTrack } from './mp4Track';
+import type { ByteReader } from '../byteReader';
+import { badIndex, contentOf, entryCount, ofType } from './boxes';
 import { NOWHERE, RUNS_PER_STEP, UNREAD, type PacketSink } from './packetSink';
 import { frameBytes } from './sampleEntry';
+import type { AudioTrack } from './track';
 
 const TABLE_HEAD_BYTES = 12;
 

@@ -1,9 +1,9 @@
-import { clamp } from '../pcm';
-import { boxesIn } from './mp4Boxes';
-import { readFragments } from './mp4Fragments';
-import { holdsLastChunk, readTables } from './mp4Tables';
-import type { AudioTrack } from './mp4Track';
+import { clamp } from '../../pcm';
+import { boxesIn } from './boxes';
+import { readFragments } from './fragments';
 import { UNREAD, type PacketSink } from './packetSink';
+import { holdsLastChunk, readTables } from './sampleTables';
+import type { AudioTrack } from './track';
 
 /** Packets of one size and duration that lie back to back. With uncompressed sound, each frame is a packet. */
 export interface Run {

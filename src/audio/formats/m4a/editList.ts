@@ -1,8 +1,8 @@
-import type { FrameSpan } from '../pcm';
-import { M4A_FRAME_SLACK } from './m4aDecoder';
-import { boxesIn, contentOf, descend, entryCount } from './mp4Boxes';
-import { frameAt, framesByClock, type Mp4Sound } from './mp4Sound';
-import type { AudioTrack } from './mp4Track';
+import type { FrameSpan } from '../../pcm';
+import { boxesIn, contentOf, descend, entryCount } from './boxes';
+import { frameAt, framesByClock, type Mp4Sound } from './countFrames';
+import { M4A_FRAME_SLACK } from './decoder';
+import type { AudioTrack } from './track';
 
 /** A stretch of a track that plays, in the track's ticks. It may reach past the track's end. */
 export interface TickSpan {

@@ -1,6 +1,6 @@
 // A sample entry is the box that names a track's codec and holds its settings. It is read header and all.
-import { ByteReader } from './byteReader';
-import { startsWith } from './bytes';
+import { ByteReader } from '../byteReader';
+import { startsWith } from '../bytes';
 
 /** Where the fields that every sound entry has end. */
 export const LEAST_ENTRY_BYTES = 36;

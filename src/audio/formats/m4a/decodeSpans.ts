@@ -1,16 +1,16 @@
 // Gets stretches of a track out of the device's decoder, each frame in its place.
-import { SOURCE_LIMITS, streamProblems, type StreamFacts } from '../limits';
-import type { Pace } from '../pace';
-import { clamp, type FrameSpan, type Pcm } from '../pcm';
-import { refuse, Refusal } from '../problems';
-import { joinBytes } from './bytes';
-import { decodeSamples } from './layout';
-import { M4A_FRAME_SLACK, Undecodable, undecodable, type M4aDecoder, type M4aOutput } from './m4aDecoder';
-import { badIndex } from './mp4Boxes';
-import { buildClip } from './mp4Clip';
-import { isAstray, sumOver, type Run } from './mp4Packets';
-import { packetsIn, type Mp4Sound } from './mp4Sound';
-import { float, interleaved } from './pcmCodecs';
+import { SOURCE_LIMITS, streamProblems, type StreamFacts } from '../../limits';
+import type { Pace } from '../../pace';
+import { clamp, type FrameSpan, type Pcm } from '../../pcm';
+import { refuse, Refusal } from '../../problems';
+import { joinBytes } from '../bytes';
+import { decodeSamples } from '../layout';
+import { float, interleaved } from '../pcmCodecs';
+import { badIndex } from './boxes';
+import { buildClip } from './buildClip';
+import { packetsIn, type Mp4Sound } from './countFrames';
+import { M4A_FRAME_SLACK, Undecodable, undecodable, type M4aDecoder, type M4aOutput } from './decoder';
+import { isAstray, sumOver, type Run } from './packets';
 import { lacksSettings } from './sampleEntry';
 
 const FLOAT_BYTES = 4;

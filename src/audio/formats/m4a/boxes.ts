@@ -1,6 +1,6 @@
-import { refuse } from '../problems';
-import { ByteReader } from './byteReader';
-import type { HeaderScanner } from './headerScanner';
+import { refuse } from '../../problems';
+import { ByteReader } from '../byteReader';
+import type { HeaderScanner } from '../headerScanner';
 
 export interface Mp4Box {
   type: string;

@@ -1,7 +1,7 @@
-import type { ByteReader } from './byteReader';
-import { boxesIn, contentOf, descend, ofType } from './mp4Boxes';
-import { OVERSIZE_FRAGMENTS, type AudioTrack } from './mp4Track';
+import type { ByteReader } from '../byteReader';
+import { boxesIn, contentOf, descend, ofType } from './boxes';
 import { NOWHERE, RUNS_PER_STEP, type PacketSink } from './packetSink';
+import { OVERSIZE_FRAGMENTS, type AudioTrack } from './track';
 
 /** The flags of an entry's duration, size, flags and composition offset. */
 const ENTRY_FIELDS = [0x100, 0x200, 0x400, 0x800];

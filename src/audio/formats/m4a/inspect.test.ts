@@ -2,9 +2,16 @@ import * as fc from 'fast-check';
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { bytes, uint } from '../testing/files';
-import { damagedPackets, gaplessTag, m4a, packetDecoder, sampleEntry, stoppingDecoder } from '../testing/mp4';
-import { failingDecoder, hugeFile, lines, open, outcomeOf, played } from '../testing/opening';
+import { bytes, uint } from '../../testing/files';
+import {
+  damagedPackets,
+  gaplessTag,
+  m4a,
+  packetDecoder,
+  sampleEntry,
+  stoppingDecoder,
+} from '../../testing/mp4';
+import { failingDecoder, hugeFile, lines, open, outcomeOf, played } from '../../testing/opening';
 
 const UNDECODABLE = ['This device cannot decode this M4A file'];
 

@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { bytes, uint } from '../testing/bytes';
-import { aacConfig, box, boxOf, esds, m4a, packetDecoder, sampleEntry, words } from '../testing/mp4';
-import { hugeFile, lines, open, played } from '../testing/opening';
+import { bytes, uint } from '../../testing/bytes';
+import { aacConfig, box, boxOf, esds, m4a, packetDecoder, sampleEntry, words } from '../../testing/mp4';
+import { hugeFile, lines, open, played } from '../../testing/opening';
 
 const BAD_INDEX = ['M4A file is damaged: bad index'];
 const UNFINISHED = ['M4A file is damaged: the recording was not finished'];

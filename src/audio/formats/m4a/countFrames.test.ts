@@ -2,7 +2,7 @@ import * as fc from 'fast-check';
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { bytes } from '../testing/bytes';
+import { bytes } from '../../testing/bytes';
 import {
   aacConfig,
   aacPackets,
@@ -12,8 +12,8 @@ import {
   packetDecoder,
   sampleEntry,
   stoppingDecoder,
-} from '../testing/mp4';
-import { lines, open, played } from '../testing/opening';
+} from '../../testing/mp4';
+import { lines, open, played } from '../../testing/opening';
 
 const DECODERS = [0, 1024, 2048, 2112].flatMap((drops) =>
   [false, true].map((keepsTime) => ({ drops, keepsTime })),

@@ -1,7 +1,7 @@
-import { refuse } from '../problems';
-import { ByteReader } from './byteReader';
-import type { HeaderScanner } from './headerScanner';
-import { badIndex, boxesIn, contentOf, descend, ofType, type Mp4Box } from './mp4Boxes';
+import { refuse } from '../../problems';
+import { ByteReader } from '../byteReader';
+import type { HeaderScanner } from '../headerScanner';
+import { badIndex, boxesIn, contentOf, descend, ofType, type Mp4Box } from './boxes';
 import { lacksSettings, LEAST_ENTRY_BYTES } from './sampleEntry';
 
 /** The first audio track of an MP4-family file. Its times are in ticks of its own clock. */

@@ -1,5 +1,5 @@
-import type { StreamFacts } from '../limits';
-import { Refusal } from '../problems';
+import type { StreamFacts } from '../../limits';
+import { Refusal } from '../../problems';
 
 /** How far decoders can disagree on one file's length: twice the longest priming. */
 export const M4A_FRAME_SLACK = 4224;

@@ -1,6 +1,6 @@
 // How much sound a packet holds is a fact of its codec. The track's clock says only when the recorder got it.
-import type { ByteReader } from './byteReader';
-import { startsWith } from './bytes';
+import type { ByteReader } from '../byteReader';
+import { startsWith } from '../bytes';
 import { mpegSettings, settingsBox } from './sampleEntry';
 
 export interface PacketCodec {

@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { bytes } from '../testing/bytes';
-import { bitFields, boxOf, esds, m4a, sampleEntry, words } from '../testing/mp4';
-import { failingDecoder, lines } from '../testing/opening';
+import { bytes } from '../../testing/bytes';
+import { bitFields, boxOf, esds, m4a, sampleEntry, words } from '../../testing/mp4';
+import { failingDecoder, lines } from '../../testing/opening';
 
 /** An AAC config, from its fields in binary. The rate 1000 is 16,000 Hz. */
 const aac = (digits) => ({

@@ -1,7 +1,7 @@
-import { joinBytes } from './bytes';
-import { badIndex } from './mp4Boxes';
-import { sumOver, type Run } from './mp4Packets';
-import type { Mp4Sound } from './mp4Sound';
+import { joinBytes } from '../bytes';
+import { badIndex } from './boxes';
+import type { Mp4Sound } from './countFrames';
+import { sumOver, type Run } from './packets';
 
 /** A 32-bit word, a list of them, a four-character code, or bytes. */
 type Field = number | number[] | string | Uint8Array;

@@ -1,11 +1,11 @@
 // A track's packets, counted in the frames that they hold. Past this file, nothing goes by the track's clock.
-import type { FrameSpan } from '../pcm';
-import type { ByteReader } from './byteReader';
-import { badIndex } from './mp4Boxes';
-import { sumOver, type Run } from './mp4Packets';
-import type { AudioTrack } from './mp4Track';
+import type { FrameSpan } from '../../pcm';
+import type { ByteReader } from '../byteReader';
+import { badIndex } from './boxes';
 import { packetCodec, type PacketCodec } from './packetCodecs';
+import { sumOver, type Run } from './packets';
 import { isSameFormat, statedFormat } from './sampleEntry';
+import type { AudioTrack } from './track';
 
 /** Places are in frames at the codec's rate, from the start of the first packet. */
 export interface Mp4Sound {

@@ -1,8 +1,8 @@
-import type { FrameSpan } from '../pcm';
+import type { FrameSpan } from '../../pcm';
+import { frameAt, framesByClock, packetsIn, type Mp4Sound } from './countFrames';
+import { M4A_FRAME_SLACK } from './decoder';
 import { readEdits, spansPlayed, whileInside, type TickSpan } from './editList';
-import { M4A_FRAME_SLACK } from './m4aDecoder';
-import { sumOver } from './mp4Packets';
-import { frameAt, framesByClock, packetsIn, type Mp4Sound } from './mp4Sound';
+import { sumOver } from './packets';
 
 const APPLE_PRIMING = 2112;
 
