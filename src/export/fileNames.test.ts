@@ -10,6 +10,11 @@ test('an ordinary name is kept as it is', () => {
   assert.equal(zipName('Q&A: part 1/2'), 'Q&A_ part 1_2.zip');
 });
 
+test('a number after a dot stays in the names of the ZIP and the source', () => {
+  for (const name of ['Take 1.5', 'Rec 2026.10.03'])
+    assert.deepEqual([zipName(name), sourceEntryName(name)], [`${name}.zip`, name]);
+});
+
 test('a name of dots keeps its extension', () => {
   assert.deepEqual(['...', '.', '.take'].map(zipName), ['_.zip', '_.zip', '_take.zip']);
   assert.deepEqual(['...wav', '.wav'].map(sourceEntryName), ['_.wav', '_.wav']);

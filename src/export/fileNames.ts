@@ -1,4 +1,4 @@
-import { cutName, splitExtension } from '@/src/project/names';
+import { cutName } from '@/src/project/names';
 
 export const EXPORT_NAMES = {
   processed: 'Processed.wav',
@@ -18,6 +18,12 @@ const WINDOWS_DEVICE = /^(con|prn|aux|nul|com\d|lpt\d)(\.|$)/i;
 /** File systems allow 255 bytes; this leaves room for a prefix and an extension. */
 const MAX_STEM_BYTES = 240;
 
+/** Anything that could be an extension counts as one here. It is kept either way, and only the stem is ever cut. */
+function splitExtension(fileName: string): [stem: string, extension: string] {
+  const dot = fileName.search(/\.[A-Za-z0-9]{1,5}$/);
+  return dot < 0 ? [fileName, ''] : [fileName.slice(0, dot), fileName.slice(dot)];
+}
+
 /** The name as one plain path segment that every common file system accepts. */
 function safeFileName(name: string): string {
   const cleaned = name
@@ -32,7 +38,7 @@ function safeFileName(name: string): string {
   return `${WINDOWS_DEVICE.test(cleaned) ? '_' : ''}${stem || '_'}${extension}`;
 }
 
-/** The source's own name, with a prefix if it would replace another entry on a case-blind disk. */
+/** The source's own name, with a prefix if it would replace another entry on a disk that ignores case. */
 export function sourceEntryName(sourceFileName: string): string {
   const name = safeFileName(sourceFileName);
   const isTaken = Object.values(EXPORT_NAMES).some((other) => other.toUpperCase() === name.toUpperCase());

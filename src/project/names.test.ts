@@ -21,3 +21,9 @@ test('a name that cannot be seen is taken for an empty one, unless it is already
   }
   for (const name of ['.', '👩‍🔬', 'می\u200cروم', '\u200ba', '録']) assert.equal(nameFault(name, 60), null);
 });
+
+test('only a real extension is dropped from a file’s name', () => {
+  for (const name of ['Take 1.5', 'Rec 2026.10.03', 'Dr.Who', 'mix.v2', 'Take 1.5b', 'wav'])
+    for (const extension of ['', '.wav', '.WAV', '.aif', '.aiff', '.aifc', '.m4a', '.mp4', '.json'])
+      assert.equal(nameFromFile(name + extension), name);
+});
