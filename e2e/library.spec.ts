@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 
 import { toneWav } from '@/src/audio/testing/files';
 import { expect, test } from './app';
-import { storedText, storeText } from './records';
+import { holdFiles, storedText, storeText } from './records';
 
 test('a project is saved, renamed, duplicated, reopened after a relaunch and deleted', async ({
   app,
@@ -124,6 +124,21 @@ test('a scrolled Library keeps the openers’ words in view, and shows a new cop
     await app.tap('Resume');
     await expect(app.rows).toHaveCount(1);
   }
+});
+
+test('“Opening” is in view however far the Library is scrolled', async ({ app }) => {
+  await app.page.setViewportSize({ width: 320, height: 548 });
+  await app.open('take.wav', toneWav());
+  await app.save();
+  await app.tap('Back');
+  for (let i = 0; i < 6; i++) await app.menu('take', 'Duplicate');
+  await expect(app.page.getByText('7 of 12 projects')).toBeVisible();
+  await app.button(/^Open take,/).scrollIntoViewIfNeeded();
+  await expect(app.page.getByRole('heading', { name: 'Library' })).not.toBeInViewport();
+
+  await holdFiles(app.page);
+  await app.tap(/^Open take,/);
+  await expect(app.page.getByRole('progressbar', { name: 'Opening' })).toBeInViewport({ ratio: 1 });
 });
 
 test('About gives the version', async ({ app }) => {

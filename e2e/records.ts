@@ -32,3 +32,14 @@ export function fillDisk(page, isFull = true) {
     IDBObjectStore.prototype.put = isFull ? refuse : window.realPut;
   }, isFull);
 }
+
+/** Keeps the stored audio busy for as long as the page lives, so that every read of it waits. */
+export function holdFiles(page) {
+  return page.evaluate(async () => {
+    const opening = indexedDB.open('documents');
+    await new Promise((resolve) => (opening.onsuccess = resolve));
+    const files = opening.result.transaction('files', 'readwrite').objectStore('files');
+    const keepBusy = () => (files.count().onsuccess = keepBusy);
+    keepBusy();
+  });
+}

@@ -74,19 +74,17 @@ export function LibraryScreen(): ReactNode {
     <Page
       title="Library"
       left={<RoundButton icon="about" label="About" onPress={() => router.navigate('/about')} />}
+      // Outside the list, so that it shows however far that is scrolled, and no row moves under the finger.
+      right={showsProgress && <Progress label="Opening" percent={openingPercent} style={styles.progress} />}
       footer={!isEmpty && <OpenerBar disabled={isOpening} />}
       scrollRef={list}
     >
-      {/* Progress takes the caption's place, so that no row moves under the finger. */}
-      <View style={styles.caption}>
-        {showsProgress && <Progress label="Opening" percent={openingPercent} style={styles.progress} />}
-        {!showsProgress && index.status === 'ready' && (
-          <Words variant="detail" color="secondary">
-            {projects.length} of {LIBRARY_LIMITS.projects} projects · {(usedBytes(projects) / MIB).toFixed(1)}{' '}
-            of {LIBRARY_LIMITS.bytes / MIB} MiB
-          </Words>
-        )}
-      </View>
+      {index.status === 'ready' && (
+        <Words variant="detail" color="secondary" style={styles.caption}>
+          {projects.length} of {LIBRARY_LIMITS.projects} projects · {(usedBytes(projects) / MIB).toFixed(1)}{' '}
+          of {LIBRARY_LIMITS.bytes / MIB} MiB
+        </Words>
+      )}
       <View style={styles.banners}>
         {fault !== null && <Notice text={fault} />}
         {canRebuild(index) && <TextButton label="Rebuild the list" onPress={() => rebuildIndex(app)} />}
@@ -113,7 +111,7 @@ export function LibraryScreen(): ReactNode {
 }
 
 const useStyles = themedStyles((colors) => ({
-  caption: { minHeight: 24, justifyContent: 'center', alignItems: 'flex-start' },
+  caption: { marginVertical: 2 },
   progress: { padding: 0 },
   banners: { gap: 10, marginTop: 10, marginBottom: 4 },
   resume: {
