@@ -1,3 +1,4 @@
+import { seededRandom } from '@/src/audio/random';
 import { toneWav } from '@/src/audio/testing/files';
 import { expect, test } from './app';
 import { clearRecords, storedText } from './records';
@@ -56,6 +57,67 @@ test('a Save outlives a kill of the browser straight after it', async ({
   await again.tap(/^Open new/);
   await again.ready();
   await last.close();
+});
+
+test('audio outlives emptied records and two launches, and comes back in a rebuild', async ({ app }) => {
+  await saveAs(app, 'first');
+  await saveAs(app, 'second');
+  await clearRecords(app.page);
+  for (let launches = 0; launches < 2; launches++) {
+    await app.page.reload();
+    await expect(app.page.getByText(/^Your project list is missing/)).toBeVisible();
+  }
+  await app.tap('Rebuild the list');
+  await app.tap('Rebuild');
+  await expect(app.page.getByText('2 of 12 projects')).toBeVisible();
+  await app.tap(/^Open Recovered 1/);
+  await app.ready();
+});
+
+test('at the browser’s own quota, Delete works and makes room for a copy', async ({
+  launch,
+  playwright,
+  launchOptions,
+  baseURL,
+}, info) => {
+  const profile = await playwright.chromium.launchPersistentContext(
+    info.outputPath('profile'),
+    launchOptions,
+  );
+  const first = await launch(profile);
+  // Chromium compresses what it stores, and a steady tone would take almost no room.
+  const random = seededRandom(1);
+  const noise = toneWav({ rate: 48000, seconds: 5 }).map((byte, i) => (i < 100 ? byte : 256 * random()));
+  for (const name of ['kept', 'deleted']) {
+    await first.open(`${name}.wav`, noise);
+    await first.save();
+    await first.tap('Back');
+  }
+  const { usage } = await first.page.evaluate(() => navigator.storage.estimate());
+  await profile.close();
+
+  // Chromium remembers how much room it last found, so the quota is set before this run's first write.
+  const full = await playwright.chromium.launchPersistentContext(info.outputPath('profile'), launchOptions);
+  const session = await full.newCDPSession(full.pages()[0]);
+  await session.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize: usage - 100_000 });
+  const app = await launch(full);
+  await app.menu('kept', 'Duplicate');
+  await expect(app.dialog).toContainText('The device is out of free space');
+  await app.tap('OK');
+
+  // Audio that has been read in this run must free its space at once too.
+  await app.tap(/^Open deleted/);
+  await app.ready();
+  await app.tap('Back');
+  await app.menu('deleted', 'Delete');
+  await app.tap('Delete');
+  await expect(app.page.getByText('1 of 12 projects')).toBeVisible();
+  await app.menu('kept', 'Duplicate');
+  await expect(app.page.getByText('2 of 12 projects')).toBeVisible();
+  await app.page.reload();
+  await expect(app.button(/^Open kept/)).toHaveCount(2);
+  await expect(app.button(/^Open deleted/)).toHaveCount(0);
+  await full.close();
 });
 
 test('records that version 1.1 kept in localStorage open, and a removed one stays removed', async ({

@@ -1,7 +1,7 @@
 import type { App } from './app';
 import type { Dialog, DialogKinds } from './state';
 
-export const STORAGE_FULL = 'Storage limit reached; delete a project';
+const STORAGE_FULL = 'Storage limit reached; delete a project';
 export const DISK_FULL = 'The device is out of free space';
 
 /** Resolves when the dialog closes: with its answer, or null on cancel. */
@@ -25,7 +25,14 @@ export function tell(app: App, title: string, lines: string[] = [], note?: strin
   void ask(app, 'message', title, { lines, note, choices: [{ label: 'OK', tone: 'primary' }] });
 }
 
-/** The spec's line for a refused write, with the cause that the Library's own limits do not have. */
+/** Says that there is no room, which limit was met, and what becomes of the open work. */
+export function tellStorageFull(app: App, limit: string): void {
+  const outcome = app.work.get().autosaveFailed
+    ? 'Your work is kept while the app stays open.'
+    : 'Your work is kept.';
+  tell(app, STORAGE_FULL, [], `${limit}. ${outcome}`);
+}
+
 export function tellDiskFull(app: App): void {
-  tell(app, STORAGE_FULL, [], `${DISK_FULL}. Nothing was changed.`);
+  tellStorageFull(app, DISK_FULL);
 }

@@ -3,6 +3,7 @@ import { test } from 'node:test';
 
 import { shownPicture } from './editor/pictures';
 import { hurriedUser } from './testing/hurriedUser';
+import { watchAudio } from './testing/watchAudio';
 import { watchRenders } from './testing/watchRenders';
 import { watchWork } from './testing/watchWork';
 
@@ -30,12 +31,15 @@ test('a hurried user on a slow, failing disk loses no edit or audio, hears nothi
     saves: 0,
     rebuilds: 0,
     partRebuilds: 0,
+    emptied: 0,
+    foundMissing: 0,
+    audioFirstDeletes: 0,
     rendersHeard: 0,
     adopted: 0,
     joined: 0,
   };
   for (let seed = 1; seed <= STEPS / STEPS_PER_SEED; seed++) {
-    const watcher = { ...watchWork(counts), ...watchRenders(counts) };
+    const watcher = { ...watchWork(counts), ...watchAudio(counts), ...watchRenders(counts) };
     const user = hurriedUser(seed, watcher);
     await user.relaunch();
     for (let step = 1; step <= STEPS_PER_SEED; step++) {

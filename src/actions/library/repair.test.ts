@@ -5,6 +5,7 @@ import { m4a, toneWav } from '@/src/audio/testing/files';
 import { standInDevice } from '@/src/device/standIn/device';
 import { addDrawnRegion, deleteRegion, undo } from '../editor/regionEdits';
 import {
+  answering,
   BOX,
   decodeThroughFile,
   failReads,
@@ -20,28 +21,13 @@ import {
   start,
   stored,
   withSaved,
+  withThree,
 } from '../testing/user';
 import { rebuildIndex, removeDamaged } from './repair';
 import { discardWork, openSaved } from './replaceWork';
 import { deleteProject, duplicateProject, indexFault, saveWork } from './savedProjects';
 
 const MISSING = 'This project’s audio is missing from the device';
-
-/** Three projects of one region each, the newest first. “take” is the oldest, and “third” is open. */
-async function withThree() {
-  const app = await withSaved();
-  for (const name of ['second.wav', 'third.wav']) {
-    await pick(app, toneWav(), name);
-    await addDrawnRegion(app, BOX);
-    await saveWork(app);
-  }
-  return app;
-}
-
-async function answering(app, answer, act) {
-  app.answers.push(answer);
-  await act(app);
-}
 
 test('a list cut off anywhere is rebuilt with all its audio, and the old one is kept aside', async () => {
   const { device } = await withThree();

@@ -6,7 +6,7 @@ import type { Project, Session } from '@/src/project/model';
 import type { App } from '../app';
 import { ask, tell } from '../dialogs';
 import { storeSwap, swapWork } from '../editor/loadedWork';
-import { alignWithIndex } from '../persist';
+import { alignWithIndex, ensureIndexStored } from '../persist';
 import { audioFault, confirmAudio } from '../source';
 import type { LoadedSource } from '../state';
 import { savedProject, saveWork } from './savedProjects';
@@ -33,8 +33,9 @@ function askAbout(app: App, { name }: Project, isReopened: boolean): Promise<str
 }
 
 /**
- * Puts what `prepare` gives in the open work's place. The Editor can be used while this waits, so the work is
- * judged again in the tick that replaces it, and an edit made since the last answer gets a new question.
+ * Replaces the open work with what `prepare` gives, asking first if there are unsaved changes. If `prepare` gives a
+ * boolean, nothing is replaced and that is the result. The user can go on editing while this waits, so the check for
+ * unsaved changes comes right before the swap, and an edit made since the last answer gets a new question.
  */
 async function replaceWork(
   app: App,
@@ -49,7 +50,7 @@ async function replaceWork(
       const { session } = app.work.get();
       if (session && hasUnsavedWork(session) && session.project.regions !== discarded?.project.regions)
         return session;
-      const opened = { project: incoming.project, undoStack: [], redoStack: [] };
+      const opened = { project: incoming.project, undoStack: [], redoStack: [], savedProjectId: null };
       swapWork(app, alignWithIndex(opened, app.library.get().index), incoming.source);
       await storeSwap(app);
       return true;
@@ -71,7 +72,9 @@ export async function openImported(
 ): Promise<boolean> {
   const { documents } = app.device;
   const isOpen = await replaceWork(app, project.id, async () => {
-    // It has no owner while a question waits, so a sweep may have taken it.
+    // Audio with no index means lost projects, so even a first recording must not be stored without one.
+    await ensureIndexStored(app);
+    // This runs again after a question. No record named the file meanwhile, so it may have been cleaned up.
     if (!(await documents.open(project.sourcePath)))
       await documents.write(project.sourcePath, (emit) => copyBytes(memorySource(bytes), emit, pace));
     return { project, source: { pcm, peakDb } };

@@ -21,10 +21,11 @@ async function duplicate(app, times) {
 }
 
 /** The Library refuses one more project, and takes a change to the open one. */
-async function assertFull(app) {
+async function assertFull(app, limit) {
   const before = indexText(app);
   await duplicate(app, 1);
   assert.deepEqual([app.said.splice(0), indexText(app)], [[FULL], before]);
+  assert.match(app.notes.at(-1), limit);
 
   await addDrawnRegion(app, BOX);
   assert.equal(await saveWork(app), true);
@@ -33,13 +34,14 @@ async function assertFull(app) {
   const updated = indexText(app);
   await pick(app, toneWav());
   assert.deepEqual([await saveWork(app), app.said, indexText(app)], [false, [FULL], updated]);
+  assert.match(app.notes.at(-1), limit);
 }
 
 test('at 12 projects, a saved one can be updated and none added', async () => {
   const app = await withSaved();
   await duplicate(app, 11);
   assert.equal(projects(app).length, 12);
-  await assertFull(app);
+  await assertFull(app, /^The Library holds at most 12 projects\. Your work is kept\.$/);
 });
 
 test('at exactly 200 MiB, a saved project can be updated and none added', async () => {
@@ -47,11 +49,14 @@ test('at exactly 200 MiB, a saved project can be updated and none added', async 
   await duplicate(app, 7);
   await pick(app, sized(8 * MIB + 1));
   assert.deepEqual([await saveWork(app), app.said.splice(0)], [false, [FULL]]);
+  assert.deepEqual(app.notes, [
+    'Saved audio would come to 200.1 MiB, and the limit is 200 MiB. Your work is kept.',
+  ]);
   app.answers.push('Discard');
   await pick(app, sized(8 * MIB));
   assert.equal(await saveWork(app), true);
   app.said.length = 0;
-  await assertFull(app);
+  await assertFull(app, /^Saved audio would come to [\d.]+ MiB, and the limit is 200 MiB\./);
 });
 
 test('a full disk blocks a save, and an import, with the storage message', async () => {
@@ -64,6 +69,40 @@ test('a full disk blocks a save, and an import, with the storage message', async
   assert.equal(await saveWork(app), false);
   assert.deepEqual([app.said, shelf(app), session(app).dirty], [[FULL, FULL], ['take 1'], true]);
   assert.equal(disk.documents.size, 1);
+  await addDrawnRegion(app, BOX);
+  await saveWork(app);
+  assert.deepEqual(app.notes.slice(1), [
+    'The device is out of free space. Your work is kept.',
+    'The device is out of free space. Your work is kept while the app stays open.',
+  ]);
+});
+
+test('a new project whose name is taken gets a number at its first Save, and at no later one', async () => {
+  const long = 'x'.repeat(60);
+  for (const [files, names] of [
+    [
+      ['take.wav', 'take.wav', 'take.aif'],
+      ['take (3)', 'take (2)', 'take'],
+    ],
+    [
+      [`${long} a.wav`, `${long} b.wav`],
+      [`${'x'.repeat(56)} (2)`, long],
+    ],
+    [
+      ['caf\u00e9.wav', 'cafe\u0301.wav'],
+      ['cafe\u0301 (2)', 'caf\u00e9'],
+    ],
+  ]) {
+    const app = await start();
+    for (const file of files) {
+      await pick(app, toneWav(), file);
+      await saveWork(app);
+      await addDrawnRegion(app, BOX);
+      await saveWork(app);
+    }
+    const again = await start(app.device);
+    assert.deepEqual([projects(again).map(({ name }) => name), project(again).name], [names, names[0]]);
+  }
 });
 
 test('a double tap on Save writes the index once', async (t) => {

@@ -1,16 +1,18 @@
-import { logFailure } from '@/src/device/logFailure';
-import type { Project } from '@/src/project/model';
-import { nameOfCopy } from '@/src/project/names';
-import { fitsLibrary, writeIndex, type ProjectIndex } from '@/src/storage/projectIndex';
+import { MIB } from '@/src/audio/limits';
+import { LIBRARY_LIMITS, type Project } from '@/src/project/model';
+import { nameOfCopy, nameOfNew } from '@/src/project/names';
+import { usedBytes, type ProjectIndex } from '@/src/storage/projectIndex';
 import type { App } from '../app';
-import { ask, STORAGE_FULL, tell, tellDiskFull } from '../dialogs';
-import { storeSwap, swapWork } from '../editor/loadedWork';
-import { alignWithIndex, dated, writeWork } from '../persist';
+import { ask, tell, tellStorageFull } from '../dialogs';
+import { dated, writeWork } from '../persist';
 import { confirmAudio } from '../source';
+import { replaceIndex, shrinkIndex } from './indexChanges';
 
 /** What is wrong with the stored list, if anything. */
 export function indexFault({ status, damaged }: ProjectIndex): string | null {
   if (status === 'newer') return 'Your projects were saved by a newer version. Update the app to open them.';
+  if (status === 'missing')
+    return 'Your project list is missing, but the audio is kept. Rebuild the list in the Library to save again.';
   if (status === 'unreadable')
     return 'Your project list could not be read. Rebuild it in the Library to save again.';
   if (damaged.length === 0) return null;
@@ -23,45 +25,40 @@ export function savedProject(app: App, id: string): Project | undefined {
   return app.library.get().index?.projects.find((project) => project.id === id);
 }
 
-/** Every change to the Library is this one write, so it happens whole or not at all. Call it in a turn. */
-export async function replaceIndex(
-  app: App,
-  index: ProjectIndex,
-  onFailure = tellDiskFull,
-): Promise<boolean> {
-  try {
-    await writeIndex(app.device.keyValue, index);
-  } catch (error) {
-    logFailure(error);
-    onFailure(app);
-    return false;
-  }
-  const { session } = app.work.get();
-  app.library.update({ index });
-  if (!session) return true;
-  const aligned = alignWithIndex(session, index);
-  // Work with nothing unsaved goes with its project.
-  if (!session.dirty && aligned.savedProjectId === null) swapWork(app, null);
-  else app.work.update({ session: aligned });
-  return true;
+const namesOf = (projects: readonly Project[]): string[] => projects.map(({ name }) => name);
+
+/** Names the Library's limit that these projects pass, or gives null if they fit. */
+function limitPassed(projects: readonly Project[]): string | null {
+  const { projects: maxCount, bytes: maxBytes } = LIBRARY_LIMITS;
+  if (projects.length > maxCount) return `The Library holds at most ${maxCount} projects`;
+  const bytes = usedBytes(projects);
+  if (bytes <= maxBytes) return null;
+  // Rounded up, so that a total just past the limit does not read as equal to it.
+  const total = (Math.ceil((10 * bytes) / MIB) / 10).toFixed(1);
+  return `Saved audio would come to ${total} MiB, and the limit is ${maxBytes / MIB} MiB`;
 }
 
-async function commit(
-  app: App,
-  change: (projects: Project[]) => Project[],
-  onFailure?: (app: App) => void,
-): Promise<boolean> {
+/** Applies a change to the saved projects. False after telling the user why it cannot be made. */
+async function commit(app: App, change: (projects: Project[]) => Project[]): Promise<boolean> {
   const before = app.library.get().index;
   if (before?.status !== 'ready') {
     tell(app, 'The Library cannot be changed', [(before && indexFault(before)) ?? '']);
     return false;
   }
   const projects = change(before.projects);
-  if (projects.length > before.projects.length && !fitsLibrary(projects)) {
-    tell(app, STORAGE_FULL);
+  const limit = projects.length > before.projects.length ? limitPassed(projects) : null;
+  if (limit !== null) {
+    tellStorageFull(app, limit);
     return false;
   }
-  return replaceIndex(app, { ...before, projects }, onFailure);
+  return replaceIndex(app, { ...before, projects });
+}
+
+/** Puts the project first, in place of its earlier Save. At its first Save, a name that is taken gets a number. */
+function withSaved(projects: readonly Project[], saved: Project): Project[] {
+  const others = projects.filter(({ id }) => id !== saved.id);
+  const isNew = others.length === projects.length;
+  return [isNew ? { ...saved, name: nameOfNew(saved.name, namesOf(others)) } : saved, ...others];
 }
 
 /** True once the open work is in the Library. */
@@ -71,8 +68,7 @@ export function saveWork(app: App): Promise<boolean> {
     if (!session?.dirty) return true;
     if (!(await confirmAudio(app, session.project))) return false;
     const saved = { ...dated(session.project), lastRender: null };
-    if (!(await commit(app, (projects) => [saved, ...projects.filter(({ id }) => id !== saved.id)])))
-      return false;
+    if (!(await commit(app, (projects) => withSaved(projects, saved)))) return false;
     app.device.haptic('success');
     await writeWork(app);
     return true;
@@ -97,10 +93,7 @@ export function duplicateProject(app: App, id: string): Promise<void> {
     if (!project || !(await confirmAudio(app, project))) return;
     const now = new Date().toISOString();
     await commit(app, (projects) => {
-      const name = nameOfCopy(
-        project.name,
-        projects.map((each) => each.name),
-      );
+      const name = nameOfCopy(project.name, namesOf(projects));
       return [{ ...project, id: app.device.newId(), name, createdAt: now, updatedAt: now }, ...projects];
     });
   });
@@ -119,16 +112,14 @@ export async function deleteProject(app: App, id: string): Promise<void> {
     choices: [{ label: 'Delete', tone: 'danger' }, { label: 'Cancel' }],
   });
   if (answer !== 'Delete') return;
-  const onFailure = (): void => tell(app, 'The project could not be deleted; free some space and try again');
   await app.inTurn(async () => {
-    // After a kill, an outdated record of this project would bring it back, or lose the edits that were to stay.
-    const { session, stored } = app.work.get();
-    if (
-      [session, stored].some((work) => work === undefined || work?.project.id === id) &&
-      !(await writeWork(app))
-    )
-      return onFailure();
-    if (await commit(app, (projects) => projects.filter((each) => each.id !== id), onFailure))
-      await storeSwap(app);
+    const { index } = app.library.get();
+    const project = savedProject(app, id);
+    if (!index || !project) return;
+    await shrinkIndex(
+      app,
+      { ...index, projects: index.projects.filter((each) => each !== project) },
+      project,
+    );
   });
 }

@@ -25,11 +25,13 @@ import { pick } from './user';
 
 const tick = () => new Promise(setImmediate);
 
-/** `watcher` hears of each launch, edit, save, render, answer and rebuild, and of damage to the list. */
+/** `watcher` hears of each launch, edit, save, render, answer and rebuild, and of damage to the records. */
 export function hurriedUser(seed, watcher) {
   const random = seededRandom(seed);
   const any = (list) => list[Math.floor(random() * list.length)];
   const user = { app: null, isInEditor: false, waits: [], unsettled: new Set(), errors: [] };
+  /** The project that the last Delete question was about. */
+  let toDelete;
 
   /** The device answers only when the walk lets it. */
   const slowly = (waits, failShare = 0) =>
@@ -45,7 +47,15 @@ export function hurriedUser(seed, watcher) {
     promise.catch((error) => user.errors.push(error)).finally(() => unsettled.delete(promise));
   }
 
-  /** Whatever was under way is left waiting for ever, on a disk that is no longer the device's. */
+  /** The key-value store loses the list, and mostly the open work with it, without any error. */
+  function emptyStore({ keys }) {
+    if (random() < 0.7) keys.clear();
+    else keys.delete('project-index');
+    watcher.damaged();
+    watcher.emptied();
+  }
+
+  /** A kill and a launch. The new app gets a copy of the disk, and what the old one was doing never finishes. */
   user.relaunch = async () => {
     const device = standInDevice(user.app ? structuredClone(user.app.device.disk) : undefined);
     const [waits, { sha256 }] = [[], device];
@@ -58,7 +68,7 @@ export function hurriedUser(seed, watcher) {
       device.disk.keys.set('project-index', index.slice(0, 1 + random() ** 2 * (index.length - 1)));
       unreadableShare = 0.25;
       watcher.damaged();
-    }
+    } else if (random() < 0.1) emptyStore(device.disk);
     device.pause = device.player.beforeAnswer = () => slowly(waits);
     device.sha256 = (text) => slowly(waits).then(() => sha256(text));
     const app = createApp(device);
@@ -66,6 +76,7 @@ export function hurriedUser(seed, watcher) {
     track(launch(app));
     for (await tick(); !app.library.get().index; await tick()) waits.shift()?.(false);
     watcher.launched(app);
+    watcher.audioLaunched(app);
   };
 
   function enter() {
@@ -85,7 +96,8 @@ export function hurriedUser(seed, watcher) {
   }
 
   function libraryActions(app) {
-    const id = any(app.library.get().index.projects)?.id;
+    const project = any(app.library.get().index.projects);
+    const id = project?.id;
     const open = (opening) => opening.then((isOpen) => isOpen && app === user.app && enter());
     return [
       [2, () => open(pick(app, toneWav({ rate: 8000, seconds: 0.1 + random() / 10 })))],
@@ -93,7 +105,7 @@ export function hurriedUser(seed, watcher) {
       [4, () => app.work.get().session?.dirty && enter()],
       [1, () => renameProject(app, id)],
       [1, () => duplicateProject(app, id)],
-      [2, () => deleteProject(app, id)],
+      [2, () => ((toDelete = project), deleteProject(app, id))],
       [canRebuild(app.library.get().index) ? 8 : 0, () => watcher.rebuilds(app, () => rebuildIndex(app))],
     ];
   }
@@ -122,6 +134,7 @@ export function hurriedUser(seed, watcher) {
   function answer(app, dialog) {
     const label = dialog.kind === 'rename' ? `Name ${Math.floor(random() * 99)}` : any(dialog.choices).label;
     watcher.answers(app, label);
+    if (label === 'Delete') watcher.confirmsDelete(toDelete);
     dialog.close(label);
   }
 
@@ -155,6 +168,7 @@ export function hurriedUser(seed, watcher) {
       [0.5, () => (setForeground(app, false), stopPlayback(app), autosave(app))],
       [app.ahead.get().isForeground ? 0 : 20, () => setForeground(app, true)],
       [0.3, () => app.device.disk.cache.clear()],
+      [0.1, () => emptyStore(app.device.disk)],
       [1, user.relaunch],
     ]);
     if (act === user.relaunch) await act();

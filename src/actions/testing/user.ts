@@ -25,11 +25,12 @@ export const shelf = (app) => projects(app).map(({ name, regions }) => `${name} 
 
 /** Launches the app with a user who gives `answers` in turn, and keeps what the dialogs said. */
 export async function start(device = standInDevice()) {
-  const app = Object.assign(createApp(device), { answers: [], said: [] });
+  const app = Object.assign(createApp(device), { answers: [], said: [], notes: [] });
   app.dialogs.subscribe(() => {
     const [dialog] = app.dialogs.get().queue;
     if (!dialog) return;
     app.said.push(dialog.title, ...(dialog.lines ?? []));
+    if (dialog.note) app.notes.push(dialog.note);
     dialog.close(app.answers.shift() ?? null);
   });
   await launch(app);
@@ -48,6 +49,22 @@ export async function withSaved(bytes = toneWav(), name = undefined) {
   await addDrawnRegion(app, BOX);
   await saveWork(app);
   return app;
+}
+
+/** Three projects of one region each, the newest first. “take” is the oldest, and “third” is open. */
+export async function withThree() {
+  const app = await withSaved();
+  for (const name of ['second.wav', 'third.wav']) {
+    await pick(app, toneWav(), name);
+    await addDrawnRegion(app, BOX);
+    await saveWork(app);
+  }
+  return app;
+}
+
+export async function answering(app, answer, act) {
+  app.answers.push(answer);
+  await act(app);
 }
 
 /** Changes a stored record as damage or another version would. */

@@ -4,9 +4,9 @@ import { unbrokenPace } from '@/src/audio/pace';
 import { renderCuts, soundKey } from '@/src/audio/render/renderCuts';
 import { currentRender } from '../state';
 
-/** Holds every render, seen or not, to the regions as they are now, and to a tap on Render. */
+/** Checks that every render, shown or run ahead, is of the regions as they are now, and that none shows without a tap. */
 export function watchRenders(counts) {
-  const [taps, seen, checked] = [new Map(), new WeakSet(), new WeakSet()];
+  const [taps, seen, checked] = [new Map(), new Set(), new WeakSet()];
   let wasAsked = false;
 
   function assertUnseen(app) {
@@ -15,11 +15,12 @@ export function watchRenders(counts) {
       assert.ok(work.editor && isForeground && !currentRender(work), 'A needless render runs ahead');
       assert.equal(started.key, soundKey(work.session.project.regions), 'A stale render runs ahead');
     }
-    // Loading the Editor brings a cached render.
-    const isAsked = taps.get(app) > 0 || app.jobs.isRunning('load');
-    const shows = app.jobs.isRunning('render') || (work.render && !seen.has(work.render));
+    const isAsked = taps.get(app) > 0;
+    // A render is known by its file, so that one which the Editor loads from the cache is not taken for new.
+    const file = work.render?.info.processedPath;
+    const shows = app.jobs.isRunning('render') || (file && !seen.has(file));
     assert.ok(!shows || isAsked || wasAsked, 'A render shows without a tap');
-    if (work.render) seen.add(work.render);
+    seen.add(file);
     wasAsked = isAsked;
   }
 
