@@ -1,3 +1,4 @@
+import { floatWav, mix, peaWhistle, tone } from '@/src/audio/testing/sounds';
 import { middleOf } from '@/src/plot/axes';
 import { expect } from './app';
 import { beside } from './finger';
@@ -160,6 +161,29 @@ for (const [viewport, first, second] of [
     await app.tap('Undo');
     await expect.poll(plot.numbers).toBe('');
   });
+
+test('the strip says what each drawing did, on the smallest phone', async ({ app, finger, plot }) => {
+  await app.page.setViewportSize({ width: 320, height: 548 });
+  await app.open(
+    'whistles.wav',
+    floatWav(48000, mix(tone(48000, 6, 300, 0.2), peaWhistle(48000, 6, 2700, 0.1))),
+  );
+  const at = await plot.locator();
+  const drawings = [
+    [at(1, 300), at(3, 300), /^300 Hz line · tap its box to adjust$/],
+    [at(2, 300), at(5, 300), /^300 Hz box extended · tap it to adjust$/],
+    [at(2, 300), at(4, 300), /^300 Hz has a box · tap it to adjust$/],
+    [at(1, 2700), at(5, 2700), /^2[67]\d\d Hz band · tap its box to adjust$/],
+    [at(1, 8000), at(2, 15000), /^Box added · tap it to adjust$/],
+    [at(3, 40), at(4, 160), /^Tap to adjust · over a voice, try −10 to −20 dB$/],
+  ];
+  for (const [from, to, words] of drawings) {
+    await finger.drag(from, to);
+    await expect.poll(plot.numbers).toMatch(words);
+  }
+  await expect(app.rows).toHaveCount(4);
+  await expectBox(app, 0, [1, 5, 295, 305]);
+});
 
 test('the tap after a flicked stroke is not lost', async ({ app, finger, plot }) => {
   await app.open('hum.wav', tonesWav(6, [60, 0.2], [120, 0.2], [180, 0.2]));

@@ -4,6 +4,7 @@ import type { StrokeOutcome } from '@/src/actions/editor/stroke';
 import { selectedRegion } from '@/src/actions/state';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { WHOLE_VIEW, xOfSeconds, yOfHz, type Projection, type Viewport } from '@/src/plot/axes';
+import { fitText } from '@/src/plot/fitText';
 import { decibelsAt } from '@/src/plot/raster';
 import type { Spot } from '@/src/plot/scene';
 import type { Region } from '@/src/project/model';
@@ -18,7 +19,10 @@ export interface StripControl {
   report(outcome: StrokeOutcome): void;
 }
 
-/** The last tap or stroke. It is news for as long as its view lasts, and a stroke's region stays as drawn. */
+/**
+ * What the last tap read or the last drawing did. It is shown until the user zooms or pans. A drawing's words also
+ * go once its region is edited, tapped or deselected.
+ */
 type News = { viewport: Viewport } & ({ spot: Spot } | { region: Region | null; words: string });
 
 const ZOOM_HINT = 'Two fingers move · double tap zooms out';
@@ -30,26 +34,19 @@ function readout({ seconds, hz }: Spot, spectrogram: Spectrogram, projection: Pr
   return `${seconds.toFixed(2)} s · ${hz} Hz · ${level}`;
 }
 
-function strokeText(outcome: StrokeOutcome): string | null {
-  if (outcome.kind === 'noLine')
-    return `No line found · ${outcome.box ? 'box kept as drawn' : 'zoom in, or draw taller'}`;
-  if (outcome.kind !== 'line') return null;
-  const hz = `${Math.round(outcome.hz)} Hz`;
-  return outcome.hadBox ? `Second box on ${hz} · tap to adjust` : `${hz} line · tap its box to adjust`;
-}
-
 /** What the strip above the plot says while no finger is down. */
 export function useStrip(projection: Projection, spectrogram: Spectrogram | null): StripControl {
   const app = useApp();
   const { viewport } = projection;
-  const untouched = useWork((work) => (work.hasHandles ? null : selectedRegion(work)));
+  const selectedWithoutHandles = useWork((work) => (work.hasHandles ? null : selectedRegion(work)));
   const [news, setNews] = useState<News | null>(null);
-  if (news && (news.viewport !== viewport || ('region' in news && news.region !== untouched))) setNews(null);
+  if (news && (news.viewport !== viewport || ('region' in news && news.region !== selectedWithoutHandles)))
+    setNews(null);
 
   const read = useCallback((spot: Spot | null) => setNews(spot && { viewport, spot }), [viewport]);
   const report = useCallback(
     (outcome: StrokeOutcome) => {
-      const words = strokeText(outcome);
+      const words = outcome.kind !== 'nothing' && fitText(outcome);
       setNews(words ? { viewport, region: selectedRegion(app.work.get()), words } : null);
     },
     [app, viewport],

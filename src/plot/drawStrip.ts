@@ -4,7 +4,7 @@ import { REGION_COLORS } from './drawRegions';
 import { fill, textWidth, write, type Pen } from './pen';
 import type { Scene } from './scene';
 
-// The strip above the plot, where no finger hides it. Worklets.
+// Draws the strip of text above the plot, where no finger hides it. These are worklets, run on the UI thread.
 
 /** Its text is this much larger than the rulers', where that fits. */
 const LARGEST_SCALE = 1.2;
@@ -16,7 +16,7 @@ interface Phrase {
   ground: string;
 }
 
-/** Centred in `room`, and smaller if it must be. */
+/** Draws the phrase in the middle of `room`, shrinking its type if it would not fit. */
 function drawPhrase(pen: Pen, { text, color, ground }: Phrase, room: Rect): void {
   'worklet';
   const natural = textWidth(pen, text);
@@ -31,7 +31,7 @@ function drawPhrase(pen: Pen, { text, color, ground }: Phrase, room: Rect): void
   pen.canvas.restore();
 }
 
-/** The caption, and beside it the numbers of the box under the finger or else the Editor's words. */
+/** Draws the caption, if any. Beside it go the numbers of the box being dragged, or else the strip's words. */
 export function drawStrip(pen: Pen, { caption, colors, editing }: Scene, plot: Rect): void {
   'worklet';
   const room = { x: plot.x, y: (plot.y - PILL.height) / 2 - 1, width: plot.width, height: PILL.height };

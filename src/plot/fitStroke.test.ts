@@ -1,16 +1,27 @@
 import assert from 'node:assert/strict';
-import { test } from 'node:test';
+import { before, describe, test } from 'node:test';
 
 import { unbrokenPace } from '@/src/audio/pace';
 import { seededRandom } from '@/src/audio/random';
 import { trueReach } from '@/src/audio/render/regionGain';
 import { synthesizeStudy } from '@/src/audio/study';
 import { cut } from '@/src/audio/testing/signals';
-import { hiss, mix, pictureOf, strings, tone, voice } from '@/src/audio/testing/sounds';
+import {
+  chirps,
+  hiss,
+  mix,
+  noiseBand,
+  peaWhistle,
+  pictureOf,
+  strings,
+  tone,
+  voice,
+} from '@/src/audio/testing/sounds';
 import { WHOLE_VIEW, yOfHz } from './axes';
 import { amplitudeOver, depthReached, dragAt, fit, outcome, PLOTS, projectionOf } from './testing/strokes';
 
 const RATES = [48000, 44100, 16000, 22050, 8000, 48000, 96000];
+const SMALLEST_PLOT = { x: 0, y: 0, width: 248, height: 160 };
 const PHONE = projectionOf(48000, 2);
 
 function dice(seed) {
@@ -171,15 +182,120 @@ test('a long drag of 12 points or more with no line is kept as drawn, and says s
   assert.deepEqual(await outcome(await overHiss(), drawn, PHONE), { kind: 'noLine', box: drawn });
 });
 
-test('a stroke passes over a line that has a box, unless that is at another time or no other is in reach', async () => {
-  const picture = await overHiss(...[100, 300, 360].map((hz) => tone(48000, 2, hz, 0.01)));
-  async function beside(aim, box) {
-    const { hz, hadBox } = await outcome(picture, dragAt(PHONE, 0, 2, aim, [2, 2]), PHONE, [box]);
-    return [hz, hadBox];
+describe('a stroke on a line that has a box', () => {
+  let picture;
+  before(async () => (picture = await overHiss(...[100, 300, 340].map((hz) => tone(48000, 2, hz, 0.01)))));
+  const again = (aim, startSec, endSec, box) =>
+    outcome(picture, dragAt(PHONE, startSec, endSec, aim, [2, 2]), PHONE, [{ ...box, id: 'first' }]);
+
+  test('lengthens the box at either end, and keeps its Hz, though another line is close', async () => {
+    const grown = (startSec, endSec) => ({
+      kind: 'grown',
+      id: 'first',
+      hz: 300,
+      box: { startSec, endSec, lowHz: 290, highHz: 312 },
+    });
+    assert.deepEqual(await again(300, 0.2, 1.8, cut(0.5, 1, 290, 312)), grown(0.2, 1.8));
+    assert.deepEqual(await again(300, 1.05, 1.8, cut(0.5, 1, 290, 312)), grown(0.5, 1.8));
+  });
+
+  test('takes the plain tone beside it if the box covers the stroke, or all but a few points of it', async () => {
+    for (const startSec of [0.3, 0.18]) {
+      const { kind, hz } = await again(300, startSec, 1.5, cut(0.2, 1.8, 295, 305));
+      assert.deepEqual([kind, hz], ['line', 340]);
+    }
+  });
+
+  test('adds nothing if the box covers it and no other tone is within 5 points', async () => {
+    const { kind, id } = await again(100, 0.3, 1.5, cut(0.2, 1.8, 95, 105));
+    assert.deepEqual([kind, id], ['covered', 'first']);
+    assert.equal((await again(100, 0.18, 1.5, cut(0.2, 1.8, 95, 105))).kind, 'grown');
+  });
+
+  test('gets its own box if that one is switched off, is at another time, or is round a whole area', async () => {
+    const off = { ...cut(0, 2, 295, 305), enabled: false };
+    for (const box of [off, cut(0, 0.5, 295, 305), cut(0, 2, 50, 4000)]) {
+      const { kind, hz } = await again(300, 1, 2, box);
+      assert.deepEqual([kind, hz], ['line', 300]);
+    }
+  });
+
+  test('does not move onto a faint tone or a wavering note beside it', async () => {
+    const squeal = tone(48000, 2, 3150, 0.05);
+    const region = { ...cut(0, 2, 3145, 3155), id: 'first' };
+    const note = tone(48000, 2, (at) => 3477 * (1 + 0.02 * Math.sin(30 * at)), 0.01);
+    for (const beside of [tone(48000, 2, 3477, 0.00015), note]) {
+      const both = await overHiss(squeal, beside);
+      assert.ok(holds(await strokeAt(both, 3477, 0), 3477));
+      assert.equal((await outcome(both, dragAt(PHONE, 0, 2, 3150, [1, 1]), PHONE, [region])).kind, 'covered');
+    }
+  });
+
+  test('does not take a sliver in the middle of a whistle to cover it', async () => {
+    const whistle = await overHiss(peaWhistle(48000, 2, 2700, 0.02));
+    const on = (box) =>
+      outcome(whistle, dragAt(PHONE, 0.2, 1.8, 2700, [2, 2]), PHONE, [{ ...cut(), ...box, id: 'first' }]);
+    const { kind, box } = await on(cut(0, 2, 2715, 2725));
+    assert.ok(kind === 'grown' && holds(box, 2570, 2830));
+    assert.equal((await on(box)).kind, 'covered');
+  });
+
+  test('makes the box taller too, if the sound strays from it', async () => {
+    const region = { ...cut(0, 1, 2990, 3000), id: 'first' };
+    const glide = tone(48000, 2, (at) => 2750 + 250 * at, 0.02);
+    const { kind, box } = await outcome(await overHiss(glide), dragAt(PHONE, 0, 2, 3000, [0, 0]), PHONE, [
+      region,
+    ]);
+    assert.equal(kind, 'grown');
+    assert.ok((await depthReached(glide, 48000, box)) < -30);
+  });
+});
+
+for (const [name, sound] of Object.entries({ peaWhistle, chirps, noiseBand }))
+  test(`9 strokes in 10 take 20 dB from ${name} over a voice, with a box under 0.7 octave tall`, async () => {
+    const between = dice(4);
+    const taken = [];
+    for (const [seed, hz] of [1400, 2700, 4800, 9000].entries()) {
+      const rate = RATES[seed % 2];
+      const alone = sound(rate, 2, hz, 0.03);
+      const picture = await pictureOf(mix(voice(rate, 2, seed), alone), rate);
+      for (const plot of [...PLOTS, SMALLEST_PLOT]) {
+        const projection = { ...projectionOf(rate, 2), plot };
+        const box = await fit(
+          picture,
+          dragAt(projection, 0, 2, hz, [between(-3, 3), between(-3, 3)]),
+          projection,
+        );
+        taken.push(
+          !!box && box.highHz < 2 ** 0.7 * box.lowHz && (await depthReached(alone, rate, box)) <= -20,
+        );
+      }
+    }
+    assert.ok(taken.filter(Boolean).length >= 0.9 * taken.length, `${taken}`);
+  });
+
+test('a whistle is taken whole when zoomed in, and on the linear scale', async () => {
+  const whistle = peaWhistle(48000, 2, 2700, 0.02);
+  const picture = await overHiss(whistle);
+  const zoomed = projectionOf(48000, 2, 'log', { ...WHOLE_VIEW, frequency: { from: 0.6, to: 0.8 } });
+  for (const projection of [zoomed, projectionOf(48000, 2, 'linear')]) {
+    assert.ok((await depthReached(whistle, 48000, await strokeAt(picture, 2700, 3, projection))) < -30);
   }
-  assert.deepEqual(await beside(300, cut(0, 2, 295, 305)), [360, false]);
-  assert.deepEqual(await beside(300, cut(0, 0.5, 295, 305)), [300, false]);
-  assert.deepEqual(await beside(100, cut(0, 2, 95, 105)), [100, true]);
+});
+
+test('a faint tone right under the finger does not win over a bright band', async () => {
+  const faint = tone(48000, 2, 3020, 0.00025);
+  assert.ok(holds(await strokeAt(await overHiss(faint), 3020, 0), 3020));
+  const picture = await overHiss(faint, peaWhistle(48000, 2, 2700, 0.01));
+  assert.ok(holds(await strokeAt(picture, 3020, 0), 2600, 2800));
+});
+
+test('the pitch of a voice is not taken for a whistle’s band', async () => {
+  for (let seed = 0; seed < 5; seed++) {
+    const picture = await pictureOf(voice(48000, 2, seed), 48000);
+    for (const hz of [100, 140, 200])
+      assert.notEqual((await outcome(picture, dragAt(PHONE, 0, 2, hz, [0, 0]), PHONE)).kind, 'band');
+  }
 });
 
 test('a tone that wavers or drifts gets a box that is tall enough, and little taller', async () => {

@@ -45,6 +45,34 @@ export function hiss(sampleRate, seconds, seed, amplitude, smoothing = 0) {
   return samples;
 }
 
+/** A referee's whistle, whose pea shakes its pitch and its level about 35 times a second. */
+export function peaWhistle(sampleRate, seconds, hz, amplitude) {
+  const pea = (at) => Math.sin(2 * Math.PI * 35 * at + 3 * Math.sin(11 * at));
+  return tone(
+    sampleRate,
+    seconds,
+    (at) => hz * (1 + 0.05 * pea(at)),
+    (at) => amplitude * (1 + 0.4 * pea(at)),
+  );
+}
+
+/** Noise within about 7% of `hz`, as a cicada makes. It has the power of a tone of this amplitude. */
+export function noiseBand(sampleRate, seconds, hz, amplitude, seed = 1) {
+  const slow = hiss(sampleRate, seconds, seed, 1);
+  const follow = (2 * Math.PI * 0.12 * hz) / sampleRate;
+  for (let pass = 0; pass < 6; pass++) {
+    for (let i = 0, last = 0; i < slow.length; i++) slow[i] = last += follow * (slow[i] - last);
+  }
+  const rms = Math.sqrt(slow.reduce((sum, sample) => sum + sample * sample, 0) / slow.length);
+  return tone(sampleRate, seconds, hz, amplitude / rms).map((sample, i) => sample * slow[i]);
+}
+
+/** A cricket: a band of noise that sounds for 0.2 s in every 0.35. */
+export function chirps(sampleRate, seconds, hz, amplitude) {
+  const swell = (at) => Math.sqrt(Math.max(0, Math.sin((Math.PI * (at % 0.35)) / 0.2)));
+  return noiseBand(sampleRate, seconds, hz, amplitude).map((sample, i) => sample * swell(i / sampleRate));
+}
+
 /** Voiced syllables with gaps: a gliding pulse train through three formants, over room noise. */
 export function voice(sampleRate, seconds, seed) {
   const random = seededRandom(seed);

@@ -29,8 +29,8 @@ export function dragAt(projection, startSec, endSec, hz, misses) {
   return { startSec, endSec, lowHz: Math.min(...ends), highHz: Math.max(...ends) };
 }
 
-export const outcome = (picture, drawn, projection, boxes = []) =>
-  fitStroke(picture, drawn, boxes, projection, unbrokenPace());
+export const outcome = (picture, drawn, projection, regions = []) =>
+  fitStroke(picture, drawn, () => regions, projection, unbrokenPace());
 export const fit = async (...stroke) => (await outcome(...stroke)).box;
 
 /** The amplitude of a sine that stands `db` over the picture's mean power at `hz`, between two times. */
