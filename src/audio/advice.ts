@@ -3,7 +3,7 @@ import { grouped, rounded } from './numberText';
 import type { Findings, Problem } from './problems';
 
 const ADVISED_RATE = 48_000;
-/** The sound of the largest recording that opens, as 64-bit floats. */
+/** The most bytes that audio within the other limits can take, which is as 64-bit floats. */
 const MOST_SOUND_BYTES = SOURCE_LIMITS.frames * SOURCE_LIMITS.channels * 8;
 const KEEP_SOUND = 'save the sound alone, without video, artwork or other extra data';
 
@@ -16,7 +16,7 @@ function trimAt(sampleRate: number, { format }: Findings = {}): string {
   return `trim it to ${rounded(tenths / 10, 1)} s or less`;
 }
 
-/** The steps that bring a recording within every limit, and no step that the others make needless. */
+/** The steps that bring a recording within every limit. A step is left out if the others already achieve it. */
 function limitSteps(problems: readonly Problem[]): string[] {
   const isConverted = problems.some(({ kind }) => kind === 'sampleRate');
   const steps = problems.flatMap((problem) => {
@@ -63,7 +63,7 @@ function projectAdvice(field: string, detail?: Problem): string {
 /** One sentence that says how to get the file in. */
 export function adviceFor(problems: readonly Problem[]): string {
   const [first, second] = problems;
-  // Nothing is known of such a file's length, so the limit is named now to save a second trip.
+  // The file's length is unknown, so name the limit now, or the converted file might be refused as well.
   const asWav = `Export up to ${SOURCE_LIMITS.seconds} s of it as a 24-bit WAV from an audio editor, then open that.`;
   switch (first.kind) {
     case 'projectField':

@@ -99,7 +99,7 @@ export async function importAudio(
     return await openAsStored(found, stored, (reading) => openReading(scanner, format, found, reading, pace));
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
-    // The size line follows any other.
+    // A file over the size limit is told so, after whatever else is wrong with it.
     const problems = [...error.problems, ...sizeProblems(source.size)].map((each) => ({ ...each, findings }));
     throw new Refusal(problems, error.cause);
   }

@@ -4,7 +4,7 @@ import type { Problem } from './problems';
 
 const MOST_DECIMALS = 20;
 
-/** `value` with the fewest decimals, from `least` up, at which it does not mislead. */
+/** Adds decimals until the rounded number no longer misleads, so that 12.00002 s is never shown as 12.0 s. */
 function faithful(value: number, least: number, misleads: (shown: number) => boolean): string {
   let decimals = least;
   while (decimals < MOST_DECIMALS && misleads(Number(value.toFixed(decimals)))) decimals++;

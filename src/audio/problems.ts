@@ -29,7 +29,7 @@ export interface Findings {
   format?: SourceFormat;
   sampleRate?: number;
   isLengthKnown?: boolean;
-  /** At most this much of the file is neither sound nor shrinks with it. */
+  /** An upper bound on the bytes of video, artwork and tags, which trimming the sound would leave in. */
   extraBytes?: number;
 }
 

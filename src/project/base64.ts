@@ -1,7 +1,7 @@
 import { copyBytes, type ByteSource, type Emit } from '@/src/audio/formats/bytes';
 import { inRuns, type Pace } from '@/src/audio/pace';
 
-/** A multiple of 3, so that runs join without padding, and few enough to pass as arguments. */
+/** A multiple of 3, so that the encoded pieces join without padding, and few enough to be one call's arguments. */
 const RUN_BYTES = 3 * 8192;
 const RUN_LETTERS = 4 * 8192;
 

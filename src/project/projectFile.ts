@@ -53,7 +53,7 @@ async function readJson(file: TextSource, pace: Pace): Promise<unknown> {
   }
 }
 
-/** A region that breaks a rule within `bounds` is refused. `stated` decides which of its fields is named. */
+/** Refuses a repeated id, or a region that is invalid within `bounds`. `stated` decides which field is named. */
 function checkRegions(regions: Region[], bounds: Bounds, stated: Bounds = bounds): void {
   regions.forEach((region, index) => {
     const [fault] = boxFaults(region, bounds).length > 0 ? boxFaults(region, stated) : [];
@@ -83,8 +83,8 @@ async function importEmbedded(
 }
 
 function checkFacts(stated: Portable, { format, pcm, endsEarly, audioTracks }: ImportedAudio): void {
-  // Devices decode one M4A to slightly different lengths, and HE-AAC with or without the layers that double its
-  // rate and its channels. A browser may also have decoded it at the rate of another of its tracks.
+  // Devices decode one M4A to slightly different lengths, and HE-AAC at either of two rates and channel counts.
+  // In a browser, version 1.0 could also decode a file with several audio tracks at the rate of another of them.
   const isExact = format !== 'm4a';
   const slack = frameSlack(format);
   const scale = pcm.sampleRate / stated.sampleRate;
@@ -121,7 +121,7 @@ export async function importProjectFile(
   return { name: stated.name, sourceFileName: stated.sourceFileName, regions: inOrder(regions), audio };
 }
 
-/** The audio goes last and in runs, so the settings are readable at the top and never held twice. */
+/** The audio goes last, so that the settings are at the top, and is written in pieces to save memory. */
 export async function writeProjectFile(
   project: Portable,
   source: ByteSource,

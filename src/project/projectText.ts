@@ -8,26 +8,26 @@ const AUDIO_KEY = '"sourceBase64"';
 const TOKENS_PER_STEP = 2048;
 const OPENING_BYTES = 4096;
 const BYTE_ORDER_MARK = /^(\xef\xbb\xbf|\xff\xfe|\xfe\xff)/;
-/** An object, or a list of texts or numbers. A bracket alone also starts RTF, lyrics, subtitles, INI files and logs. */
+/** How an object or an array starts. A bracket is not enough: RTF, lyrics, subtitles and logs start with one too. */
 const JSON_OPENINGS = [
   /^[\s[]*\{\s*("|\}|$)/,
   /^\s*\[[\s[]*("|$)/,
   /^\s*\[([\s[\],\d.eE+-]|true|false|null)*(,\s*["{]|$)/,
-  // A project that was spoilt by hand at its very start.
+  // A project with a typing mistake in its first few characters.
   /^\s*\{[^\\]*formatVersion/,
 ];
 
 /** Whether the file starts as JSON does, which no recording can. */
 export async function looksLikeJson(file: ByteSource): Promise<boolean> {
-  // Import meets the same failure, and knows what to say of it.
+  // If the read fails, say no: importing the file as audio then fails too, and reports it.
   const opening = await readRange(file, 0, OPENING_BYTES).catch(() => new Uint8Array(0));
   const marked: string = Reflect.apply(String.fromCharCode, null, opening);
-  // UTF-16 loses its zeros, to be refused as a project and not as a recording.
+  // Drop UTF-16's zero bytes, so that a project saved as UTF-16 is refused as a project and not as a recording.
   const text = marked.replace(BYTE_ORDER_MARK, ' ').replace(/([^\0])\0/g, '$1');
   return JSON_OPENINGS.some((pattern) => pattern.test(text));
 }
 
-/** Just past the string that opens at `start`. Infinity if it never closes, or is absurdly full of escapes. */
+/** The index after the string that opens at `start`. Infinity if it never closes, or has a million escaped quotes. */
 function stringEnd(text: string, start: number): number {
   let effort = 0;
   for (let end = text.indexOf('"', start + 1); end >= 0; end = text.indexOf('"', end + 1)) {
@@ -40,8 +40,8 @@ function stringEnd(text: string, start: number): number {
 }
 
 /**
- * Whether the text is small once white space and the audio are left out. Parsing takes a hundred times the
- * size of a text of empty arrays, so this is judged first, and gives up as soon as the answer is no.
+ * Whether the text is within `MOST_SETTINGS_BYTES`, not counting white space and the audio. Check this before parsing:
+ * JSON that is full of empty arrays takes a hundred times its size in memory.
  */
 export async function hasSmallSettings(text: string, pace: Pace): Promise<boolean> {
   const encoder = new TextEncoder();
@@ -56,7 +56,7 @@ export async function hasSmallSettings(text: string, pace: Pace): Promise<boolea
       if (end > text.length) return false;
       token.lastIndex = end;
       if (depth === 1 && beforeLast === AUDIO_KEY && last === ':') {
-        // Of a repeated key only the last counts as the audio.
+        // If the key is repeated, JSON.parse keeps the last value, so the earlier one counts as settings.
         bytes += audioLength;
         audioLength = end - match.index;
         found = '';

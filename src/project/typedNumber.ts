@@ -52,7 +52,7 @@ export function readTypedNumber(typed: string, unit: Unit): TypedNumber {
   if (exponent === undefined || decimal === null) {
     return { fault: `Not a number of ${unit === 's' ? 'seconds' : 'Hz'}; type it like ${EXAMPLES[unit]}` };
   }
-  // Thousands of seconds or of kHz fit no recording, but thousands of Hz or of ms do.
+  // "1,500" is ambiguous in Hz or ms. In seconds or kHz it can only be a decimal, as 1500 would fit no recording.
   const [, whole, fraction] = (unit === 'Hz' ? exponent === 0 : exponent < 0)
     ? (EITHER_WAY.exec(digits) ?? [])
     : [];

@@ -23,7 +23,7 @@ const READING_SHARE = 0.9;
 
 function reportRefusal(app: App, title: string, error: unknown): void {
   if (!(error instanceof Refusal)) logFailure(error);
-  // Android's picker makes its copy in the middle of a read.
+  // On Android a read may copy the picked file first, so a failed read can be caused by a full disk.
   if ((error instanceof Refusal ? error.cause : error) instanceof WriteRefused) return tellDiskFull(app);
   const problems = error instanceof Refusal ? error.problems : [{ kind: 'unreadable' } as const];
   tell(app, title, problems.map(problemLine), adviceFor(problems));

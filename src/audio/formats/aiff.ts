@@ -9,10 +9,10 @@ const AIFF_COMMON_BYTES = 18;
 const AIFC_COMMON_BYTES = 22;
 /** SSND starts with an offset to the first sample and a block size. */
 const SOUND_PREFIX_BYTES = 8;
-/** An 80-bit float reaches 10^±4932. Outside this range it is noise, not a rate worth quoting. */
+/** The rate is an 80-bit float. A value outside this range is reported as damage, and not quoted as a rate. */
 const PLAUSIBLE_RATES = { least: 1e-6, most: 2 ** 32 };
 
-/** Where the code names a width, it wins: QuickTime states 16 bits whatever it writes. */
+/** By compression code. A code that implies a width overrides COMM, where QuickTime always states 16 bits. */
 const SAMPLE_TYPES = new Map<string, (bits: number) => SampleType | null>([
   ['none', (bits) => signedInt(bits, 'big')],
   ['twos', (bits) => signedInt(bits, 'big')],

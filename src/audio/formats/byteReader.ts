@@ -1,6 +1,6 @@
 export type Endianness = 'little' | 'big';
 
-/** Reads fields from a few header bytes. Past their end it gives zeros, and `has` tells the two apart. */
+/** Reads fields from a few header bytes. A field past their end reads as 0; use `has` where that matters. */
 export class ByteReader {
   readonly bytes: Uint8Array;
   private readonly view: DataView;

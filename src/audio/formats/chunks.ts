@@ -36,7 +36,7 @@ export interface FoundChunks {
 const CHUNK_HEADER_BYTES = 8;
 const HEAD_BYTES = 40;
 const UNKNOWN_SIZE = 0xffff_ffff;
-/** Programs that write to a pipe state some size near 2^31 or 2^32, each its own. */
+/** A program that writes to a pipe cannot know the size, and states a placeholder near 2^31 or 2^32. */
 const LEAST_PLACEHOLDER = 2_000_000_000;
 const CHUNK_ID = /^[!-~][ -~]{3}$/;
 
@@ -62,7 +62,7 @@ export async function findChunks(
     return !isLandmark(window, at) && !isWellFormed(window, at, offset);
   }
 
-  /** Null for a streamed file, or one whose recorder died: it never had its size filled in. */
+  /** Null if the size was never filled in, as happens when a file is streamed or its recorder crashes. */
   function audioSize(window: ByteReader, at: number, body: number): number | null {
     const [field, rest] = [window.u32(at + 4), fileSize - body];
     if (wideAudioSize && wideAudioSize !== UNKNOWN_SIZE)

@@ -5,7 +5,7 @@ import { ByteReader, type Endianness } from './byteReader';
 import { readRange, type ByteSource } from './bytes';
 
 const WINDOW_BYTES = { least: 2 * 1024, most: 32 * 1024 };
-/** No header that is visited needs more than this at once. */
+/** `walk` gives its visitor at least this many bytes of each header, unless the file ends first. */
 const HEADER_BYTES = 64;
 /** What may be read of a file that is already known to be too large. */
 const OVERSIZE_BUDGET_BYTES = MIB / 2;
@@ -28,16 +28,16 @@ export class HeaderScanner {
     this.isOversize = source.size > SOURCE_LIMITS.bytes;
   }
 
-  /** All that is at hand from `offset` on: at least `length` bytes, unless the file ends first. */
+  /** The bytes from `offset` to the buffer's end: at least `length` bytes, unless the file ends first. */
   private async bytesFrom(offset: number, length: number): Promise<Uint8Array> {
     const heldTo = this.heldFrom + this.held.length;
     if (offset < this.heldFrom || Math.min(offset + length, this.source.size) > heldTo) {
-      // Reads grow while headers lie close together, and start small again after a leap over audio.
+      // Double the read size while headers lie close together, and start small again after skipping audio.
       const isNear = Math.abs(offset - heldTo) < WINDOW_BYTES.most / 4;
       const grown = isNear ? Math.min(2 * this.held.length, WINDOW_BYTES.most) : 0;
       const wanted = Math.max(length, grown, WINDOW_BYTES.least);
       this.bytesRead += wanted;
-      // The size is then all that is known, and import adds that line to any refusal.
+      // Give up with no problem named. `importAudio` adds the line about the file's size to every refusal.
       if (this.isOversize && this.bytesRead > OVERSIZE_BUDGET_BYTES) refuse();
       this.held = await readRange(this.source, offset, wanted);
       this.heldFrom = offset;
@@ -49,7 +49,7 @@ export class HeaderScanner {
     return new ByteReader((await this.bytesFrom(offset, length)).subarray(0, length), endianness);
   }
 
-  /** Follows a chain of headers. One read serves all that lie in it, so a million tiny ones stay cheap. */
+  /** Follows a chain of headers. All that lie in one read are visited together, so many tiny ones are cheap. */
   async walk(start: number, endianness: Endianness, visit: Visit): Promise<void> {
     const { size } = this.source;
     let offset: number | null = start;

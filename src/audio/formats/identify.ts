@@ -37,13 +37,13 @@ export function ownFormat(window: ByteReader, at: number): SourceFormat | null {
   return null;
 }
 
-/** Whether boxes from `start` on lead to a movie. QuickTime needs no `ftyp`, and a text can spell one box's type. */
+/** Recognises a movie that does not start with `ftyp`. Sizes are checked too, as plain text can spell a box's type. */
 async function leadsToMovie(scanner: HeaderScanner, start: number): Promise<boolean> {
   let isMovie = false;
   await scanner.walk(start, 'big', (window, at, offset) => {
     const [size, type] = [window.u32(at), window.tag(at + 4)];
     if (FILLER_BOXES.includes(type) && size >= 8) return offset + size;
-    // A file that was cut short lacks its last box's end, but no text starts with so low a byte.
+    // In a file that was cut short the box does not fit. Accept it if its size starts with a byte that text never has.
     const isSize = offset + size <= scanner.source.size || window.u8(at) < 9;
     isMovie = ownFormat(window, at) === 'm4a' || (isSize && (type === 'moov' || type === 'mdat'));
     return null;
@@ -68,7 +68,7 @@ export async function identify(scanner: HeaderScanner): Promise<{ format: Source
     start = offset;
     const tagLength = id3Length(window, at);
     if (tagLength > 0) return offset + tagLength;
-    // Some taggers pad past the size that they declare. An MP4 box's size starts with zeros too.
+    // Skip the zeros that some programs leave after a tag, but not the zeros that start an MP4 box's size.
     const isPadding =
       offset > 0 && window.u8(at) === 0 && !(window.u8(at + 4) && FIRST_BOXES.includes(window.tag(at + 4)));
     return isPadding ? offset + 1 : null;

@@ -53,7 +53,7 @@ export function wavAdpcm(channels: number, blockBytes: number, endianness: Endia
   const rowBytes = 4 * channels;
   const partialFrames = (bytes: number): number => {
     if (bytes < rowBytes) return 0;
-    // Mono has nothing to interleave, so its blocks need not end on a whole row.
+    // A row is 4 bytes of each channel. A mono block may end part of the way through one.
     return 1 + (channels === 1 ? 2 * (bytes - rowBytes) : 8 * (Math.floor(bytes / rowBytes) - 1));
   };
   const blockFrames = partialFrames(blockBytes);
@@ -90,7 +90,7 @@ export function quickTimeAdpcm(channels: number): Codec {
           const header = reader.u16(at);
           const stated = { value: signed16(header & 0xff80), index: clamp(header & 0x7f, 0, LAST_INDEX) };
           const running = states[channel];
-          // The header keeps only nine bits of the value, so the running one is better while they agree.
+          // The header has only the top nine bits of the value. Prefer the last block's exact one if they agree.
           const agrees = running?.index === stated.index && Math.abs(running.value - stated.value) <= 0x7f;
           states[channel] = agrees ? running : stated;
           expand(states[channel], blocks, at + 2, out, first, blockFrames);

@@ -1,7 +1,7 @@
 import type { Pace } from '../pace';
 import type { Pcm } from '../pcm';
 
-/** One view of where a file's sound starts and ends, and how to get its samples once the limits have passed. */
+/** One choice of which part of a file's audio to open: its length, and a function that decodes it. */
 export interface Reading {
   frames: number;
   /** Whether a recording of another format follows this one. */
@@ -13,17 +13,18 @@ export interface Reading {
 export interface Inspection {
   sampleRate: number;
   channels: number;
+  /** The part that a fresh import opens. */
   reading: Reading;
   /** The ways in which earlier versions of the app read this file. Their projects were made on these. */
   earlierReadings: () => Promise<Reading[]>;
   /** For an M4A: `reading` cut down to this many frames. */
   firstFrames?: (frames: number) => Reading;
-  /** False for a file that is too large to be counted to its end. */
+  /** False if the file is over the size limit and too little of it was read to measure it. */
   isLengthKnown: boolean;
-  /** Declared, but past the end of the file. */
+  /** Frames that the headers declare, but that lie past the end of the file. */
   missingFrames: number;
   /** How many the file has, if it can have several. Only the first opens. */
   audioTracks?: number;
-  /** At most this much of the file is neither sound nor shrinks with it. */
+  /** An upper bound on the bytes of video, artwork and tags. Advice on size needs it, as trimming leaves them in. */
   extraBytes: number;
 }

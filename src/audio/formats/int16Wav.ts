@@ -6,7 +6,8 @@ import { wavHeader } from './wavWriter';
 
 const FRAMES_PER_STEP = 16_384;
 
-// The store truncates and wraps, so adding one whole wrap and a half rounds without a call.
+// Adding 65,536.5 rounds to the nearest integer without a call to Math.round, which is slow on Hermes. An Int16Array
+// drops the fraction of the sum, which is now positive, and then drops the 65,536 as overflow.
 
 function packMono(samples: Float32Array, scale: number): Int16Array {
   const count = samples.length;
@@ -15,7 +16,7 @@ function packMono(samples: Float32Array, scale: number): Int16Array {
   return run;
 }
 
-/** Both channels in one pass, since on Hermes a loop's own counting is a large part of its cost. */
+/** Both channels in one pass, since on Hermes much of the time goes on the loop itself. */
 function packStereo(left: Float32Array, right: Float32Array, scale: number): Int16Array {
   const count = left.length;
   const run = new Int16Array(2 * count);

@@ -8,20 +8,20 @@ export interface Codec {
   blockFrames: number;
   /** The whole frames in a last block that has only this many bytes. */
   partialFrames?: (bytes: number) => number;
-  /** Fills `outputs`, one per channel, from consecutive blocks. Runs are given in order. */
+  /** Fills `outputs`, one per channel, from consecutive blocks. Calls come in file order. */
   decode: (blocks: Uint8Array, outputs: Float32Array[]) => void;
-  /** Another encoding that has the same header. It is the true one if any run of blocks betrays it. */
+  /** Another encoding with an identical header. It is used instead if `showsIn` is true of any part of the samples. */
   lookalike?: { codec: Codec; showsIn: (blocks: Uint8Array) => boolean };
 }
 
-/** One stretch of samples. */
+/** The samples of one audio chunk. */
 interface Piece {
   start: number;
   /** As declared, so it may reach past the end of the file. */
   byteLength: number;
   /** The length before the last block was padded, where the file states it. */
   exactFrames?: number;
-  /** Whether the file leaves its size open, so that it runs to the next header or the end. */
+  /** Whether the file states no true size for it, so that it lasts until the next WAV header or the end of the file. */
   isUnsized?: boolean;
 }
 
@@ -41,7 +41,7 @@ const FRAMES_PER_STEP = 8192;
 function framesIn({ blockBytes, blockFrames, partialFrames }: Codec, piece: Piece, bytes: number): number {
   const { exactFrames } = piece;
   const frames = Math.floor(bytes / blockBytes) * blockFrames + (partialFrames?.(bytes % blockBytes) ?? 0);
-  // Writers often get the stated length wrong, so it may only trim the last block.
+  // The stated length is often wrong, so use it only if it ends inside the last block.
   return exactFrames && exactFrames <= frames && exactFrames > frames - blockFrames ? exactFrames : frames;
 }
 
@@ -53,7 +53,7 @@ function framesPresent({ codec, pieces }: SampleLayout, fileSize: number): numbe
   return pieces.reduce((sum, piece) => sum + framesIn(codec, piece, bytesPresent(piece, fileSize)), 0);
 }
 
-/** Calls `work` on every run of blocks, with the frames of the recording that the run holds. */
+/** Calls `work` on a few blocks at a time, with the range of the recording's frames that they hold. */
 async function eachRun(
   file: Uint8Array,
   { codec, pieces }: SampleLayout,
@@ -103,7 +103,7 @@ export function inspectLayout(layout: SampleLayout, fileSize: number): Inspectio
     return { frames: framesPresent(part, fileSize), decode: (file, pace) => decodeSamples(file, part, pace) };
   }
   const reading = { ...readingOf(pieces), leavesSomeOut };
-  // A reader that knows nothing of joins stops after the first piece, or takes all after an unsized one for sound.
+  // Of joined WAVs, 1.0 opened only the first. After one with no size, 1.0 and 1.1 played the later headers as sound.
   const others = [pieces.slice(0, 1)];
   const unsized = pieces.findIndex(({ isUnsized }) => isUnsized);
   if (unsized >= 0) others.push([...pieces.slice(0, unsized), { ...pieces[unsized], byteLength: fileSize }]);

@@ -7,7 +7,7 @@ type ChannelDecoder = (bytes: Uint8Array, out: Float32Array, first: number, step
 /** One way of storing a sample. */
 export interface SampleType {
   width: number;
-  /** Runs once on each run of bytes, before its channels are decoded. */
+  /** Called once on each batch of bytes, before its channels are decoded. */
   prepare?: (bytes: Uint8Array) => Uint8Array;
   decode: ChannelDecoder;
 }
@@ -32,7 +32,8 @@ function viewed(View: ViewType, scale: number, endianness: Endianness): SampleTy
   const backwards = endianness === 'big';
   return {
     width: View.BYTES_PER_ELEMENT,
-    // The copy aligns the view. Reversed, big-endian bytes are little-endian samples from last to first.
+    // A typed view needs aligned bytes, hence the copy. Reversing big-endian bytes gives little-endian samples in
+    // reverse order, which `decode` then reads backwards.
     prepare: (bytes) => (backwards ? new Uint8Array(bytes).reverse() : new Uint8Array(bytes)),
     decode(bytes, out, first, step) {
       const values = new View(bytes.buffer as ArrayBuffer);

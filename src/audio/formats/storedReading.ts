@@ -2,7 +2,7 @@ import { frameCount, type Pcm } from '../pcm';
 import { Refusal } from '../problems';
 import type { Inspection, Reading } from './inspection';
 
-/** The length that a project states for its source, and the rate at which it counted. */
+/** The length that a project stored for its source, and the sample rate that it was decoded at then. */
 export interface StoredLength {
   knownFrames?: number;
   knownRate?: number;
@@ -25,7 +25,7 @@ export async function openAsStored<Opened extends { pcm: Pcm }>(
   open: (reading: Reading) => Promise<Opened>,
 ): Promise<Opened> {
   if (knownFrames === undefined) return open(reading);
-  // HE-AAC may have been decoded at half or twice today's rate. Then both ends of the sound were rounded differently.
+  // HE-AAC may have been decoded at half or twice today's rate. Allow for the rounding that comes of that, and no more.
   const scale = sampleRate / knownRate;
   const isStored = (frames: number): boolean =>
     Math.abs(frames - knownFrames * scale) < Math.max(1, 2 * scale - 1);

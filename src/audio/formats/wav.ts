@@ -30,7 +30,7 @@ const NAMED_TAGS = new Map([
 ]);
 const PLAIN_FORMAT_BYTES = 16;
 const EXTENSIBLE_FORMAT_BYTES = 40;
-/** How far a file that is too large is searched for a join. */
+/** How far a file over the size limit is searched for the header of a second WAV. */
 const OVERSIZE_SEARCH_BYTES = 256 * 1024;
 const [LETTER_W, WAVE_AT] = [0x57, 8];
 /** In a `bext` chunk, after the description, the originator, its reference, the date and the time. */
@@ -45,7 +45,7 @@ interface WavFormat {
   bits: number;
   /** For ADPCM only. */
   blockBytes: number;
-  /** Integer PCM that is not laid out as its bits say. */
+  /** Set if the header says integer PCM, but the samples are not stored the way that `bits` implies. */
   oddity: 'high24of32' | 'low24of32' | 'float16.8' | null;
 }
 
@@ -71,7 +71,7 @@ async function readWav(scanner: HeaderScanner, start: number): Promise<Wav> {
 
 function oddityOf(chunk: ByteReader, extensible: boolean): WavFormat['oddity'] {
   const bits = chunk.u16(14);
-  // The one case where the block align knows better than the bits.
+  // The block align is otherwise ignored. Here it is the only sign that each 24-bit sample takes four bytes.
   if (bits === 24 && chunk.u16(12) === 4 * chunk.u16(2)) return extensible ? 'high24of32' : 'low24of32';
   // Cool Edit and Audition mark their floats with a two-byte extension of 1.
   return bits === 32 && chunk.u16(16) === 2 && chunk.u16(18) === 1 ? 'float16.8' : null;
@@ -83,7 +83,7 @@ function formatOf({ chunks, order }: Wav): WavFormat | null {
   if (!chunk) return null;
   const extensible = chunk.u16(0) === WAV_TAG.extensible;
   if (!chunk.has(extensible ? EXTENSIBLE_FORMAT_BYTES : PLAIN_FORMAT_BYTES)) return null;
-  // The real tag leads the sub-format GUID. RIFX writers disagree on which half of its first field.
+  // An extensible header has its real tag in the GUID's first four bytes. RIFX writers put it in either half of them.
   const tag = extensible ? chunk.u16(24) || chunk.u16(26) : chunk.u16(0);
   return {
     tag,
@@ -108,7 +108,7 @@ function alsaOrCoolEdit({ channels, order }: WavFormat): Codec {
   return { ...interleaved(int24(4, order), channels), lookalike };
 }
 
-/** Undefined for an unknown tag, and null for a known one at a width that it does not come in. */
+/** Undefined for an unknown tag. Null for a known tag with a sample width that is not valid for it. */
 function codecFor(format: WavFormat): Codec | null | undefined {
   const { tag, order, bits, channels, blockBytes, oddity } = format;
   const framed = (type: SampleType | null): Codec | null => type && interleaved(type, channels);
@@ -161,7 +161,7 @@ async function addPiece(
   const audio = chunks.get('data');
   if (!audio) return undefined;
   const { start, size, isUnsized } = audio;
-  // Only a search finds the end of an unsized piece. It gives up where the piece is too long to open anyway.
+  // Audio with no size ends at the next WAV header. Search for one only as far as the longest recording that can open.
   const longest = Math.ceil(maxFramesAt(sampleRate) / codec.blockFrames) * codec.blockBytes;
   const reach = scanner.isOversize ? OVERSIZE_SEARCH_BYTES : longest;
   const join = isUnsized ? await findHeader(scanner, start, start + reach) : undefined;
@@ -178,7 +178,7 @@ export async function readWavLayout(scanner: HeaderScanner, start: number): Prom
   const format = formatOf(wav) ?? damaged();
   const { sampleRate, channels, bits } = format;
   const codec = codecFor(format);
-  // Compressed encodings state 0 bits, so an unknown tag is named before the fields are judged.
+  // Compressed encodings state 0 bits. Refuse an unknown tag first, or such a file would be called damaged.
   if (codec === undefined) unsupported(format.tag);
   if (channels === 0 || sampleRate === 0 || bits === 0 || codec?.blockFrames === 0) damaged();
   if (codec === null) unsupported(format.tag);

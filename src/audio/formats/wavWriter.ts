@@ -12,7 +12,7 @@ const u16 = (value: number): number[] => [value & 0xff, (value >> 8) & 0xff];
 const u32 = (value: number): number[] => [...u16(value), ...u16(value >>> 16)];
 const chunk = (id: string, body: number[]): number[] => [...tag(id), ...u32(body.length), ...body];
 
-/** Empty but for the time reference, since the rest of a source's would describe another file. */
+/** A `bext` chunk with only the time reference. The source's other fields would not be true of this file. */
 function broadcastChunk(timeReference: number): number[] {
   const body = Array<number>(BEXT_BYTES).fill(0);
   body.splice(TIME_REFERENCE_AT, 8, ...u32(timeReference % 2 ** 32), ...u32(timeReference / 2 ** 32));
@@ -45,7 +45,7 @@ export function wavHeader(
   return Uint8Array.from([...tag('RIFF'), ...u32(body.length + dataBytes), ...body]);
 }
 
-/** Both channels in one pass, since on Hermes a loop's own counting is a large part of its cost. */
+/** Both channels in one pass, since on Hermes much of the time goes on the loop itself. */
 function interleaved(left: Float32Array, right: Float32Array): Float32Array {
   const count = left.length;
   const run = new Float32Array(2 * count);

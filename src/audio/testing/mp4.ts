@@ -125,7 +125,7 @@ function trackBox(track, id, offset) {
   );
 }
 
-/** The first track's packets are placed from the start of the `moof`, and each other's follow. They last as `trex` says. */
+/** One fragment. The first track's offset counts from the `moof`, and each later track's packets follow on. */
 function fragment(packetsOfTracks) {
   const part = (packets, at, offset) => {
     const sizes = packets.map(({ length }) => length);

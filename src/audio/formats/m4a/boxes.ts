@@ -2,20 +2,21 @@ import { refuse } from '../../problems';
 import { ByteReader } from '../byteReader';
 import type { HeaderScanner } from '../headerScanner';
 
+/** An MP4 file is a tree of boxes, each a size, a four-letter type and some content. */
 export interface Mp4Box {
   type: string;
   /** Where the box's header starts in the file. */
   offset: number;
-  /** Where its content starts and ends. It never reaches past its parent. */
+  /** Where its content starts and ends. `end` is cut back to the end of its parent. */
   start: number;
   end: number;
-  /** Whether its stated size does. */
+  /** Whether its stated size reaches past the end of its parent. */
   isCut: boolean;
 }
 
 type Extent = Pick<Mp4Box, 'start' | 'end'>;
 
-/** Far more boxes with nothing for a reader in them than any writer puts side by side. */
+/** A parent with more empty or unwanted boxes than this is damaged: no real writer makes so many. */
 const MOST_IDLE_BOXES = 65_536;
 /** More tracks, or tags, than any recording has. */
 const MOST_SIBLINGS = 256;
@@ -74,7 +75,7 @@ export async function contentOf(
   return box ? scanner.read(box.start, Math.min(most, box.end - box.start), 'big') : NOTHING;
 }
 
-/** How many entries of a table are really there. Its count is the word before the first, at `from`. */
+/** A table's stated count, cut down to the entries that are there. They start at `from`, just after the count. */
 export function entryCount(table: ByteReader, from: number, entryBytes: number): number {
   return Math.min(table.u32(from - 4), Math.max(0, Math.floor((table.bytes.length - from) / entryBytes)));
 }

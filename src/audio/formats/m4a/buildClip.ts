@@ -11,7 +11,7 @@ const MATRIX = [UNITY, 0, 0, 0, UNITY, 0, 0, 0, 0x4000_0000];
 const FULL_VOLUME = 0x100_0000;
 const UNKNOWN_LANGUAGE = 0x55c4_0000;
 const TRACK_ID = 1;
-/** Several times what 12 s of the shortest packets come to. */
+/** 12 s of audio has far fewer packets than this, even if they are the shortest that any codec makes. */
 const MOST_LISTED_PACKETS = 65_536;
 
 function encode(field: Field): Uint8Array {
@@ -76,12 +76,12 @@ function movieBox(sound: Mp4Sound, runs: readonly Run[], offset: number): Uint8A
 }
 
 /**
- * The plainest M4A that holds these packets: one track, no fragments, nothing missing, nothing to trim, and a tick
- * for each frame. Decoders differ in what they make of all those, so they are given only such clips.
+ * Writes these packets as a minimal M4A for the device's decoder: one track, one tick per frame, and no fragments,
+ * gaps or trims. Each platform handles those features differently, so none is ever given the user's own file.
  */
 export async function buildClip(sound: Mp4Sound, runs: readonly Run[]): Promise<Uint8Array> {
   const { scanner, isQuickTime } = sound.track;
-  // Only packets that overlap can come to more than the file. A run that is repeated on purpose counts once.
+  // Packets that add up to more than the file must overlap. The set counts once a run that the caller repeats.
   const overlaps = sumOver(Array.from(new Set(runs)), 'bytes') > scanner.source.size;
   if (overlaps || runs.length > MOST_LISTED_PACKETS || runs.some(({ place }) => place !== 'known'))
     badIndex();

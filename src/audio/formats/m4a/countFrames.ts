@@ -1,4 +1,4 @@
-// A track's packets, counted in the frames that they hold. Past this file, nothing goes by the track's clock.
+// Counts the frames in a track's packets. Recorders' clocks are unreliable, so lengths and places come from this count.
 import type { FrameSpan } from '../../pcm';
 import type { ByteReader } from '../byteReader';
 import { badIndex } from './boxes';
@@ -7,21 +7,21 @@ import { sumOver, type Run } from './packets';
 import { isSameFormat, statedFormat } from './sampleEntry';
 import type { AudioTrack } from './track';
 
-/** Places are in frames at the codec's rate, from the start of the first packet. */
+/** A track whose packets have been counted. Positions are in frames at the codec's rate, from the first packet. */
 export interface Mp4Sound {
   track: AudioTrack;
   entry: ByteReader;
   codec: PacketCodec;
   runs: Run[];
-  /** The packets that `entry` describes. Those on either side are of another format. */
+  /** The frames that are in the format of `entry`. A track that changes its format has others before or after. */
   ownFormat: FrameSpan;
-  /** Where the packets that are in the file end. */
+  /** The end of the last packet that is really in the file, its padding included. */
   heldEnd: number;
-  /** Where all that the tables list would end, without the last one's padding. */
+  /** The end of the last packet that the index lists, in the file or not, less its padding. */
   declaredEnd: number;
 }
 
-/** More packets than a recording within the limits has. Later ones are taken to be like the last of these. */
+/** How many packets are read to learn their length. Later ones are assumed to be as long as the last of these. */
 const MOST_PACKETS_OPENED = 1500;
 export const PROBED_PACKETS = 16;
 const PACKET_HEAD_BYTES = 8;
@@ -42,6 +42,7 @@ async function countByCodec({ scanner }: AudioTrack, runs: Run[], codec: PacketC
   }
 }
 
+/** For a codec that is not known here, a packet's duration on the clock is the only measure of its frames. */
 function countByClock(runs: Run[], ticksPerSecond: number): PacketCodec {
   // A duration of over a second includes a pause or a late start, unless the track's packets are all about that long.
   const longest = Math.max(ticksPerSecond, (2 * sumOver(runs, 'ticks')) / sumOver(runs));
@@ -53,7 +54,7 @@ function countByClock(runs: Run[], ticksPerSecond: number): PacketCodec {
   return { rate: ticksPerSecond, frames, isUnpadded: true };
 }
 
-/** A writer declares padding by giving the last packet less time than it holds, and than any other has. */
+/** The frames of padding in the last packet. A writer declares them by giving it a shorter duration than all others. */
 function paddingOf(runs: readonly Run[], framesPerTick: number): number {
   const last = runs[runs.length - 1];
   const isShortest = runs.every((run) => run === last || run.frames === 0 || run.ticks > last.ticks);
@@ -62,7 +63,7 @@ function paddingOf(runs: readonly Run[], framesPerTick: number): number {
   return isShortest && last.count === 1 && last.ticks > 0 && padding >= framesPerTick ? padding : 0;
 }
 
-/** Fills in the frames of each run. The format is that of the packet that sounds at `startTicks`. */
+/** Fills in `frames` on each run. If the track changes its format, the one that plays at `startTicks` is used. */
 export async function countSound(track: AudioTrack, runs: Run[], startTicks: number): Promise<Mp4Sound> {
   let ticks = 0;
   const sounding = runs.findIndex((run) => (ticks += run.count * run.ticks) > startTicks);
@@ -94,7 +95,7 @@ export function framesByClock({ track, codec }: Mp4Sound, ticks: number): number
   return (ticks * codec.rate) / track.ticksPerSecond;
 }
 
-/** The frame that sounds at a time on the track's clock. The clock picks the packet, and the count places it. */
+/** Turns ticks into a frame: finds the packet that plays at that time, and adds up the frames before it. */
 export function frameAt(sound: Mp4Sound, time: number): number {
   let [left, frame] = [time, 0];
   for (const { count, ticks, frames } of sound.runs) {
@@ -102,7 +103,7 @@ export function frameAt(sound: Mp4Sound, time: number): number {
       const whole = Math.floor(left / ticks);
       const start = frame + whole * frames;
       const length = Math.min(frames, sound.declaredEnd - start);
-      // A packet with too little time is squeezed into it. One with too much is followed by a pause.
+      // If the packet holds more sound than its duration, spread it evenly. If it holds less, a pause follows it.
       const squeeze = Math.max(1, length / framesByClock(sound, ticks));
       return start + Math.min(length, framesByClock(sound, left - whole * ticks) * squeeze);
     }

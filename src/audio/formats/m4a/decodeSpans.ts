@@ -1,4 +1,4 @@
-// Gets stretches of a track out of the device's decoder, each frame in its place.
+// Decodes spans of a track with the device's decoder, and cuts its output to exactly the frames that were asked for.
 import { SOURCE_LIMITS, streamProblems, type StreamFacts } from '../../limits';
 import type { Pace } from '../../pace';
 import { clamp, type FrameSpan, type Pcm } from '../../pcm';
@@ -14,13 +14,13 @@ import { isAstray, sumOver, type Run } from './packets';
 import { lacksSettings } from './sampleEntry';
 
 const FLOAT_BYTES = 4;
-/** A packet builds on those before it, and HE-AAC repeats its settings only every half second or so. */
+/** Decoding starts this early: a packet depends on those before it, and HE-AAC repeats its settings only so often. */
 const RUN_UP_SEC = 1;
 const FRAME_CAP = SOURCE_LIMITS.frames + RUN_UP_SEC * SOURCE_LIMITS.maxSampleRate + 4 * M4A_FRAME_SLACK;
 
 type DecodedSpan = StreamFacts & { parts: Uint8Array[] };
 
-/** A place in the sound, in the frames of a decoder that puts it out at `sampleRate`. */
+/** Converts a position from the codec's rate to the decoder's, which for HE-AAC may be twice as high. */
 export function atRate({ codec }: Mp4Sound, frame: number, sampleRate: number): number {
   return Math.round((frame * sampleRate) / codec.rate);
 }
@@ -38,7 +38,7 @@ export async function decodeRuns(
     const { frames, sampleRate, channels } = output;
     if (!(frames > 0 && channels > 0 && sampleRate > 0))
       undecodable(new Error('The decoder put out nothing'));
-    // Some decoders drop the priming themselves. Treat a shortfall of up to `M4A_FRAME_SLACK` as missing from the start.
+    // Some decoders drop the priming themselves. So a small shortfall is taken to be missing from the start.
     const shortfall = Math.max(0, atRate(sound, sumOver(runs, 'frames'), sampleRate) - frames);
     const isPriming = !sound.codec.isUnpadded && shortfall <= atRate(sound, M4A_FRAME_SLACK, sampleRate);
     return { ...output, dropped: isPriming ? shortfall : 0 };
@@ -59,8 +59,8 @@ async function decodeSpan(decoder: M4aDecoder, sound: Mp4Sound, span: FrameSpan)
   let outputStart = at(start) + output.dropped;
   let soundStart = outputStart;
 
-  // Where the decoder dropped sound that plays, it gets copies of the first packet to drop. They spoil only that
-  // packet, which no decoder can make whole anyway.
+  // If the decoder dropped wanted sound, decode again with copies of the first packet in front, for it to drop instead.
+  // They garble the real first packet, so that becomes silence. With no packet before it, it was incomplete anyway.
   const [first] = runs;
   if (outputStart > at(Math.max(span.from, start + first.frames))) {
     const needed = Math.ceil(output.dropped / Math.max(1, at(first.frames)));
@@ -71,7 +71,7 @@ async function decodeSpan(decoder: M4aDecoder, sound: Mp4Sound, span: FrameSpan)
   }
 
   const [from, outputEnd] = [at(span.from), outputStart + output.frames];
-  // Sound that the count did not foresee, and that is too long for padding, is kept and judged.
+  // Far more output than was counted means that the count was wrong. Keep it all, and let the limits judge it.
   const isMiscounted = span.to >= sound.heldEnd && outputEnd > at(sound.heldEnd) + M4A_FRAME_SLACK;
   const to = isMiscounted ? outputEnd : clamp(outputEnd, from, at(span.to));
   const heard = clamp(soundStart, from, to);

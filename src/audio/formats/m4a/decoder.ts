@@ -1,7 +1,10 @@
 import type { StreamFacts } from '../../limits';
 import { Refusal } from '../../problems';
 
-/** How far decoders can disagree on one file's length: twice the longest priming. */
+/**
+ * How many frames two decoders can disagree by on one file's length. Encoders put lead-in frames (priming) before the
+ * sound and filler (padding) after it, and decoders differ in what they drop. This is twice AAC's longest priming.
+ */
 export const M4A_FRAME_SLACK = 4224;
 
 /** All that the decoder put out, priming and padding included. */
@@ -12,7 +15,7 @@ export interface M4aOutput extends StreamFacts {
 
 /** The device's own decoder. It is given a clip from `buildClip`, never the user's file. */
 export interface M4aDecoder {
-  /** Throws `Undecodable` when it cannot cope. Any other error, such as a full disk's, says nothing of the clip. */
+  /** Throws `Undecodable` if it rejects the clip. Any other error, such as a full disk, is not the clip's fault. */
   decode(clip: Uint8Array, maxFrames: number): Promise<M4aOutput>;
 }
 

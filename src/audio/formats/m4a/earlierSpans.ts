@@ -28,11 +28,12 @@ export async function earlierSpans(sound: Mp4Sound): Promise<FrameSpan[][]> {
   const [{ from }] = played;
   const clockEnd = framesByClock(sound, sumOver(runs, 'ticks'));
 
-  // 1.2 took a sample entry with no settings for another format. `readEntries` repeats the entry before it.
+  // 1.2 stopped at a sample entry with no settings. In `track.entries` such an entry is a repeat of the one before.
   const bare = runs.findIndex(({ entry }) => track.entries[entry] === track.entries[entry - 1]);
   const bareAt = sumOver(runs.slice(0, Math.max(0, bare)), 'frames');
   const to = bareAt > from ? Math.min(ownFormat.to, bareAt) : ownFormat.to;
 
+  // These readings are each one span, and arose only for files that meet the condition.
   const wholeTrack: [applies: boolean, from: number, to: number][] = [
     // 1.0 on Android kept the padding, and played on past the end of a trim.
     [true, from, heldEnd],

@@ -10,13 +10,13 @@ export interface TickSpan {
   to: number;
 }
 
-/** Each span costs a run of the decoder. */
+/** Each span is decoded separately, so their number is limited. `readEdits` stops at one more than this. */
 export const MOST_SPANS = 100;
 const NORMAL_SPEED = 0x1_0000;
 const MOST_LIST_BYTES = 64 * 1024;
-/** A blank word, then the priming, the padding and the length between them, in hexadecimal. */
+/** The tag's text: an unused field, then the priming, the padding and the length between them, in hexadecimal. */
 const GAPLESS_TAG = /iTunSMPB[^]*? [\dA-F]{8} ([\dA-F]{8}) ([\dA-F]{8}) ([\dA-F]{16})/i;
-/** A writer may count the last packet whole, or without its padding. */
+/** The tag's total may be off by one packet, since writers differ on whether it includes the last one's padding. */
 const LONGEST_PACKET_FRAMES = 4096;
 
 /**
@@ -34,7 +34,7 @@ export async function readEdits(track: AudioTrack, ticks: number, ignoresSpeed =
   const spans: TickSpan[] = [];
   let rounding = 0;
   for (let edit = 0, at = 8; edit < count && spans.length <= MOST_SPANS; edit++, at += entryBytes) {
-    // A negative start marks a wait on the time line, in which nothing plays.
+    // A negative start marks an empty edit: a wait in which nothing plays.
     if (list.u8(at + timeBytes) & 0x80) continue;
     const [length, from] = [timeAt(at) * ticksPerMovieTick, timeAt(at + timeBytes)];
     // A speed of 0 is a freeze frame, but in a list of one edit it is a field that the writer left unset.
@@ -48,7 +48,7 @@ export async function readEdits(track: AudioTrack, ticks: number, ignoresSpeed =
     // The length and the speed are both rounded, so the next edit may seem to start this far from this one's end.
     rounding = speed === 1 ? 0 : ticksPerMovieTick * speed + length / NORMAL_SPEED;
   }
-  // A list that was written before the fragments covers only the part that came before them.
+  // If fragments were added after the header was written, a single edit ends too soon. Keep only its start.
   const isOutgrown = track.fragments.length > 0 && track.statedTicks < ticks && track.statedTicks > 0;
   return spans.length > (isOutgrown ? 1 : 0) ? spans : [{ from: spans[0]?.from ?? 0, to: Infinity }];
 }
@@ -56,16 +56,16 @@ export async function readEdits(track: AudioTrack, ticks: number, ignoresSpeed =
 /** Apple's encoders declare priming and padding in a tag, not in an edit list. */
 async function readGaplessTag({ track, codec, declaredEnd }: Mp4Sound): Promise<FrameSpan | null> {
   const { scanner } = track;
-  // A writer whose clock runs at HE-AAC's full rate counts at that rate.
+  // If the clock runs at HE-AAC's full rate, twice the codec's, the tag counts frames at that rate too.
   const scale = track.ticksPerSecond === 2 * codec.rate ? 2 : 1;
   const meta = await descend(scanner, track.movie, 'udta', 'meta');
-  // The tags' parent starts with a version, unlike other boxes that hold boxes.
+  // Unlike other parents, `meta` has a 4-byte version before its children.
   const tags = await descend(scanner, meta && { ...meta, start: meta.start + 4 }, 'ilst');
   for (const tag of await boxesIn(scanner, tags, ['----'])) {
     const text = Reflect.apply(String.fromCharCode, null, (await contentOf(scanner, tag, 256)).bytes);
     const fields = GAPLESS_TAG.exec(text)?.slice(1) ?? [];
     const [priming, padding, length] = fields.map((hex) => parseInt(hex, 16));
-    // Converters copy the tag over to sound that it does not describe.
+    // Converters copy the tag into files that it no longer describes, so trust it only if its total fits the track.
     if (length > 0 && Math.abs((priming + length + padding) / scale - declaredEnd) <= LONGEST_PACKET_FRAMES)
       return { from: priming / scale, to: (priming + length) / scale };
   }
@@ -78,7 +78,7 @@ export async function spansPlayed(sound: Mp4Sound, edits: readonly TickSpan[]): 
     from: frameAt(sound, from),
     to: frameAt(sound, to),
   }));
-  // A start this early is the encoder's count of its priming, and was never read off the clock.
+  // An edit that starts this early only skips the priming. That is an exact count of frames, even if the clock drifts.
   const priming = framesByClock(sound, edits[0].from);
   if (priming <= M4A_FRAME_SLACK) first.from = Math.max(priming, sound.codec.priming ?? 0);
   const gapless = first.from === 0 && rest.length === 0 && (await readGaplessTag(sound));
@@ -88,7 +88,7 @@ export async function spansPlayed(sound: Mp4Sound, edits: readonly TickSpan[]): 
   return [{ from, to: Math.max(from, to) }, ...rest];
 }
 
-/** The spans up to where they leave `bounds`. */
+/** The spans in order, cut off at the first frame that lies outside `bounds`. */
 export function whileInside(spans: readonly FrameSpan[], bounds: FrameSpan): FrameSpan[] {
   const leaving = spans.findIndex(({ from, to }) => from < bounds.from || to > bounds.to);
   if (leaving < 0) return [...spans];

@@ -6,7 +6,7 @@ import { OVERSIZE_FRAGMENTS, type AudioTrack } from './track';
 /** The flags of an entry's duration, size, flags and composition offset. */
 const ENTRY_FIELDS = [0x100, 0x200, 0x400, 0x800];
 
-/** Reads in turn the fields that a box has only if a bit of its flags says so. */
+/** Reads a box's optional fields in order. Each call gives the next one, or undefined if its flag is not set. */
 function flaggedFields(box: ByteReader, from: number): (flag: number, width?: 4 | 8) => number | undefined {
   const flags = box.u32(0);
   let at = from;
@@ -27,12 +27,12 @@ async function readDefaults({ scanner, movie }: AudioTrack): Promise<Map<number,
   return defaults;
 }
 
-/** The flags are those of ISO/IEC 14496-12, sections 8.8.7 and 8.8.8. */
+/** Finds the packets of a file that was written in fragments. The flags are in ISO/IEC 14496-12, 8.8.7 and 8.8.8. */
 export async function readFragments(track: AudioTrack, most: number, take: PacketSink): Promise<void> {
   const { scanner } = track;
   const defaults = await readDefaults(track);
   for (const fragment of track.fragments) {
-    // Unless told otherwise, a track's packets follow those of the track before, so all are stepped through.
+    // A track's packets may start where the previous track's end, so the other tracks have to be measured too.
     let offset = fragment.offset;
     for (const part of await boxesIn(scanner, fragment, ['traf'])) {
       const boxes = await boxesIn(scanner, part, ['tfhd', 'trun'], most);
@@ -42,7 +42,7 @@ export async function readFragments(track: AudioTrack, most: number, take: Packe
       const impliedBase = header.u32(0) & 0x2_0000 ? fragment.offset : offset;
       const base = statedBase === undefined ? impliedBase : track.origin + statedBase;
       const ownEntry = stated(0x2) || defaults.get(id)?.u32(8) || 1;
-      // A file that was joined on has sample entries of its own.
+      // The fragments of an appended second file use its own entries. Infinity marks them as another format.
       const sampleEntry = fragment.offset < track.nextMovieAt ? ownEntry : Infinity;
       const usualTicks = stated(0x8) ?? defaults.get(id)?.u32(12) ?? 0;
       const usualBytes = stated(0x10) ?? defaults.get(id)?.u32(16) ?? 0;

@@ -30,12 +30,12 @@ async function probe(decoder: M4aDecoder, sound: Mp4Sound, packets: number = PRO
     if (!(failure instanceof Undecodable)) throw failure;
     // One of the packets may be damaged, so try again with fewer before blaming the device.
     if (packets > FEWEST_PACKETS) return probe(decoder, sound, FEWEST_PACKETS);
-    // The failure is told only once the limits have passed.
+    // Report the failure later, so that a file that also breaks a limit is refused for the limit.
     return { ...statedFormat(entry, track), failure };
   }
 }
 
-/** The track, its length and any missing tail come from the boxes, so that every device agrees on them. */
+/** Picks the track and measures it from the file's index, not with the decoder, so that every device agrees. */
 export async function inspectM4a(
   scanner: HeaderScanner,
   start: number,
@@ -45,7 +45,7 @@ export async function inspectM4a(
   const { runs, isWhole } = await readPackets(track);
   if (!runs.some(({ place, bytes }) => place === 'known' && bytes > 0)) {
     if (await isAstray(track, runs)) badIndex();
-    // The size is all that is known of a file whose sound lies past what was read of it.
+    // A file that is too large may have audio in the part that was not read. It is refused for its size alone.
     return isWhole ? refuse({ kind: 'noAudio' }) : refuse();
   }
   const edits = await readEdits(track, sumOver(runs, 'ticks'));

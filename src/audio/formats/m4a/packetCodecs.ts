@@ -1,4 +1,4 @@
-// How much sound a packet holds is a fact of its codec. The track's clock says only when the recorder got it.
+// How many frames a packet holds in each codec. The track's clock says only when the recorder got the packet.
 import type { ByteReader } from '../byteReader';
 import { startsWith } from '../bytes';
 import { mpegSettings, settingsBox } from './sampleEntry';
@@ -6,9 +6,9 @@ import { mpegSettings, settingsBox } from './sampleEntry';
 export interface PacketCodec {
   /** The rate at which frames are counted. A decoder of HE-AAC may put out twice as many. */
   rate: number;
-  /** What a packet holds, unless it says otherwise. */
+  /** The frames in a usual packet. */
   frames: number;
-  /** Packets of up to `mostBytes` say in their first bytes what they hold: 0 if only the codec's settings. */
+  /** Reads the frames of a packet of up to `mostBytes` from its first bytes. A packet of codec settings has 0. */
   byContent?: { mostBytes: number; framesIn: (head: ByteReader) => number };
   /** The priming that the codec's own settings declare. */
   priming?: number;
@@ -112,7 +112,7 @@ function describe(entry: ByteReader, statedRate: number): PacketCodec | undefine
   }
 }
 
-/** Undefined where only the clock tells, as for uncompressed sound, which has a tick for each frame. */
+/** Undefined for an unknown codec, and for uncompressed audio. The caller then counts by the track's clock. */
 export function packetCodec(entry: ByteReader, statedRate: number): PacketCodec | undefined {
   const codec = describe(entry, statedRate);
   return codec && codec.rate > 0 && codec.frames > 0 ? codec : undefined;

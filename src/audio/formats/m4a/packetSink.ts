@@ -1,11 +1,11 @@
 /**
- * Takes the next packets: `count` of one size and duration, back to back from `offset`. `entry` numbers their
- * sample entry from 1.
+ * Called with a track's packets in playing order: `count` of them, each `bytes` long and lasting `ticks`, that lie back
+ * to back from `offset`. `entry` is the number of their sample entry, counted from 1.
  */
 export type PacketSink = (offset: number, count: number, bytes: number, ticks: number, entry: number) => void;
 
-/** As an offset: the packets are in the file, past the part of the tables that was read. */
+/** The offset of packets that are listed in a part of the tables that was not read. */
 export const UNREAD = -Infinity;
-/** As an offset: the tables count the packets, but do not place them. */
+/** The offset of packets that the tables count, but give no position for. */
 export const NOWHERE = Infinity;
 export const RUNS_PER_STEP = 2048;

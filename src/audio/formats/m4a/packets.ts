@@ -7,13 +7,13 @@ import type { AudioTrack } from './track';
 
 /** Packets of one size and duration that lie back to back. With uncompressed sound, each frame is a packet. */
 export interface Run {
-  /** Only those at a known place can be read. All from the first that is not in the file are missing. */
+  /** `unread`: their part of the tables was not read. `missing`: the file ends at or before them. */
   place: 'known' | 'unread' | 'missing';
   offset: number;
   count: number;
   /** Which of the track's sample entries describes them. */
   entry: number;
-  /** Each one's size, its time on the track's clock, and the sound in it, which `countSound` fills in. */
+  /** Each packet's size, duration on the track's clock, and frames. `frames` is 0 until `countSound` fills it in. */
   bytes: number;
   ticks: number;
   frames: number;
@@ -21,9 +21,9 @@ export interface Run {
 
 /** Over two hours of AAC, and few enough to hold in memory. */
 const MOST_RUNS = 400_000;
-/** Enough to count exactly a recording within the other limits. */
+/** For a file over the size limit: enough to measure exactly a recording that is within the other limits. */
 const MOST_OVERSIZE_RUNS = 2048;
-/** Room past the known runs for the durations of the rest, which an even clock states in a few entries. */
+/** Extra runs past `MOST_RUNS`, which record only the durations of the remaining packets. */
 const MOST_UNREAD_RUNS = 64;
 const MOST_MEDIA_BOXES = 16;
 
@@ -47,7 +47,7 @@ export async function readPackets(track: AudioTrack): Promise<{ runs: Run[]; isW
 
   let isCut = false;
   const take: PacketSink = (offset, count, bytes, ticks, statedEntry) => {
-    // Writers are careless with the number of an only entry.
+    // If there is only one sample entry, use it whatever number is stated, since writers get that wrong.
     const entry = track.entries.length === 1 && statedEntry < Infinity ? 0 : statedEntry - 1;
     const fitting = bytes > 0 ? Math.floor((source.size - offset) / bytes) : count;
     const present = isCut ? 0 : clamp(fitting, 0, count);
@@ -59,7 +59,7 @@ export async function readPackets(track: AudioTrack): Promise<{ runs: Run[]; isW
   await readTables(track, isOversize ? MOST_OVERSIZE_RUNS : MOST_RUNS, take);
   await readFragments(track, MOST_RUNS, take);
 
-  // What was not read of a file that is too large may be missing, or of another format.
+  // The unread packets of an oversize file count towards its length only if they must be there, and in the same format.
   const isInDoubt =
     isOversize &&
     runs.some(({ place }) => place === 'unread') &&

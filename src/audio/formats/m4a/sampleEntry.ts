@@ -1,10 +1,10 @@
-// A sample entry is the box that names a track's codec and holds its settings. It is read header and all.
+// A sample entry is the box that names a track's codec and holds its settings. Offsets here include its 8-byte header.
 import { ByteReader } from '../byteReader';
 import { startsWith } from '../bytes';
 
 /** Where the fields that every sound entry has end. */
 export const LEAST_ENTRY_BYTES = 36;
-/** After the header and the data reference, neither of which bears on the sound. */
+/** Where the audio format starts, after the header and the data reference. */
 const FORMAT_AT = 16;
 
 /** The content of a box in the entry. It is searched for, as QuickTime nests it behind fields of several lengths. */
@@ -47,7 +47,7 @@ export function lacksSettings(entry: ByteReader): boolean {
   return ['Opus', 'alac', 'fLaC'].includes(entry.tag(4)) && !entry.has(LEAST_ENTRY_BYTES + 1);
 }
 
-/** An editor that joins recordings keeps an entry for each, even if they differ only in their bit rates. */
+/** Bit rates are not compared: an editor that joins recordings adds an entry even if only those differ. */
 export function isSameFormat(one: ByteReader, other: ByteReader): boolean {
   const [a, b] = [one, other].map((entry) => {
     const config = mpegSettings(entry)?.config;
@@ -65,7 +65,7 @@ export function frameBytes(entry: ByteReader): number {
   return entry.u16(24) * (isLinear ? entry.u16(26) >> 3 : 1);
 }
 
-/** The rate and channels by the entry. Writers are careless with both, so a decoder's word comes first. */
+/** The rate and channels that the entry states. They are often wrong, so use the decoder's whenever it gives any. */
 export function statedFormat(
   entry: ByteReader,
   { isQuickTime, ticksPerSecond }: { isQuickTime: boolean; ticksPerSecond: number },

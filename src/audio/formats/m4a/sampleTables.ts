@@ -23,8 +23,8 @@ export async function holdsLastChunk({ scanner, tables, origin }: AudioTrack): P
 }
 
 /**
- * Four tables place the packets: where each chunk of them lies, how many it has, their sizes, their durations.
- * The first `most` entries of each are read, and the packets past those are only counted.
+ * Packets are stored in chunks. Four tables give each chunk's offset (`stco`), its number of packets (`stsc`), and
+ * their sizes (`stsz`) and durations (`stts`). Only `most` entries of each are read; later packets are just counted.
  */
 export async function readTables(track: AudioTrack, most: number, take: PacketSink): Promise<void> {
   const { scanner } = track;
@@ -47,12 +47,12 @@ export async function readTables(track: AudioTrack, most: number, take: PacketSi
   const chunkCount = entryCount(chunks, 8, isWide ? 8 : 4);
 
   let [packet, group, time, timeLeft, ticks, ticksLeft, steps] = [0, 0, 0, 0, 0, track.statedTicks, 0];
-  /** Passes on up to `wanted` packets, as long as they last alike, and gives their number. */
+  /** Hands `take` up to `wanted` packets, stopping where the duration changes. Returns how many it dealt with. */
   function pass(offset: number, wanted: number, bytes: number): number {
     for (; timeLeft === 0 && time < timeCount; time++)
       [timeLeft, ticks] = [times.u32(8 + 8 * time), times.u32(12 + 8 * time)];
     if (timeLeft === 0) {
-      // Packets that neither a place nor a time bears out are only a wrong count.
+      // Packets with neither a position nor a duration do not exist: the stated count is too high.
       if (offset === NOWHERE) return wanted;
       [timeLeft, ticks] = [wanted, hasAllTimes ? 0 : Math.max(0, ticksLeft) / (total - packet)];
     }
@@ -64,7 +64,7 @@ export async function readTables(track: AudioTrack, most: number, take: PacketSi
   }
 
   for (let chunk = 0; chunk < chunkCount && packet < sized; chunk++) {
-    // Groups number their first chunk from 1.
+    // Each `stsc` entry covers a group of chunks, and gives the number of its first one, counted from 1.
     while (group + 1 < groupCount && groups.u32(20 + 12 * group) <= chunk + 1) group++;
     let offset = track.origin + (isWide ? chunks.u64(8 + 8 * chunk) : chunks.u32(8 + 4 * chunk));
     for (const end = Math.min(sized, packet + groups.u32(12 + 12 * group)); packet < end;) {

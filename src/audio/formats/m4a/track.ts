@@ -4,22 +4,22 @@ import type { HeaderScanner } from '../headerScanner';
 import { badIndex, boxesIn, contentOf, descend, ofType, type Mp4Box } from './boxes';
 import { lacksSettings, LEAST_ENTRY_BYTES } from './sampleEntry';
 
-/** The first audio track of an MP4-family file. Its times are in ticks of its own clock. */
+/** The first audio track of an MP4-family file. Its times are in ticks of its clock, which MP4 calls a timescale. */
 export interface AudioTrack {
   /** The file that holds it. */
   scanner: HeaderScanner;
   id: number;
   ticksPerSecond: number;
-  /** 0 when the file does not say, as fragmented ones do not. */
+  /** The duration in the track's header, or 0 if it is not stated, as in most fragmented files. */
   statedTicks: number;
-  /** The sample entries. There are several if the track was joined from recordings. */
+  /** The sample entries, which name the codec. There are several if the track was joined from recordings. */
   entries: ByteReader[];
   /** QuickTime lays a sample entry out in its own way. */
   isQuickTime: boolean;
   audioTracks: number;
-  /** At most this much of the file is video or artwork. */
+  /** An upper bound on the bytes of the file that are video or artwork. */
   extraBytes: number;
-  /** Where the first box lies. Offsets count from there, since a tagger that puts ID3 first leaves them as they were. */
+  /** Where the first box starts. Stated offsets count from here, since programs that prepend ID3 do not fix them. */
   origin: number;
   movie: Mp4Box;
   movieTicksPerSecond: number;
@@ -33,17 +33,17 @@ export interface AudioTrack {
 }
 
 const TABLES = ['stsd', 'stts', 'stsc', 'stsz', 'stz2', 'stco', 'co64'];
-/** More of the smallest fragments than fit in a file that opens. */
+/** A file within the size limit has no room for this many real fragments. */
 const MOST_FRAGMENTS = 320_000;
-/** What is read of the fragments of a file that is too large. That is all of them, for a short video. */
+/** The most that is read of the fragments of a file over the size limit. It covers all those of a short video. */
 export const OVERSIZE_FRAGMENTS = { count: 24, bytes: 96 * 1024 };
 const MOST_ENTRY_BYTES = 64 * 1024;
 
-/** `mvhd`, `tkhd` and `mdhd` start with two dates, which version 1 makes 64-bit, as it does the duration. */
+/** `word` follows the box's two dates: the ticks per second in `mvhd` and `mdhd`, and the track's id in `tkhd`. */
 async function readHeader(scanner: HeaderScanner, box?: Mp4Box): Promise<{ word: number; duration: number }> {
   const header = await contentOf(scanner, box, 32);
   const isWide = header.u8(0) === 1;
-  // All ones means unknown.
+  // Version 1 has 64-bit dates and duration. A duration with every bit set is unknown.
   const isKnown = header.u32(isWide ? 24 : 16) !== 0xffff_ffff;
   const duration = isWide ? header.u64(24) : header.u32(16);
   return { word: header.u32(isWide ? 20 : 12), duration: isKnown ? duration : 0 };
@@ -89,12 +89,12 @@ async function readTopLevel(
   const fragments = top.filter(({ type, isCut }) => type === 'moof' && !isCut);
   const hasAllFragments = top.length < most && !(isOversize && bytesIn(fragments) > OVERSIZE_FRAGMENTS.bytes);
   if (!hasAllFragments && !isOversize) badIndex();
-  // QuickTime is older than `ftyp`, and still does without it at times.
+  // Only QuickTime files may leave out the `ftyp` box.
   const brand = ofType(await boxesIn(scanner, file, ['ftyp', 'moov'], 1), 'ftyp');
   return {
     isQuickTime: !brand || (await contentOf(scanner, brand, 4)).tag(0) === 'qt  ',
     movie,
-    // Two are enough to learn the format, even if video and sound take turns.
+    // If not all can be read, keep two: enough to find some audio even if video and audio fragments alternate.
     fragments: hasAllFragments ? fragments : fragments.slice(0, 2),
     hasAllFragments,
     nextMovieAt: nextMovie?.offset ?? Infinity,
@@ -123,7 +123,7 @@ export async function findAudioTrack(scanner: HeaderScanner, origin: number): Pr
     statedTicks: clock.duration,
     entries: await readEntries(scanner, ofType(tables, 'stsd')),
     audioTracks: Math.max(1, sounds.length),
-    // Artwork lives in the index.
+    // Artwork is stored inside `moov`.
     extraBytes: hasVideo ? scanner.source.size : bytesIn([file.movie]) - bytesIn(tables),
     origin,
     movieTicksPerSecond: (await readHeader(scanner, ofType(inMovie, 'mvhd'))).word,
