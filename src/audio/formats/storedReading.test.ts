@@ -118,6 +118,19 @@ test('a project from 1.0 opens on what its device decoded', async () => {
   ]);
 });
 
+test('a project from 1.0 in a browser keeps its edits cut at whole packets, and its repeated slow motion', () => {
+  const edits = [
+    [1000, 1024],
+    [2000, 9024, 1 / 4],
+    [2000, 13_024],
+  ];
+  const kept = [1024, 25_600];
+  return assertReopened([
+    ['with the last packet', { frames, edits }, kept, [13_312, 29_696]],
+    ['without it', { frames, edits }, kept, [13_312, 28_672]],
+  ]);
+});
+
 test('a project from 1.1 opens on what the track’s clock measured', () =>
   assertReopened([
     ['an untrimmed project from 1.0', { frames: 80_000, edits: [[3000, 16_000]] }, [16_000, 80_000]],

@@ -20,6 +20,16 @@ function cutByClock(sound: Mp4Sound, edit: TickSpan): FrameSpan {
   return { from, to: Math.min(from + length, start + held) };
 }
 
+/** 1.0 in a browser cut several edits at the next whole packet, all but the first one's start. */
+function cutByPackets({ codec, heldEnd }: Mp4Sound, played: FrameSpan[], lostAtEnd: number): FrameSpan[] {
+  const nextPacket = (frame: number): number =>
+    Math.min(heldEnd, Math.ceil(frame / codec.frames) * codec.frames);
+  return played.map(({ from, to }, i) => ({
+    from: i === 0 ? from : nextPacket(from),
+    to: nextPacket(to) - (i === played.length - 1 ? lostAtEnd : 0),
+  }));
+}
+
 /** The parts of this track that earlier versions opened, one list of spans for each way in which they read it. */
 export async function earlierSpans(sound: Mp4Sound): Promise<FrameSpan[][]> {
   const { track, runs, codec, ownFormat, heldEnd } = sound;
@@ -53,6 +63,8 @@ export async function earlierSpans(sound: Mp4Sound): Promise<FrameSpan[][]> {
   return [
     whileInside(played, { ...ownFormat, to }),
     edits.map((edit) => cutByClock(sound, edit)),
+    // That browser lost the last packet of some files, and not of others.
+    ...(played.length > 1 ? [0, codec.frames] : []).map((lost) => cutByPackets(sound, played, lost)),
     ...wholeTrack.filter(([applies]) => applies).map(([, from, to]) => [{ from, to }]),
   ];
 }
