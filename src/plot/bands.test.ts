@@ -58,9 +58,52 @@ test('eight long names are whole in an exported image, and shrink to their numbe
     const numbered = layOutRegions(regions, null, PHONES[2]).filter((placed) => !isWhole(placed));
     assert.deepEqual(
       numbered.map(({ number }) => number),
-      [2, 3, 4, 5, 6, 7],
+      [2, 3, 4, 5, 6, 7, 8],
     );
   }
+});
+
+const beeps = (pitchSec, lowHz, highHz) =>
+  [0, 1, 2, 3, 4, 5].map((i) => ({
+    startSec: 5 + i * pitchSec,
+    endSec: 5 + (i + 0.8) * pitchSec,
+    lowHz,
+    highHz,
+  }));
+
+test('six small boxes side by side each have their number or name at their own box, and on no other', () => {
+  for (const view of [...PHONES, EXPORT])
+    for (const pitchSec of [0.05, 0.08, 0.1, 0.12, 0.15, 0.2, 0.3, 0.5, 0.8])
+      for (const highHz of [2010, 2400, 2600, 4000])
+        for (const boxes of [beeps(pitchSec, 2000, highHz), beeps(pitchSec, 2000, highHz).reverse()]) {
+          const placed = layOutRegions(named(boxes, WIDTHS.short), null, view);
+          for (const { number, rect, band } of placed) {
+            const where = `${number} at ${pitchSec} s up to ${highHz} Hz on ${view.plot.width}`;
+            const others = placed.map((other) => other.rect).filter((other) => other !== rect);
+            const off = (box) => Math.abs(middleOf(box).x - middleOf(band).x);
+            for (const other of others) {
+              // A whole name above or below the row would span several boxes.
+              const reach = band.form === 0 ? { ...band, y: 0, height: 1000 } : band;
+              assert.equal(sharedArea(reach, other), 0, where);
+              assert.ok(off(other) > off(rect), where);
+            }
+          }
+        }
+});
+
+test('the numbers of tall, thin boxes side by side are each centred on their own', () => {
+  for (const { rect, band } of layOutRegions(named(beeps(0.1, 0, 24000), WIDTHS.short), null, EXPORT).slice(
+    1,
+    -1,
+  ))
+    assert.ok(Math.abs(middleOf(band).x - middleOf(rect).x) < 1e-6);
+});
+
+test('a name does not stand between its own box and another just beyond', () => {
+  const at = (y) => boxBetween({ x: 200, y }, { x: 300, y: y + 10 }, EXPORT);
+  // The gap of 30 points has room for a name, which would then be nearly as close to the upper box.
+  const [lower] = layOutRegions(named([at(200), at(160)], WIDTHS.short), null, EXPORT);
+  assert.ok(lower.band.y >= lower.rect.y + lower.rect.height);
 });
 
 test('names never cover each other or a handle, and stay on the plot near their boxes', () => {

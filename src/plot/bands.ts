@@ -1,29 +1,39 @@
 import { middleOf, type Rect } from './axes';
 import { grown, movedInto, sharedArea } from './rects';
 
-// Where the name bands go. Worklets, as they follow a pinch on the UI thread.
+// Finds a place for the capsule that holds a region's name or number, so that it cannot be taken for another box's.
+// Lengths are in points. These are worklets, because the capsules follow a pinch on the UI thread.
 
 export const BAND_HEIGHT = 13;
-/** The places along a box: one for each region, so that the names of a stack of lines form a stair. */
+/** How many places are tried along a box. There is one for each region, so the names on a stack of lines are staggered. */
 const STOPS = 8;
 /** A name on its own box may hide this share of the box's length. */
 const MOST_HIDDEN = 1 / 3;
-/** A name outside its box has no other box this near. Its far side needs more, or it would sit between two. */
+/**
+ * A name outside its box keeps `round` away from other boxes. On the side that faces away from its box it keeps
+ * `beyond` further, or it would sit between two boxes and could belong to either.
+ */
 const CLEARANCE = { round: 6, beyond: 2 * BAND_HEIGHT };
-/** How many of its own heights a crowded number may stand from its box. */
-const FURTHEST = 7;
+/** From one crowded number to the next, which leaves a gap between them. */
+const STEP = BAND_HEIGHT + 1.5;
+/** Half the width at which the narrowest box is drawn. */
+const MOST_LEAN = 3;
+/** The steps that a crowded number may take away from its box, and either way from the box's middle. */
+const STEPS_AWAY = [0, 1, 2, 3];
+const STEPS_EITHER_WAY = [0, -1, 1, -2, 2, -3, 3, -4, 4, -5, 5];
 
 export interface Band extends Rect {
-  /** Which of the offered widths it has. */
+  /** The index of its width in the owner's `widths`. */
   form: number;
 }
 
+/** The region that a name is placed for. */
 interface Owner {
-  /** As much of it as is in view. */
+  /** The part of its box that is in view. */
   box: Rect;
-  /** What a name outside the box may stand against, nearest first. */
+  /** The rectangles that a name may stand just outside: the box with a small gap, then the box with its handles. */
   rims: Rect[];
-  /** Widest first. The last is the number's. */
+  /** Of the whole name, then of its shortened forms, and last of the number. */
   widths: number[];
   /** Its place in the list of regions, from 0. */
   index: number;
@@ -31,12 +41,13 @@ interface Owner {
 
 interface Surroundings {
   plot: Rect;
+  /** The other regions' boxes. */
   others: Rect[];
   /** Handles, and the names placed so far. */
   taken: Rect[];
 }
 
-/** A band's corner, and the way that it faces from its box: 0 and 0 when it is on the box. */
+/** A top left corner to try. `across` and `down` are −1, 0 or 1 and point away from the box; both are 0 on the box. */
 interface Place {
   x: number;
   y: number;
@@ -44,12 +55,13 @@ interface Place {
   down: number;
 }
 
-/** A box that is thinner than a name reads as its middle line. */
+/** The eye takes a box that is thinner than a name for a line. This gives that line, or else the box itself. */
 export function spineOf(box: Rect): Rect {
   'worklet';
   return box.height < BAND_HEIGHT ? { ...box, y: middleOf(box).y, height: 0 } : box;
 }
 
+/** Left edges to try along the box. Each thin box starts at another one, so that stacked names do not compete. */
 function stopsAlong({ box, index }: Owner, width: number): number[] {
   'worklet';
   const spare = box.width - width;
@@ -58,11 +70,11 @@ function stopsAlong({ box, index }: Owner, width: number): number[] {
   return Array.from({ length: STOPS }, (_, i) => box.x + (spare * ((first + i) % STOPS)) / (STOPS - 1));
 }
 
-function placesOutside(owner: Owner, width: number): Place[] {
+/** Above, below, right and left of each rim. `stops` are the left edges for the places above and below. */
+function placesOutside(rims: Rect[], stops: number[], box: Rect, width: number): Place[] {
   'worklet';
-  const stops = stopsAlong(owner, width);
-  const level = middleOf(owner.box).y - BAND_HEIGHT / 2;
-  return owner.rims.flatMap((rim) => [
+  const level = middleOf(box).y - BAND_HEIGHT / 2;
+  return rims.flatMap((rim) => [
     ...stops.map((x) => ({ x, y: rim.y - BAND_HEIGHT, across: 0, down: -1 })),
     ...stops.map((x) => ({ x, y: rim.y + rim.height, across: 0, down: 1 })),
     { x: rim.x + rim.width, y: level, across: 1, down: 0 },
@@ -70,7 +82,7 @@ function placesOutside(owner: Owner, width: number): Place[] {
   ]);
 }
 
-/** Threaded on a thin box like a bead, or just under a tall one's top. */
+/** Centred on a thin box's line, or just inside a tall box's top. None if the name would hide too much of the box. */
 function placesOn(owner: Owner, width: number): Place[] {
   'worklet';
   const { box } = owner;
@@ -79,59 +91,101 @@ function placesOn(owner: Owner, width: number): Place[] {
   return stopsAlong(owner, width).map((x) => ({ x, y, across: 0, down: 0 }));
 }
 
-/** In widening rings round the box's middle. */
-function placesNear({ box }: Owner): Place[] {
+/**
+ * In line with the box's middle on all four sides, at growing distances. Above and below, a number may lean aside to
+ * fit next to another, but never so far that it is nearer to the middle of another box.
+ */
+function placesInLine({ box, rims }: Owner, width: number, others: Rect[]): Place[] {
+  'worklet';
+  const { x } = middleOf(box);
+  const lean = Math.min(MOST_LEAN, ...others.map((other) => 0.4 * Math.abs(middleOf(other).x - x)));
+  const stops = [0, lean, -lean].map((by) => x + by - width / 2);
+  const widening = STEPS_AWAY.map((steps) => grown(rims[0], steps * STEP));
+  return placesOutside(widening, stops, box, width);
+}
+
+/** A grid round the box's middle, beginning with the column that runs through it. */
+function placesNear({ box }: Owner, width: number): Place[] {
   'worklet';
   const { x, y } = middleOf(box);
-  const places: Place[] = [];
-  for (let ring = 1; ring <= FURTHEST; ring++)
-    for (let turn = 0; turn < 2 * Math.PI; turn += Math.PI / (3 * ring))
-      places.push({
-        x: x + BAND_HEIGHT * (ring * Math.cos(turn) - 0.5),
-        y: y + BAND_HEIGHT * (ring * Math.sin(turn) - 0.5),
-        across: 0,
-        down: 0,
-      });
-  return places;
+  return STEPS_EITHER_WAY.flatMap((column) =>
+    STEPS_EITHER_WAY.map((row) => ({
+      x: x - width / 2 + column * (width + STEP - BAND_HEIGHT),
+      y: y - BAND_HEIGHT / 2 + row * STEP,
+      across: 0,
+      down: 0,
+    })),
+  );
+}
+
+/** Whether `area` touches the outline of any of the boxes. Lying wholly inside a box does not count. */
+function touchesOutline(area: Rect, boxes: Rect[]): boolean {
+  'worklet';
+  return boxes.some((box) => sharedArea(area, grown(box, 0.1)) > sharedArea(area, grown(box, -0.1)));
+}
+
+/** The band with the room round it that other boxes must stay out of. */
+function withClearance(band: Rect, { across, down }: Place): Rect {
+  'worklet';
+  const { x, y, width, height } = grown(band, CLEARANCE.round);
+  return {
+    x: x + Math.min(across, 0) * CLEARANCE.beyond,
+    y: y + Math.min(down, 0) * CLEARANCE.beyond,
+    width: width + Math.abs(across) * CLEARANCE.beyond,
+    height: height + Math.abs(down) * CLEARANCE.beyond,
+  };
+}
+
+/** The thin line that the eye follows from the middle of a band outside the box to the box's edge. */
+function sightLine(band: Rect, box: Rect, { across, down }: Place): Rect {
+  'worklet';
+  const { x, y } = middleOf(band);
+  const edgeX = across > 0 ? box.x + box.width + 1 : box.x - 1;
+  const edgeY = down > 0 ? box.y + box.height + 1 : box.y - 1;
+  return across
+    ? { x: Math.min(x, edgeX), y, width: Math.abs(x - edgeX), height: 0.1 }
+    : { x, y: Math.min(y, edgeY), width: 0.1, height: Math.abs(y - edgeY) };
 }
 
 /**
- * The widest form that has a place where it can belong to no other box. Failing that, the number goes as near as
- * it can. It never covers what is `taken`.
+ * Gives the widest form of the name that has a place well clear of the other boxes. If not even the number has one,
+ * it goes on its own box, or in line with it and on no other box, or as a last resort anywhere near. It never covers
+ * what is `taken`.
  */
 export function placeBand(owner: Owner, { plot, others, taken }: Surroundings): Band | null {
   'worklet';
-  const outlines = others
-    .map(spineOf)
-    .map((spine) => ({ outer: grown(spine, 0.1), inner: grown(spine, -0.1) }));
-  const isClear = (band: Rect, { across, down }: Place): boolean => {
-    const halo = grown(band, across || down ? CLEARANCE.round : 0);
-    halo.x += Math.min(across, 0) * CLEARANCE.beyond;
-    halo.y += Math.min(down, 0) * CLEARANCE.beyond;
-    halo.width += Math.abs(across) * CLEARANCE.beyond;
-    halo.height += Math.abs(down) * CLEARANCE.beyond;
-    // The plot's edge can push a name from outside its box onto it.
-    if ((across || down) && sharedArea(band, owner.box) > 0) return false;
-    return outlines.every(({ outer, inner }) => sharedArea(halo, outer) <= sharedArea(halo, inner));
-  };
+  const { box, rims, widths } = owner;
+  const spines = others.map(spineOf);
   const isFree = (band: Rect): boolean => taken.every((other) => sharedArea(band, other) === 0);
-  const firstOf = (places: Place[], form: number, mustBeClear: boolean): Band | null => {
-    const width = owner.widths[form];
+  // A place outside the box is checked against the box too, because the plot's edge can push a name back onto it.
+  const isClearOutside = (band: Rect, place: Place): boolean =>
+    sharedArea(band, box) === 0 && !touchesOutline(withClearance(band, place), others);
+  const isClearOn = (band: Rect): boolean => !touchesOutline(band, spines);
+  const isInSight = (band: Rect, place: Place): boolean =>
+    sharedArea(band, box) === 0 &&
+    !touchesOutline(band, others) &&
+    !touchesOutline(sightLine(band, box, place), others);
+
+  const firstOf = (places: Place[], form: number, suits?: typeof isInSight): Band | null => {
+    const width = widths[form];
     if (width > plot.width) return null;
     for (const place of places) {
       const band = movedInto({ x: place.x, y: place.y, width, height: BAND_HEIGHT }, plot);
-      if (mustBeClear && !isClear(band, place)) continue;
-      if (isFree(band)) return { ...band, form };
+      if (isFree(band) && (!suits || suits(band, place))) return { ...band, form };
     }
     return null;
   };
 
-  for (let form = 0; ; form++) {
-    const outside = placesOutside(owner, owner.widths[form]);
-    const on = placesOn(owner, owner.widths[form]);
-    const band = firstOf(outside, form, true) ?? firstOf(on, form, true);
+  for (let form = 0; form < widths.length; form++) {
+    const width = widths[form];
+    const outside = placesOutside(rims, stopsAlong(owner, width), box, width);
+    const band = firstOf(outside, form, isClearOutside) ?? firstOf(placesOn(owner, width), form, isClearOn);
     if (band) return band;
-    if (form === owner.widths.length - 1)
-      return firstOf([...on, ...outside], form, false) ?? firstOf(placesNear(owner), form, false);
   }
+  const numberForm = widths.length - 1;
+  const width = widths[numberForm];
+  const onOwnBox = firstOf(placesOn(owner, width), numberForm);
+  if (onOwnBox) return onOwnBox;
+  const [inLine, near] = [placesInLine(owner, width, others), placesNear(owner, width)];
+  return firstOf(inLine, numberForm, isInSight) ?? firstOf(near, numberForm);
 }
