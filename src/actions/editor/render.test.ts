@@ -5,7 +5,7 @@ import { toneWav, wav } from '@/src/audio/testing/files';
 import { canonicalRegions } from '@/src/project/regions';
 import { peakFacts } from '@/src/project/wording';
 import { saveWork } from '../library/savedProjects';
-import { chooseSignal, heardSignal, startPlayback } from '../playback/playback';
+import { chooseSignal, heardSignal, startPlayback, stopPlayback } from '../playback/playback';
 import { currentRender, renderNeed } from '../state';
 import { after, hear, regionId, rendered } from '../testing/listener';
 import { BOX, holdWrites, idle, pick, project, rewrite, start, withSaved } from '../testing/user';
@@ -135,6 +135,21 @@ test('after an edit, Render goes on with Removed if that was the choice, and oth
     await after(app, renderWork);
     assert.equal(inTheAir(), current(app)[next]);
     assert.deepEqual([heardSignal(app), shownSignal(app)], [next, next]);
+  }
+});
+
+test('once the sound has stopped, Render goes on with Processed although Removed was heard last', async () => {
+  const edit = (app) => setRegionDepth(app, regionId(app), -6);
+  for (const [next, ...steps] of [
+    ['processed', stopPlayback, edit],
+    ['processed', edit, stopPlayback],
+    ['processed', stopPlayback, edit, startPlayback],
+    ['processed', edit, stopPlayback, startPlayback],
+    ['removed', stopPlayback, startPlayback, edit],
+  ]) {
+    const app = await rendered();
+    await after(app, hear('removed'), startPlayback, ...steps, renderWork);
+    assert.deepEqual([heardSignal(app), shownSignal(app)], [next, next], `${steps.map(({ name }) => name)}`);
   }
 });
 

@@ -13,7 +13,7 @@ import { currentRender, type LoadedRender, type LoadedSource } from '../state';
 import { jobAhead, lastRenderOf } from './renderAhead';
 import { cacheRender, renderHash } from './renderCache';
 
-/** Makes no samples that are already there, or on their way. */
+/** Reuses the last render, or joins the one that was started in the background, if it is of these regions. */
 async function soundOf(
   app: App,
   source: LoadedSource,
@@ -34,7 +34,7 @@ async function makeRender(
   const { processed, removed, changed, peakDbfs: peaks } = await soundOf(app, source, regions, pace);
   const peakDbfs = { original: source.peakDb, ...peaks };
   const stem = `${RENDERS_FOLDER}/${app.device.newId()}`;
-  // Parsed, so that an overflow to infinity fails here instead of spoiling the stored record.
+  // Validated now: a peak that overflowed to infinity would otherwise make the stored work unreadable.
   const info = renderInfoSchema.parse({
     regionsHash: await renderHash(app, regions),
     renderedAt: new Date().toISOString(),
@@ -46,12 +46,14 @@ async function makeRender(
   return { info, regions, processed, removed, changed };
 }
 
-/** A result that an edit has made stale is kept for Undo, but never in place of a current render. */
+/** If the regions were edited during the render, its result is kept in case of Undo, unless a current render exists. */
 function adopt(app: App, render: LoadedRender): void {
   const work = app.work.get();
   if (!work.session) return;
   const { project } = work.session;
-  const next = app.playback.get().chosen === 'removed' ? 'removed' : 'processed';
+  const { isOn, chosen } = app.playback.get();
+  // Someone who is still listening for Removed goes on with it. Its picture, nearly black, would puzzle anyone else.
+  const next = isOn && chosen === 'removed' ? 'removed' : 'processed';
   if (areSameRegions(render.regions, project.regions)) chooseSignal(app, next);
   else if (currentRender(work)) return;
   app.work.update({ render, session: { ...work.session, project: { ...project, lastRender: render.info } } });

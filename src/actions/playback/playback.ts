@@ -29,16 +29,19 @@ export function readPosition(app: App): void {
 }
 
 export function startPlayback(app: App): void {
-  const { isOn, cueSec } = app.playback.get();
+  const { isOn, cueSec, chosen } = app.playback.get();
+  if (isOn) return;
+  // Removed was chosen before an edit and a stop. It is forgotten, so that the next Render goes on with Processed.
+  if (chosen === 'removed' && heardSignal(app) !== 'removed') chooseSignal(app, 'processed');
   const fromSec = placeIn(playedSpan(app), cueSec);
-  if (!isOn) app.playback.update({ isOn: true, cueSec: fromSec, reachedSec: fromSec });
+  app.playback.update({ isOn: true, cueSec: fromSec, reachedSec: fromSec });
 }
 
 export function stopPlayback(app: App): void {
   app.playback.update({ isOn: false });
 }
 
-/** Shows a place under the finger, while the sound goes on. Null lets go without a seek. */
+/** Draws the playhead under a dragging finger while the sound goes on. Null ends that without seeking. */
 export function holdPlayhead(app: App, heldSec: number | null): void {
   app.playback.update({ heldSec });
 }
@@ -55,7 +58,7 @@ async function move(app: App, { take, sound }: Sounding): Promise<void> {
   }
 }
 
-/** Moves the sound that is playing. One that was only going on until the next has loaded stops instead. */
+/** Moves the sound that is playing. If it is about to be replaced by one that is still loading, it stops instead. */
 export function seek(app: App, seconds: number): void {
   const cueSec = withinLoop(app, clamp(seconds, 0, clipSec(app)));
   app.playback.update({ cueSec, reachedSec: cueSec, heldSec: null });
@@ -102,7 +105,7 @@ function silence(app: App, place: { reachedSec?: number } = {}): void {
   if (sounding) app.playback.update({ sounding: null, ...place });
 }
 
-/** Stops the sound at the very place that the next one will go on from, however long that one takes. */
+/** Stops the sound and notes its position, so that the next sound starts exactly there, however long it takes to load. */
 function handOver(app: App): void {
   silence(app, { reachedSec: playerSec(app) });
 }
@@ -152,7 +155,7 @@ function start(app: App, take: Take, sound: Sound): void {
   }
 }
 
-/** From now on, the sound in the air follows the work and the listener's choices. */
+/** Watches the work and the listener's choices, and loads, swaps or stops the playing sound to match them. */
 export function followPlayback(app: App): void {
   const files = createPlaybackFiles(app);
   let speaker: Speaker | null = null;

@@ -36,7 +36,7 @@ export function createPlaybackFiles({ device, work, playback }: App): PlaybackFi
     const attempt = (): Promise<void> => device.cache.write(path, (emit) => writeTake(take, emit, pace));
     await attempt().catch(async (error) => {
       if (!(error instanceof WriteRefused)) throw error;
-      // The older files may be what fills the disk. A cancelled job leaves them to its successor.
+      // The older files may be what fills the disk. This step throws if the job was cancelled, since the next job may need them.
       await pace.step(0);
       await keepNewest(0);
       await attempt();
