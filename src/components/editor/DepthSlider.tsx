@@ -1,9 +1,10 @@
-import { useState, type ReactNode } from 'react';
+import { useCallback, useRef, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { useSharedValue } from 'react-native-reanimated';
 
+import { createStore } from '@/src/actions/store';
 import { clamp } from '@/src/audio/pcm';
+import { useNoFling } from '@/src/hooks/useNoFling';
 import { DEPTH_DB } from '@/src/project/model';
 import { signedText } from '@/src/project/wording';
 import { METRICS } from '@/src/theme/theme';
@@ -41,24 +42,34 @@ export function DepthSlider({ label, depthDb, isDimmed, onDrag, onCommit }: Prop
   const fromThumb = (x: number): number => x - THUMB / 2 - share * (width - THUMB);
   const isOnThumb = (x: number): boolean => Math.abs(fromThumb(x)) <= METRICS.target / 2;
   const listTouch = useListTouch();
-  // The gestures judge a nudge for themselves: a slide may drift, and on a phone a tap cancels the list's touch.
+  // Only 'stop' counts here. The list also reports a 'nudge' for a slide that drifts, and on a phone for any tap
+  // that these gestures take, so they use their own distance limits instead.
   const hasStoppedList = (): boolean => listTouch() === 'stop';
-  // The thumb stays as it was taken hold of, and does not jump to the middle of the finger.
-  const grip = useSharedValue(0);
+  // `grip` is how far from the thumb's middle the finger landed. It is kept, so that the thumb does not jump.
+  const [touch] = useState(() => createStore({ grip: 0, isSliding: false }));
+  const surface = useRef<View>(null);
+  useNoFling(
+    surface,
+    useCallback(() => touch.get().isSliding, [touch]),
+  );
 
   const slide = Gesture.Pan()
     .withTestId('depth-slide')
     .runOnJS(true)
     .activeOffsetX([-SLOP, SLOP])
     .failOffsetY([-SLOP, SLOP])
-    .onBegin(({ x }) => grip.set(isOnThumb(x) ? fromThumb(x) : 0))
+    .onBegin(({ x }) => touch.update({ grip: isOnThumb(x) ? fromThumb(x) : 0 }))
+    .onStart(() => touch.update({ isSliding: true }))
     .onUpdate(({ x }) => {
-      if (!hasStoppedList()) onDrag(depthAt(x - grip.get()));
+      if (!hasStoppedList()) onDrag(depthAt(x - touch.get().grip));
     })
     .onEnd(({ x }, isComplete) => {
-      if (isComplete && !hasStoppedList()) onCommit(depthAt(x - grip.get()));
+      if (isComplete && !hasStoppedList()) onCommit(depthAt(x - touch.get().grip));
     })
-    .onFinalize(() => onDrag(null));
+    .onFinalize(() => {
+      touch.update({ isSliding: false });
+      onDrag(null);
+    });
   const tap = Gesture.Tap()
     .runOnJS(true)
     .maxDistance(NUDGE)
@@ -77,6 +88,7 @@ export function DepthSlider({ label, depthDb, isDimmed, onDrag, onCommit }: Prop
           valueText: depthText(depthDb),
           onStep: (by) => onCommit(allowed(depthDb + by)),
         })}
+        ref={surface}
         collapsable={false}
         onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
         style={styles.slider}
