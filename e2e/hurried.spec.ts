@@ -176,13 +176,13 @@ test('a touch that stops or nudges the list changes nothing in it', async ({ app
     await middleOf(toggle(app, 'Enable Region 1')),
     await middleOf(app.button('Delete Region 1')),
   ];
-  for (const [index, place] of places.entries()) {
+  for (const place of places) {
     await hurry.stopClock(async () => {
       await hurry.drag(place, beside(place, 0, -7), 2);
       await expectUnchanged();
-      // The list coasts, as it would after a flick.
+      // The list reports that it moves, as it would while coasting after a flick.
       await hurry.wait(300);
-      await scrollList(app, index + 1);
+      await app.page.getByTestId('region-list').dispatchEvent('scroll');
       await hurry.wait(30);
       await hurry.tap(place);
     });

@@ -35,6 +35,18 @@ test('the proof wraps long names inside their column, as real text', async ({ ap
   expect(Math.max(...words.map(({ end }) => end))).toBeLessThan(TEXT_END);
 });
 
+test('the proof’s table gives each region the number that its row has', async ({ app }) => {
+  await app.open('take.wav', toneWav());
+  for (const name of [undefined, undefined, 'Hum']) await app.typeRegion(0, 1, 1900, 2100, name);
+  await app.tap('Delete Region 1');
+  await expect(app.page.getByTestId('region-number')).toHaveText(['2', '3']);
+  await app.render();
+  await app.tap('Export');
+  const { path } = await app.download(/^Share Proof\.pdf/);
+  const text = execFileSync('pdftotext', ['-layout', path, '-'], { encoding: 'utf8' });
+  expect(text).toMatch(/No\. +Name.*\s+2 +Region 2 .*\s+3 +Hum /);
+});
+
 /** A checksum of each of `count` upright strips of the plot, in a picture laid out at `size`. */
 function stripsOf(page, png, size, count) {
   const { x, width } = plotRect(size);

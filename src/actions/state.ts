@@ -40,6 +40,8 @@ export interface WorkState extends Selection {
   render: LoadedRender | null;
   /** The box that the plot was last asked to bring into view. Each request is a new object. */
   sought: Box | null;
+  /** The row that the list was last asked to show. Each request is a new object, so the same row can be asked for again. */
+  soughtRow: { id: string } | null;
 }
 
 export const NO_WORK: WorkState = {
@@ -52,6 +54,7 @@ export const NO_WORK: WorkState = {
   selectedId: null,
   hasHandles: false,
   sought: null,
+  soughtRow: null,
 };
 
 export interface LibraryState {
@@ -91,7 +94,7 @@ export function signalPcm(work: WorkState, signal: Signal): Pcm | null {
   return (signal === 'original' ? work.source?.pcm : currentRender(work)?.[signal]) ?? null;
 }
 
-/** Every sound in memory, a stale render's too. What was made from any other can go. */
+/** Every sound in memory, including a stale render's. Pictures and playback files of any other sound can be freed. */
 export function heldSounds({ source, render }: WorkState): Pcm[] {
   return [source?.pcm, render?.processed, render?.removed].flatMap((pcm) => pcm ?? []);
 }

@@ -9,13 +9,13 @@ import { ask, tell } from '../dialogs';
 import { alignWithIndex, autosave } from '../persist';
 import { selectedRegion, type Selection } from '../state';
 
-/** Every change to the regions passes through here. It shows at once, and resolves once it is stored. */
+/** Every change to the regions passes through here. The screen shows it at once; the promise waits for the autosave. */
 async function change(app: App, next: (session: Session) => Session): Promise<void> {
   const before = app.work.get().session;
   const after = before && next(before);
   if (!after || after === before) return;
   app.work.update({ session: alignWithIndex(after, app.library.get().index) });
-  // Or Undo would bring a region back with handles that no tap asked for.
+  // The handles go with a deleted region. Otherwise Undo would bring them back, though only a tap should.
   if (!selectedRegion(app.work.get())) putHandlesAway(app);
   await autosave(app);
 }
@@ -115,9 +115,10 @@ export function putHandlesAway(app: App): void {
   app.work.update({ hasHandles: false });
 }
 
+/** Also brings the region's row into view, even if the region was selected already. */
 export function select(app: App, { selectedId, hasHandles }: Selection): void {
   if (selectedId && selectedId !== app.work.get().selectedId) app.device.haptic('selection');
-  app.work.update({ selectedId, hasHandles });
+  app.work.update({ selectedId, hasHandles, soughtRow: selectedId === null ? null : { id: selectedId } });
 }
 
 /** A tap on a region or its name shows its handles, and a tap beside it puts them away. */

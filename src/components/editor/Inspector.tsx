@@ -1,7 +1,8 @@
 import { useState, type ReactNode } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
-import { currentRender, renderNeed } from '@/src/actions/state';
+import { currentRender, renderNeed, type WorkState } from '@/src/actions/state';
+import { haveSameFields } from '@/src/audio/sameFields';
 import { useWork } from '@/src/hooks/useApp';
 import type { Project, Region } from '@/src/project/model';
 import { areSameRegions } from '@/src/project/sameRegions';
@@ -9,7 +10,7 @@ import { Notice } from '../Notice';
 import { ShieldedArea, useCoverOnChange } from '../TapShield';
 import type { EditorShape } from './editorShape';
 import { InspectorBar, type Tab } from './InspectorBar';
-import { RegionList, type Attention } from './RegionList';
+import { RegionList, type RowRequest } from './RegionList';
 import { SourceFacts } from './SourceFacts';
 
 interface Props {
@@ -19,13 +20,20 @@ interface Props {
   onRaise: (isRaised: boolean) => void;
 }
 
-/** The row that was just added, changed or selected. A deletion asks for none, so the list stays put. */
-function rowToShow(before: Attention, regions: Region[], selectedId: string | null): string | null {
-  const changed = regions.find((region) => !before.regions.some((old) => areSameRegions([old], [region])));
-  return changed?.id ?? (selectedId === before.selectedId ? null : selectedId);
+/** The state whose changes can bring a row into view. */
+interface Watched {
+  regions: Region[];
+  soughtRow: WorkState['soughtRow'];
+  isRaised: boolean;
 }
 
-/** Stays once there is a render, so that an edit does not move the list under the finger. */
+/** The row that was just added, changed or asked for. A deletion names none, so the list stays where it is. */
+function rowToShow(before: Watched, { regions, soughtRow }: Watched): string | null {
+  const changed = regions.find((region) => !before.regions.some((old) => areSameRegions([old], [region])));
+  return (changed ?? (soughtRow === before.soughtRow ? null : soughtRow))?.id ?? null;
+}
+
+/** The bar also shows while the render is up to date. If it came and went, each edit would resize the list. */
 function RenderStatus({ minHeight }: { minHeight: number }): ReactNode {
   const need = useWork(renderNeed);
   const isRendered = useWork((work) => !!currentRender(work));
@@ -54,12 +62,17 @@ export function Inspector({ project, shape, ...raising }: Props): ReactNode {
   const selectedId = useWork((work) => work.selectedId);
   const autosaveFailed = useWork((work) => work.autosaveFailed);
   const [tab, setTab] = useState<Tab>('Regions');
-  const [attention, setAttention] = useState<Attention>({ regions, selectedId, rowId: selectedId });
+  const soughtRow = useWork((work) => work.soughtRow);
+  const watched: Watched = { regions, soughtRow, isRaised: raising.isRaised };
+  const [seen, setSeen] = useState(watched);
+  const [request, setRequest] = useState<RowRequest>({ id: selectedId });
 
-  if (attention.regions !== regions || attention.selectedId !== selectedId) {
-    const rowId = rowToShow(attention, regions, selectedId);
-    setAttention({ regions, selectedId, rowId });
-    if (rowId) setTab('Regions');
+  if (!haveSameFields(seen, watched)) {
+    const id = rowToShow(seen, watched);
+    const isLowered = seen.isRaised && !watched.isRaised;
+    setSeen(watched);
+    setRequest({ id: isLowered ? selectedId : id });
+    if (id) setTab('Regions');
   }
 
   return (
@@ -68,7 +81,7 @@ export function Inspector({ project, shape, ...raising }: Props): ReactNode {
       <View style={styles.fill}>
         <ShieldedArea>
           <TabPage isShown={tab === 'Regions'}>
-            <RegionList attention={attention} shape={shape} />
+            <RegionList regions={regions} selectedId={selectedId} request={request} shape={shape} />
           </TabPage>
           <TabPage isShown={tab === 'Source facts'}>
             <SourceFacts project={project} gutter={shape.gutter} />

@@ -1,60 +1,55 @@
-import { useCallback, useEffect, useRef, type ReactNode } from 'react';
-import { ScrollView, View, type LayoutChangeEvent } from 'react-native';
+import { useEffect, useMemo, useRef, useState, type ReactNode } from 'react';
+import { ScrollView, View } from 'react-native';
 
 import type { Region } from '@/src/project/model';
 import { METRICS } from '@/src/theme/theme';
 import { themedStyles } from '@/src/theme/useTheme';
-import { scrollToShow } from '../scrollToShow';
 import { ListTouchContext, useScrollWatch } from '../listTouch';
 import { useCover, useCoverOnChange } from '../TapShield';
 import { Words } from '../Words';
 import type { EditorShape } from './editorShape';
 import { RegionRow } from './RegionRow';
+import { nearestStop, ROUNDING, rowStops } from './rowStops';
 
-/** The regions and the selection after a change, and the row that the change brings into view. */
-export interface Attention {
-  regions: Region[];
-  selectedId: string | null;
-  rowId: string | null;
+/** Asks the list to show a row, or with null to stay where it is. Each request is a new object. */
+export interface RowRequest {
+  id: string | null;
 }
 
-const GAP = METRICS.rowGap;
+interface Props {
+  regions: Region[];
+  selectedId: string | null;
+  request: RowRequest;
+  shape: EditorShape;
+}
+
 const HINT = 'Stroke along a tone to box it, or drag out a box.\nPinch to zoom in; double-tap to zoom out.';
 
-export function RegionList({ attention, shape }: { attention: Attention; shape: EditorShape }): ReactNode {
+export function RegionList({ regions, selectedId, request, shape }: Props): ReactNode {
   const styles = useStyles();
   const list = useRef<ScrollView>(null);
+  const offset = useRef(0);
+  const [listHeight, setListHeight] = useState(0);
   // Heights and not positions, since the browser reports no layout for a row that only moves.
-  const measured = useRef({ offset: 0, height: Infinity, rows: new Map<string, number>() });
-  const { regions, selectedId } = attention;
+  const [rowHeights, setRowHeights] = useState(new Map<string, number>());
   const watch = useScrollWatch();
   const cover = useCover();
   useCoverOnChange(regions.length);
 
-  /** Scrolls no further than it takes to show the whole row. */
-  const showRow = useCallback((): void => {
-    const { offset, height, rows } = measured.current;
-    const index = attention.regions.findIndex(({ id }) => id === attention.rowId);
-    const heights = attention.regions.map(({ id }) => rows.get(id) ?? 0);
-    // Rows are measured one by one, and in the browser again after their screen was hidden.
-    if (index < 0 || heights.includes(0)) return;
-    const top = heights.slice(0, index).reduce((sum, each) => sum + each + GAP, 0);
-    if (top >= offset - 1 && top + heights[index] <= offset + height + 1) return;
-    // With whatever room whole rows leave, so that the next row peeks out and none is cut at the top.
-    const peek = (height + GAP) % (heights[index] + GAP) || 0;
-    cover();
-    list.current?.scrollTo({
-      y: scrollToShow({ top, height: heights[index] + peek }, { top: offset, height }),
-    });
-  }, [attention, cover]);
-  useEffect(showRow, [showRow]);
+  const resting = useMemo(() => {
+    const heights = regions.map(({ id }) => rowHeights.get(id) ?? 0);
+    // Rows are measured one by one, and in the browser a hidden screen measures 0.
+    return [listHeight, ...heights].includes(0) ? null : rowStops(heights, listHeight);
+  }, [regions, rowHeights, listHeight]);
 
-  const resize = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
-    // A banner that comes can cover the row. One that goes must not move the list.
-    const hasShrunk = layout.height < measured.current.height;
-    measured.current.height = layout.height;
-    if (hasShrunk) showRow();
-  };
+  useEffect(() => {
+    if (!resting) return;
+    const index = regions.findIndex(({ id }) => id === request.id);
+    const y = nearestStop(resting.stopsShowing[index] ?? resting.stops, offset.current);
+    if (Math.abs(y - offset.current) <= ROUNDING) return;
+    cover();
+    list.current?.scrollTo({ y });
+  }, [regions, request, resting, cover]);
 
   return (
     <ListTouchContext value={watch.touch}>
@@ -62,22 +57,27 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
         <ScrollView
           ref={list}
           testID="region-list"
-          contentContainerStyle={[styles.rows, { paddingHorizontal: shape.gutter }]}
+          contentContainerStyle={[
+            styles.rows,
+            { paddingHorizontal: shape.gutter, paddingBottom: resting?.endPadding },
+          ]}
+          // The browser knows only `pagingEnabled`, which there snaps to each row. On a phone the offsets override it.
+          pagingEnabled
+          snapToOffsets={resting?.stops ?? [0]}
+          decelerationRate="fast"
           scrollEventThrottle={16}
           onScroll={({ nativeEvent }) => {
-            measured.current.offset = nativeEvent.contentOffset.y;
+            offset.current = nativeEvent.contentOffset.y;
             watch.noteScroll();
           }}
-          onLayout={resize}
-          onContentSizeChange={showRow}
+          onLayout={({ nativeEvent: { layout } }) => setListHeight(layout.height)}
         >
           {regions.map((region) => (
             <View
               key={region.id}
-              onLayout={({ nativeEvent: { layout } }) => {
-                measured.current.rows.set(region.id, layout.height);
-                showRow();
-              }}
+              onLayout={({ nativeEvent: { layout } }) =>
+                setRowHeights((known) => new Map(known).set(region.id, layout.height))
+              }
             >
               <RegionRow
                 region={region}
@@ -102,7 +102,7 @@ export function RegionList({ attention, shape }: { attention: Attention; shape: 
 
 const useStyles = themedStyles((colors) => ({
   list: { flex: 1 },
-  rows: { gap: GAP, paddingBottom: GAP },
+  rows: { gap: METRICS.rowGap },
   empty: {
     minHeight: 2 * METRICS.target,
     alignItems: 'center',

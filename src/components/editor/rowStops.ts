@@ -27,7 +27,7 @@ export function rowStops(rowHeights: number[], listHeight: number): RowStops {
     bottomShownFrom > top ? [top, bottomShownFrom + ROUNDING] : [top],
   );
   const last = candidates.find((stop) => stop + listHeight + ROUNDING >= end) ?? 0;
-  const stops = candidates.filter((stop) => stop <= last);
+  const stops = [0, ...candidates.filter((stop) => stop > 0 && stop <= last)];
   return {
     stops,
     stopsShowing: rows.map(({ top, bottomShownFrom }) =>
