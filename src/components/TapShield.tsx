@@ -1,4 +1,5 @@
-// The second tap of a double tap must not act on what the first one put under the finger. Nothing else is held back.
+// A tap often puts something new under the finger, such as a dialog's button or the next row. This file keeps the second
+// tap of an accidental double tap from acting on it. Taps anywhere else go through at once.
 import { usePathname } from 'expo-router';
 import {
   createContext,
@@ -16,12 +17,12 @@ import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { createStore } from '@/src/actions/store';
 import { useSelected } from '@/src/hooks/useApp';
 
-interface Spot {
+interface PagePoint {
   pageX: number;
   pageY: number;
 }
 
-interface Tap extends Spot {
+interface ControlPress extends PagePoint {
   controlId: string;
 }
 
@@ -29,8 +30,8 @@ interface Tap extends Spot {
 const LONGEST_PAUSE_MS = 500;
 const REACH = 60;
 
-/** The last tap, for as long as another touch could be its double. */
-const taps = createStore<{ last: Tap | null }>({ last: null });
+/** The last tap on a control, kept for as long as another touch could be the second half of a double tap. */
+const taps = createStore<{ last: ControlPress | null }>({ last: null });
 let timer: ReturnType<typeof setTimeout> | undefined;
 
 function startWaiting(): void {
@@ -40,7 +41,7 @@ function startWaiting(): void {
 
 const CoverContext = createContext(() => {});
 
-/** Gives the call that tells the nearest shielded area that what it shows has changed or moved. */
+/** Returns a function to call when content changes or moves. The nearest `ShieldedArea` then covers the last tap's place. */
 export function useCover(): () => void {
   return use(CoverContext);
 }
@@ -51,10 +52,10 @@ export function useCoverOnChange(shown: unknown): void {
 }
 
 /**
- * For a control that takes a double tap as one. `admit` is false for the second tap, and `isResting` is true while one
- * would be. If the control goes away, its place is covered.
+ * For a control that takes a double tap as one tap. `admit` returns false for the second tap, and `isResting` is true
+ * for as long as it would. If the control disappears just after its tap, its place is covered.
  */
-export function useSingleTap(): { isResting: boolean; admit: (spot: Spot) => boolean } {
+export function useSingleTap(): { isResting: boolean; admit: (point: PagePoint) => boolean } {
   const controlId = useId();
   const cover = useCover();
   const wasTapped = useCallback(() => taps.get().last?.controlId === controlId, [controlId]);
@@ -71,14 +72,14 @@ export function useSingleTap(): { isResting: boolean; admit: (spot: Spot) => boo
   };
 }
 
-function Cover({ tap }: { tap: Tap }): ReactNode {
+function Cover({ tap }: { tap: ControlPress }): ReactNode {
   const area = useRef<View>(null);
   // Until the tap's place in the area is known, all of it is covered.
-  const [placed, setPlaced] = useState<{ tap: Tap; box: ViewStyle } | null>(null);
+  const [placed, setPlaced] = useState<{ tap: ControlPress; box: ViewStyle } | null>(null);
   // A browser sends its click to whatever is there when the finger lifts, so the cover waits for that, and cancels it.
   const [isTouched, setTouched] = useState(false);
   const isRecent = useSelected(taps, ({ last }) => last === tap);
-  // Drawing a new screen may have used up the wait.
+  // Drawing a new screen can take longer than the wait, so the wait starts again once the cover is up.
   useEffect(startWaiting, [tap]);
   useLayoutEffect(() => {
     area.current?.measure((_x, _y, _width, _height, areaX, areaY) => {
@@ -105,7 +106,7 @@ function Cover({ tap }: { tap: Tap }): ReactNode {
 
 /** When its content changes just after a tap, it covers the place of that tap, as far as its parent view reaches. */
 export function ShieldedArea({ children }: { children: ReactNode }): ReactNode {
-  const [tap, setTap] = useState<Tap | null>(null);
+  const [tap, setTap] = useState<ControlPress | null>(null);
   const cover = useCallback(() => setTap(taps.get().last), []);
   return (
     <CoverContext value={cover}>
@@ -132,6 +133,6 @@ export function TapShield({ children }: { children: ReactNode }): ReactNode {
 
 const styles = StyleSheet.create({
   area: { ...StyleSheet.absoluteFill, overflow: 'hidden', pointerEvents: 'box-none' },
-  // Android's gesture handler looks through a view with no background, and one that is wholly clear has none.
+  // On Android, Gesture Handler lets touches through a view with no background, and a fully transparent one counts as none.
   cover: { position: 'absolute', backgroundColor: '#80808001' },
 });

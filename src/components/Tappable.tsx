@@ -25,9 +25,9 @@ export function Tappable({ label, onPress, repeatable, disabled, style, ...rest 
   const { isResting, admit } = useSingleTap();
   const listTouch = useListTouch();
   const press = (event?: GestureResponderEvent): void => {
-    // A screen reader's or a keyboard's press has no place.
-    const spot = event?.nativeEvent.pageX ? event.nativeEvent : null;
-    if (!spot || (!listTouch() && (repeatable || admit(spot)))) void onPress();
+    // A press from a screen reader or a keyboard has no position, and is always taken.
+    const point = event?.nativeEvent.pageX ? event.nativeEvent : null;
+    if (!point || (!listTouch() && (repeatable || admit(point)))) void onPress();
   };
   return (
     <Pressable

@@ -1,10 +1,10 @@
-// A touch that stops or nudges a list changes nothing in it.
+// A touch that only stops a moving list, or tries to scroll it a little, must not press the control under it.
 import { createContext, use, useState } from 'react';
 import type { GestureResponderEvent, ViewProps } from 'react-native';
 
-/** A finger that goes this far meant to scroll, although no system moves a list until 8 to 15 points. */
+/** A finger that moves this many points meant to scroll, although a list starts to move only after 8 to 15. */
 export const NUDGE = 5;
-/** A list that moves reports it on every frame. */
+/** A moving list sends a scroll event on every frame, so one that has sent none for this long is still. */
 const STILL_MS = 100;
 
 /** What the present touch has done to the list, if anything. */
@@ -34,14 +34,14 @@ function createScrollWatch(): ScrollWatch {
     handlers: {
       onStartShouldSetResponderCapture({ nativeEvent }) {
         fromY = nativeEvent.pageY;
-        // Only the touch before this one can have set the list going.
+        // This touch stops the list if the previous touch scrolled it and it is still moving.
         kind = kind && performance.now() - scrolledAt < STILL_MS ? 'stop' : null;
         return false;
       },
       onTouchMove: follow,
       // A browser reports no small move, only where the finger lifted.
       onTouchEnd: follow,
-      // A phone's list cancels the touch that it takes.
+      // On a phone, a list that starts to scroll cancels the touch for the views in it.
       onTouchCancel: () => void (kind ??= 'nudge'),
     },
     noteScroll: () => void (scrolledAt = performance.now()),

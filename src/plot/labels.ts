@@ -25,7 +25,7 @@ export interface Lettering {
 export const TEXT_SIZE = 10;
 export const NAME_COLOR = '#FFFFFF';
 
-/** Whole, and cut to fit the narrowest plot. Any shorter, and a region's number says more. */
+/** A name is offered whole, and cut to fit the narrowest plot. With less room, the region's number shows instead. */
 const FORM_WIDTHS = [Infinity, 200];
 /** Several times as many as a plot can show, so that a name is never freed while it is in view. */
 const NAMES_KEPT = 48;
@@ -54,10 +54,10 @@ function makeName(typeset: Typeset, text: string): Name {
   return { widths: forms.map(({ width }) => width), pictures: forms.map(({ picture }) => picture) };
 }
 
-/** Names are kept, because a phone charges its garbage collector megabytes for each line that it sets. */
+/** Names are cached. On a phone, Skia counts each line that it lays out as megabytes, which sets off the garbage collector. */
 export function createLettering(typeface: SkTypeface, typeset: Typeset): Lettering {
   const font = Skia.Font(typeface, TEXT_SIZE);
-  // Or each digit's advance is rounded at this small size, and they stand unevenly.
+  // Without this, each digit's width is rounded to whole pixels, and small digits are spaced unevenly.
   font.setLinearMetrics(true);
   /** The least recently used comes first. */
   const kept = new Map<string, Name>();

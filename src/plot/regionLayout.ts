@@ -17,9 +17,9 @@ export interface Placed<Region> {
   region: Region;
   /** Shown where its name has no room. */
   number: number;
-  /** What its outline goes round. */
+  /** Its box on the screen, enlarged if need be to `LEAST_OPENING`. The outline goes round this. */
   rect: Rect;
-  /** For a form of its name or, past the last of those, its number. Null where not even that has room. */
+  /** Where its name goes, or its number if `form` is past the last of `name.widths`. Null if neither has room. */
   band: Band | null;
   handles: Handle[];
 }
@@ -27,7 +27,7 @@ export interface Placed<Region> {
 export const NAME_PADDING = 5;
 const NAME_GAP = 2;
 const DIGIT_WIDTH = 6;
-/** A line is a few points thick on the screen, however thin its box is. */
+/** The smallest space inside an outline. A tone is a few points thick on the screen, however thin its box is. */
 export const LEAST_OPENING = { width: 6, height: 5 };
 
 export function openingOf(box: Box, projection: Projection): Rect {

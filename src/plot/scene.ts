@@ -40,9 +40,9 @@ interface Editing {
   /** What the strip says, and the point that it reads out. */
   words: string;
   spot: Spot | null;
-  /** The layers are the last picture's, while the next is made. */
+  /** True while a new picture is being made. Until then, `layers` still hold the previous one. */
   isWaiting: boolean;
-  /** Of the playhead's lane and the readout. */
+  /** The colours of the playhead's lane and of the readout's text. */
   fill: string;
   text: string;
 }
@@ -66,7 +66,7 @@ export function toLayer({ width, height, pixels, viewport, range }: Raster): Lay
   const info = { width, height, colorType: ColorType.RGBA_8888, alphaType: AlphaType.Opaque };
   const data = Skia.Data.fromBytes(pixels);
   const image = Skia.Image.MakeImage(info, data, width * 4);
-  // The image shares these bytes, which must go when it does.
+  // The image holds the bytes now. Letting go of them here means that they are freed with the image.
   data.dispose();
   if (!image) throw new Error('No memory for the spectrogram');
   return { image, viewport, range };

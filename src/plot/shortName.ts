@@ -6,7 +6,7 @@ export type MeasureCharacters = (characters: string[]) => number[];
 const ELLIPSIS = '…';
 const sum = (widths: number[]): number => widths.reduce((total, width) => total + width, 0);
 
-/** The name within each of `maxWidths`. A number at its end is what tells it from its neighbours, so that stays. */
+/** The name cut to fit each of `maxWidths`. A number at its end is kept, since it often tells similar names apart. */
 export function shortNames(name: string, maxWidths: number[], measure: MeasureCharacters): string[] {
   const characters = charactersOf(name);
   const [ellipsisWidth, ...widths] = measure([ELLIPSIS, ...characters]);

@@ -11,7 +11,7 @@ export interface SetLine {
   draw(canvas: SkCanvas): void;
 }
 
-/** Lends `read` the text, set at `size`, and black unless given a colour. The line is freed when `read` returns. */
+/** Lays the text out at `size`, in black unless given a colour, and calls `read`. The line is freed when `read` returns. */
 export type Typeset = <Result>(
   text: string,
   size: number,
@@ -22,7 +22,7 @@ export type Typeset = <Result>(
 /** How far the tallest scripts reach above and below the baseline, in ems. */
 const REACH = { above: 1.05, below: 0.45 };
 
-/** The whole points that a line of this width may ink. */
+/** The rectangle, in whole points, that holds everything a line of this width can draw. */
 export function lineBox(width: number, size: number): Rect {
   const [above, below] = [Math.ceil(REACH.above * size), Math.ceil(REACH.below * size)];
   return { x: 0, y: -above, width: Math.ceil(width) + 1, height: above + below };
@@ -35,7 +35,7 @@ export function oneLine(text: string): string {
     .replace(/[\ud800-\udfff]/gu, '\ufffd');
 }
 
-/** Measured in place, because an Arabic letter's shape and width depend on its neighbours. */
+/** Each character is measured within the whole line, because an Arabic letter's shape and width depend on its neighbours. */
 export function characterWidths(typeset: Typeset, characters: string[], size: number): number[] {
   return typeset(characters.join(''), size, (line) => {
     let [units, before] = [0, 0];

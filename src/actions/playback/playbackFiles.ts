@@ -36,7 +36,8 @@ export function createPlaybackFiles({ device, work, playback }: App): PlaybackFi
     const attempt = (): Promise<void> => device.cache.write(path, (emit) => writeTake(take, emit, pace));
     await attempt().catch(async (error) => {
       if (!(error instanceof WriteRefused)) throw error;
-      // The older files may be what fills the disk. This step throws if the job was cancelled, since the next job may need them.
+      // The older files may be what fills the disk, so remove them and try again. If the job was cancelled, this
+      // step throws first, and they stay for the next job.
       await pace.step(0);
       await keepNewest(0);
       await attempt();

@@ -86,11 +86,11 @@ const useStyles = themedStyles((colors) => ({
   columns: { flexDirection: 'row' },
   side: { flex: 1, borderLeftWidth: StyleSheet.hairlineWidth, borderColor: colors.hairline },
   covered: { height: 0, overflow: 'hidden' },
-  // A drawing surface cannot be empty.
+  // The hidden canvas keeps a height, because Skia cannot make a surface of size 0.
   unseen: { height: 200 },
   dock: { alignItems: 'center' },
   roomy: { paddingVertical: 4, gap: 2 },
-  // Takes no height, of which the smallest phones have none to spare.
+  // The line is laid over the dock, because the smallest phones have no height to spare for it.
   rule: {
     ...StyleSheet.absoluteFill,
     borderTopWidth: StyleSheet.hairlineWidth,

@@ -24,7 +24,7 @@ import { ROW_TEXT } from './editorShape';
 /** The browser's switch has a colour of its own for the thumb when on, which phones' types do not know. */
 const whiteThumb = (color: string): object => ({ thumbColor: color, activeThumbColor: color });
 
-/** A finger deselects on the canvas, which a screen reader cannot use. */
+/** A tap beside a box deselects it. A screen reader cannot tap the canvas, so the row offers this action. */
 const DESELECT = [{ name: 'deselect', label: 'Deselect' }];
 
 interface Props {
