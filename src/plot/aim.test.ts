@@ -208,8 +208,8 @@ test('a tap finds the nearest of close boxes, one inside another, a name and a h
   assert.deepEqual(found(at(9, 180)), ['third']);
   assert.deepEqual(found(at(7, 2000)), ['inner']);
   assert.deepEqual(found(at(7, 800)), ['large']);
-  for (const { region, band, handles } of placed)
-    for (const part of [band, ...handles]) assert.deepEqual(found(middleOf(part)), [region.id]);
+  for (const { region, tag, handles } of placed)
+    for (const part of [tag, ...handles]) assert.deepEqual(found(middleOf(part)), [region.id]);
   assert.deepEqual(found(at(9, 70)), [null]);
 });
 

@@ -1,6 +1,6 @@
 import type { Box } from '@/src/audio/box';
 import { atLeast, distance, holds, rectOfBox, type Point, type Projection, type Rect } from './axes';
-import { spineOf } from './bands';
+import { spineOf } from './nameTags';
 import { drawnBox } from './drawnBox';
 import { dragged, partAt, SIDE_HANDLE_REACH, TAP_SLACK, type Part } from './handles';
 import { distanceOutside, grown, rectBetween, sharedArea } from './rects';
@@ -81,8 +81,8 @@ export function isAimedAtPlot(point: Point, plot: Rect): boolean {
  * outline wins, so a box inside another can be tapped.
  */
 export function regionAt(point: Point, placed: readonly Placed<LetteredBox>[]): string | null {
-  const hits = placed.flatMap(({ region, rect, band, handles }) => {
-    const offs = (band ? [band, ...handles] : handles)
+  const hits = placed.flatMap(({ region, rect, tag, handles }) => {
+    const offs = (tag ? [tag, ...handles] : handles)
       .map((part) => distanceOutside(part, point))
       .filter((off) => off <= SLIP);
     if (holds(atLeast(grown(rect, SLIP), LEAST_TARGET), point))

@@ -3,7 +3,7 @@ import { ClipOp } from '@shopify/react-native-skia';
 import type { Box } from '@/src/audio/box';
 import { trueReach } from '@/src/audio/render/regionGain';
 import { middleOf, rectOfBox, type Projection, type Rect } from './axes';
-import { BAND_HEIGHT } from './bands';
+import { TAG_HEIGHT } from './nameTags';
 import { isStroke } from './drawnBox';
 import type { Handle } from './handles';
 import { NAME_COLOR, paintName } from './labels';
@@ -42,7 +42,7 @@ function drawHairlines(pen: Pen, placed: Placed<SceneRegion>[]): void {
       pen.canvas.clipRect(grown(rect, -HAIRLINE), ClipOp.Difference, false);
   for (const { region, rect } of placed) {
     // A tall box needs a dark rim to show over loud sound. On thin boxes, rims would look like removed tones.
-    const isTall = rect.height >= BAND_HEIGHT;
+    const isTall = rect.height >= TAG_HEIGHT;
     const [width, opacity] = isTall ? [1.5 * HAIRLINE, 1] : [HAIRLINE, 0.8];
     const edge = grown(rect, width / 2);
     if (isTall) trace(pen, edge, RIM, width + 1.5, !region.enabled);
@@ -71,16 +71,16 @@ function drawHandle(pen: Pen, handle: Handle): void {
   fill(pen, { x: x - NOTCH.width / 2, y: y - NOTCH.height / 2, ...NOTCH }, { ...RIM, radius: 1 });
 }
 
-function drawName(pen: Pen, { region, number, band }: Placed<SceneRegion>, isSelected: boolean): void {
+function drawName(pen: Pen, { region, number, tag }: Placed<SceneRegion>, isSelected: boolean): void {
   'worklet';
-  if (!band) return;
-  const { x, y } = middleOf(band);
-  const radius = band.height / 2;
+  if (!tag) return;
+  const { x, y } = middleOf(tag);
+  const radius = tag.height / 2;
   const color = isSelected ? REGION_COLORS.selected : REGION_COLORS.other;
-  fill(pen, band, { ...NAME_GROUND, radius });
-  trace(pen, band, { color, radius }, isSelected ? OUTLINE : HAIRLINE, !region.enabled);
-  if (band.form < region.name.widths.length)
-    paintName(pen.canvas, region.name, band.form, band.x + NAME_PADDING, y);
+  fill(pen, tag, { ...NAME_GROUND, radius });
+  trace(pen, tag, { color, radius }, isSelected ? OUTLINE : HAIRLINE, !region.enabled);
+  if (tag.form < region.name.widths.length)
+    paintName(pen.canvas, region.name, tag.form, tag.x + NAME_PADDING, y);
   else write(pen, `${number}`, x - textWidth(pen, `${number}`) / 2, y, NAME_COLOR);
 }
 

@@ -1,6 +1,6 @@
 import type { Box } from '@/src/audio/box';
 import { atLeast, rectOfBox, type Projection, type Rect } from './axes';
-import { BAND_HEIGHT, placeBand, type Band } from './bands';
+import { TAG_HEIGHT, placeNameTag, type NameTag } from './nameTags';
 import { frameOf, handlesOf, SIDE_WIDTH, type Handle } from './handles';
 import { cropped, grown, sharedArea } from './rects';
 
@@ -20,7 +20,7 @@ export interface Placed<Region> {
   /** Its box on the screen, enlarged if need be to `LEAST_OPENING`. The outline goes round this. */
   rect: Rect;
   /** Where its name goes, or its number if `form` is past the last of `name.widths`. Null if neither has room. */
-  band: Band | null;
+  tag: NameTag | null;
   handles: Handle[];
 }
 
@@ -57,12 +57,12 @@ export function layOutRegions<Region extends LetteredBox>(
     const box = cropped(rect, plot);
     const rims = [grown(box, NAME_GAP)];
     if (handles.length > 0) rims.push(grown(frameOf(rect, plot), SIDE_WIDTH + 1));
-    const numberWidth = BAND_HEIGHT + (number > 9 ? DIGIT_WIDTH : 0);
+    const numberWidth = TAG_HEIGHT + (number > 9 ? DIGIT_WIDTH : 0);
     const widths = [...region.name.widths.map((width) => width + 2 * NAME_PADDING), numberWidth];
     const others = inView.filter((other) => other !== placed).map((other) => other.rect);
     const index = regions.indexOf(region);
-    const band = placeBand({ box, rims, widths, index }, { plot, others, taken });
-    if (band) taken.push(grown(band, 1));
-    return { ...placed, band };
+    const tag = placeNameTag({ box, rims, widths, index }, { plot, others, taken });
+    if (tag) taken.push(grown(tag, 1));
+    return { ...placed, tag };
   });
 }

@@ -29,16 +29,16 @@ function Dock({ durationSec, shape }: { durationSec: number; shape: EditorShape 
   return (
     <View style={[styles.dock, { paddingHorizontal: shape.gutter }, !shape.isCompact && styles.roomy]}>
       <View style={styles.rule} />
-      <View style={styles.band}>
+      <View style={styles.bar}>
         {!isStacked && clock}
         <Tools />
       </View>
       {isStacked && (
-        <View style={styles.band}>
+        <View style={styles.bar}>
           <SignalSelector />
         </View>
       )}
-      <View style={[styles.band, styles.transport]}>
+      <View style={[styles.bar, styles.transport]}>
         <PlayButton />
         {isStacked ? clock : <SignalSelector />}
         <LoopSwitch />
@@ -96,6 +96,6 @@ const useStyles = themedStyles((colors) => ({
     borderTopWidth: StyleSheet.hairlineWidth,
     borderColor: colors.hairline,
   },
-  band: { width: '100%', maxWidth: METRICS.controlsWidth, flexDirection: 'row' },
+  bar: { width: '100%', maxWidth: METRICS.controlsWidth, flexDirection: 'row' },
   transport: { gap: 4 },
 }));

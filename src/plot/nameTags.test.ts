@@ -24,14 +24,14 @@ const named = (boxes, width) =>
   boxes.map((box, i) => ({ id: `${i}`, number: i + 1, box, name: { widths: [width] } }));
 const hum = (hz) => ({ startSec: 0, endSec: 12, lowHz: hz - 5, highHz: hz + 5 });
 const harmonics = (hz) => [1, 2, 3, 4, 5, 6, 7, 8].map((times) => hum(times * hz));
-const isWhole = ({ band }) => band.form === 0;
+const isWhole = ({ tag }) => tag.form === 0;
 
 test('a lone region has its whole name beside it, off its sound, with handles or without', () => {
   for (const box of [hum(2000), { startSec: 5, endSec: 5.1, lowHz: 3000, highHz: 3100 }, hum(23990)])
     for (const tapped of [null, '0']) {
       const [placed] = layOutRegions(named([box], WIDTHS.long), tapped, PHONES[2]);
       assert.ok(isWhole(placed));
-      assert.equal(sharedArea(placed.band, placed.rect), 0);
+      assert.equal(sharedArea(placed.tag, placed.rect), 0);
     }
 });
 
@@ -40,12 +40,12 @@ test('each of eight hum boxes has its name nearest to its own line, and most of 
     for (const boxes of [harmonics(50), harmonics(60), harmonics(50).reverse()])
       for (const width of Object.values(WIDTHS)) {
         const placed = layOutRegions(named(boxes, width), null, view);
-        for (const { region, rect, band } of placed) {
-          const off = (other) => Math.abs(middleOf(other).y - middleOf(band).y);
+        for (const { region, rect, tag } of placed) {
+          const off = (other) => Math.abs(middleOf(other).y - middleOf(tag).y);
           assert.ok(placed.every((other) => other.rect === rect || off(other.rect) > off(rect)));
-          assert.equal(regionAt(middleOf(band), placed), region.id);
+          assert.equal(regionAt(middleOf(tag), placed), region.id);
           const line = { ...rect, y: middleOf(rect).y - 0.5, height: 1 };
-          const hidden = placed.reduce((sum, other) => sum + sharedArea(line, other.band), 0);
+          const hidden = placed.reduce((sum, other) => sum + sharedArea(line, other.tag), 0);
           assert.ok(hidden < 0.4 * line.width, `${hidden} of ${line.width}`);
         }
       }
@@ -77,13 +77,13 @@ test('six small boxes side by side each have their number or name at their own b
       for (const highHz of [2010, 2400, 2600, 4000])
         for (const boxes of [beeps(pitchSec, 2000, highHz), beeps(pitchSec, 2000, highHz).reverse()]) {
           const placed = layOutRegions(named(boxes, WIDTHS.short), null, view);
-          for (const { number, rect, band } of placed) {
+          for (const { number, rect, tag } of placed) {
             const where = `${number} at ${pitchSec} s up to ${highHz} Hz on ${view.plot.width}`;
             const others = placed.map((other) => other.rect).filter((other) => other !== rect);
-            const off = (box) => Math.abs(middleOf(box).x - middleOf(band).x);
+            const off = (box) => Math.abs(middleOf(box).x - middleOf(tag).x);
             for (const other of others) {
               // A whole name above or below the row would span several boxes.
-              const reach = band.form === 0 ? { ...band, y: 0, height: 1000 } : band;
+              const reach = tag.form === 0 ? { ...tag, y: 0, height: 1000 } : tag;
               assert.equal(sharedArea(reach, other), 0, where);
               assert.ok(off(other) > off(rect), where);
             }
@@ -92,18 +92,18 @@ test('six small boxes side by side each have their number or name at their own b
 });
 
 test('the numbers of tall, thin boxes side by side are each centred on their own', () => {
-  for (const { rect, band } of layOutRegions(named(beeps(0.1, 0, 24000), WIDTHS.short), null, EXPORT).slice(
+  for (const { rect, tag } of layOutRegions(named(beeps(0.1, 0, 24000), WIDTHS.short), null, EXPORT).slice(
     1,
     -1,
   ))
-    assert.ok(Math.abs(middleOf(band).x - middleOf(rect).x) < 1e-6);
+    assert.ok(Math.abs(middleOf(tag).x - middleOf(rect).x) < 1e-6);
 });
 
 test('a name does not stand between its own box and another just beyond', () => {
   const at = (y) => boxBetween({ x: 200, y }, { x: 300, y: y + 10 }, EXPORT);
   // The gap of 30 points has room for a name, which would then be nearly as close to the upper box.
   const [lower] = layOutRegions(named([at(200), at(160)], WIDTHS.short), null, EXPORT);
-  assert.ok(lower.band.y >= lower.rect.y + lower.rect.height);
+  assert.ok(lower.tag.y >= lower.rect.y + lower.rect.height);
 });
 
 test('names never cover each other or a handle, and stay on the plot near their boxes', () => {
@@ -122,12 +122,12 @@ test('names never cover each other or a handle, and stay on the plot near their 
       (view, corners, width, tapped) => {
         const boxes = corners.map(([a, b]) => fitBox(boxBetween(a, b, view), AXES));
         const placed = layOutRegions(named(boxes, width), `${tapped}`, view);
-        const marks = placed.flatMap(({ band, handles }) => [band, ...handles]);
+        const marks = placed.flatMap(({ tag, handles }) => [tag, ...handles]);
         assert.equal(placed.length, 8);
-        for (const { band, rect } of placed) {
-          assert.ok(marks.every((mark) => mark === band || sharedArea(mark, band) === 0));
-          assert.ok(sharedArea(band, view.plot) > band.width * band.height - 1e-6);
-          assert.ok(distanceOutside(rect, middleOf(band)) < band.width / 2 + 95);
+        for (const { tag, rect } of placed) {
+          assert.ok(marks.every((mark) => mark === tag || sharedArea(mark, tag) === 0));
+          assert.ok(sharedArea(tag, view.plot) > tag.width * tag.height - 1e-6);
+          assert.ok(distanceOutside(rect, middleOf(tag)) < tag.width / 2 + 95);
         }
       },
     ),

@@ -1,10 +1,10 @@
 import { middleOf, type Rect } from './axes';
 import { grown, movedInto, sharedArea } from './rects';
 
-// Finds a place for the capsule that holds a region's name or number, so that it cannot be taken for another box's.
-// Lengths are in points. These are worklets, because the capsules follow a pinch on the UI thread.
+// Finds a place for a name tag, the capsule that holds a region's name or number, so that it cannot be taken for another box's.
+// Lengths are in points. These are worklets, because the tags follow a pinch on the UI thread.
 
-export const BAND_HEIGHT = 13;
+export const TAG_HEIGHT = 13;
 /** How many places are tried along a box. There is one for each region, so the names on a stack of lines are staggered. */
 const STOPS = 8;
 /** A name on its own box may hide this share of the box's length. */
@@ -13,16 +13,16 @@ const MOST_HIDDEN = 1 / 3;
  * A name outside its box keeps `round` away from other boxes. On the side that faces away from its box it keeps
  * `beyond` further, or it would sit between two boxes and could belong to either.
  */
-const CLEARANCE = { round: 6, beyond: 2 * BAND_HEIGHT };
+const CLEARANCE = { round: 6, beyond: 2 * TAG_HEIGHT };
 /** From one crowded number to the next, which leaves a gap between them. */
-const STEP = BAND_HEIGHT + 1.5;
+const STEP = TAG_HEIGHT + 1.5;
 /** Half the width at which the narrowest box is drawn. */
 const MOST_LEAN = 3;
 /** The steps that a crowded number may take away from its box, and either way from the box's middle. */
 const STEPS_AWAY = [0, 1, 2, 3];
 const STEPS_EITHER_WAY = [0, -1, 1, -2, 2, -3, 3, -4, 4, -5, 5];
 
-export interface Band extends Rect {
+export interface NameTag extends Rect {
   /** The index of its width in the owner's `widths`. */
   form: number;
 }
@@ -58,7 +58,7 @@ interface Place {
 /** The eye takes a box that is thinner than a name for a line. This gives that line, or else the box itself. */
 export function spineOf(box: Rect): Rect {
   'worklet';
-  return box.height < BAND_HEIGHT ? { ...box, y: middleOf(box).y, height: 0 } : box;
+  return box.height < TAG_HEIGHT ? { ...box, y: middleOf(box).y, height: 0 } : box;
 }
 
 /** Left edges to try along the box. Each thin box starts at another one, so that stacked names do not compete. */
@@ -66,16 +66,16 @@ function stopsAlong({ box, index }: Owner, width: number): number[] {
   'worklet';
   const spare = box.width - width;
   if (spare <= 0) return [box.x + spare / 2];
-  const first = box.height < 2 * BAND_HEIGHT ? index : 0;
+  const first = box.height < 2 * TAG_HEIGHT ? index : 0;
   return Array.from({ length: STOPS }, (_, i) => box.x + (spare * ((first + i) % STOPS)) / (STOPS - 1));
 }
 
 /** Above, below, right and left of each rim. `stops` are the left edges for the places above and below. */
 function placesOutside(rims: Rect[], stops: number[], box: Rect, width: number): Place[] {
   'worklet';
-  const level = middleOf(box).y - BAND_HEIGHT / 2;
+  const level = middleOf(box).y - TAG_HEIGHT / 2;
   return rims.flatMap((rim) => [
-    ...stops.map((x) => ({ x, y: rim.y - BAND_HEIGHT, across: 0, down: -1 })),
+    ...stops.map((x) => ({ x, y: rim.y - TAG_HEIGHT, across: 0, down: -1 })),
     ...stops.map((x) => ({ x, y: rim.y + rim.height, across: 0, down: 1 })),
     { x: rim.x + rim.width, y: level, across: 1, down: 0 },
     { x: rim.x - width, y: level, across: -1, down: 0 },
@@ -86,8 +86,8 @@ function placesOutside(rims: Rect[], stops: number[], box: Rect, width: number):
 function placesOn(owner: Owner, width: number): Place[] {
   'worklet';
   const { box } = owner;
-  if (width > box.width * Math.min(1, MOST_HIDDEN * Math.max(1, box.height / BAND_HEIGHT))) return [];
-  const y = Math.min(box.y + 2, middleOf(box).y - BAND_HEIGHT / 2);
+  if (width > box.width * Math.min(1, MOST_HIDDEN * Math.max(1, box.height / TAG_HEIGHT))) return [];
+  const y = Math.min(box.y + 2, middleOf(box).y - TAG_HEIGHT / 2);
   return stopsAlong(owner, width).map((x) => ({ x, y, across: 0, down: 0 }));
 }
 
@@ -110,8 +110,8 @@ function placesNear({ box }: Owner, width: number): Place[] {
   const { x, y } = middleOf(box);
   return STEPS_EITHER_WAY.flatMap((column) =>
     STEPS_EITHER_WAY.map((row) => ({
-      x: x - width / 2 + column * (width + STEP - BAND_HEIGHT),
-      y: y - BAND_HEIGHT / 2 + row * STEP,
+      x: x - width / 2 + column * (width + STEP - TAG_HEIGHT),
+      y: y - TAG_HEIGHT / 2 + row * STEP,
       across: 0,
       down: 0,
     })),
@@ -124,10 +124,10 @@ function touchesOutline(area: Rect, boxes: Rect[]): boolean {
   return boxes.some((box) => sharedArea(area, grown(box, 0.1)) > sharedArea(area, grown(box, -0.1)));
 }
 
-/** The band with the room round it that other boxes must stay out of. */
-function withClearance(band: Rect, { across, down }: Place): Rect {
+/** The tag with the room round it that other boxes must stay out of. */
+function withClearance(tag: Rect, { across, down }: Place): Rect {
   'worklet';
-  const { x, y, width, height } = grown(band, CLEARANCE.round);
+  const { x, y, width, height } = grown(tag, CLEARANCE.round);
   return {
     x: x + Math.min(across, 0) * CLEARANCE.beyond,
     y: y + Math.min(down, 0) * CLEARANCE.beyond,
@@ -136,10 +136,10 @@ function withClearance(band: Rect, { across, down }: Place): Rect {
   };
 }
 
-/** The thin line that the eye follows from the middle of a band outside the box to the box's edge. */
-function sightLine(band: Rect, box: Rect, { across, down }: Place): Rect {
+/** The thin line that the eye follows from the middle of a tag outside the box to the box's edge. */
+function sightLine(tag: Rect, box: Rect, { across, down }: Place): Rect {
   'worklet';
-  const { x, y } = middleOf(band);
+  const { x, y } = middleOf(tag);
   const edgeX = across > 0 ? box.x + box.width + 1 : box.x - 1;
   const edgeY = down > 0 ? box.y + box.height + 1 : box.y - 1;
   return across
@@ -152,26 +152,26 @@ function sightLine(band: Rect, box: Rect, { across, down }: Place): Rect {
  * it goes on its own box, or in line with it and on no other box, or as a last resort anywhere near. It never covers
  * what is `taken`.
  */
-export function placeBand(owner: Owner, { plot, others, taken }: Surroundings): Band | null {
+export function placeNameTag(owner: Owner, { plot, others, taken }: Surroundings): NameTag | null {
   'worklet';
   const { box, rims, widths } = owner;
   const spines = others.map(spineOf);
-  const isFree = (band: Rect): boolean => taken.every((other) => sharedArea(band, other) === 0);
+  const isFree = (tag: Rect): boolean => taken.every((other) => sharedArea(tag, other) === 0);
   // A place outside the box is checked against the box too, because the plot's edge can push a name back onto it.
-  const isClearOutside = (band: Rect, place: Place): boolean =>
-    sharedArea(band, box) === 0 && !touchesOutline(withClearance(band, place), others);
-  const isClearOn = (band: Rect): boolean => !touchesOutline(band, spines);
-  const isInSight = (band: Rect, place: Place): boolean =>
-    sharedArea(band, box) === 0 &&
-    !touchesOutline(band, others) &&
-    !touchesOutline(sightLine(band, box, place), others);
+  const isClearOutside = (tag: Rect, place: Place): boolean =>
+    sharedArea(tag, box) === 0 && !touchesOutline(withClearance(tag, place), others);
+  const isClearOn = (tag: Rect): boolean => !touchesOutline(tag, spines);
+  const isInSight = (tag: Rect, place: Place): boolean =>
+    sharedArea(tag, box) === 0 &&
+    !touchesOutline(tag, others) &&
+    !touchesOutline(sightLine(tag, box, place), others);
 
-  const firstOf = (places: Place[], form: number, suits?: typeof isInSight): Band | null => {
+  const firstOf = (places: Place[], form: number, suits?: typeof isInSight): NameTag | null => {
     const width = widths[form];
     if (width > plot.width) return null;
     for (const place of places) {
-      const band = movedInto({ x: place.x, y: place.y, width, height: BAND_HEIGHT }, plot);
-      if (isFree(band) && (!suits || suits(band, place))) return { ...band, form };
+      const tag = movedInto({ x: place.x, y: place.y, width, height: TAG_HEIGHT }, plot);
+      if (isFree(tag) && (!suits || suits(tag, place))) return { ...tag, form };
     }
     return null;
   };
@@ -179,8 +179,8 @@ export function placeBand(owner: Owner, { plot, others, taken }: Surroundings): 
   for (let form = 0; form < widths.length; form++) {
     const width = widths[form];
     const outside = placesOutside(rims, stopsAlong(owner, width), box, width);
-    const band = firstOf(outside, form, isClearOutside) ?? firstOf(placesOn(owner, width), form, isClearOn);
-    if (band) return band;
+    const tag = firstOf(outside, form, isClearOutside) ?? firstOf(placesOn(owner, width), form, isClearOn);
+    if (tag) return tag;
   }
   const numberForm = widths.length - 1;
   const width = widths[numberForm];
