@@ -10,7 +10,7 @@ import { removeFiles, sweep } from '../persist';
 import type { LoadedRender } from '../state';
 
 /** Raise it when the same regions give other samples, so that renders cached before are stale. */
-const RENDER_VERSION = 3;
+const RENDER_VERSION = 4;
 
 export function renderHash({ device }: App, regions: readonly Region[]): Promise<string> {
   return device.sha256(`${RENDER_VERSION}:${canonicalRegions(regions)}`);

@@ -11,11 +11,15 @@ import { predictAfter, predictBefore } from './predict';
 function reference(samples, order, count) {
   const dot = (a, b) => a.reduce((sum, x, i) => sum + x * b[i], 0);
   let [forward, backward, filter] = [samples, samples, [1]];
+  // The noise floor: white noise, 27 dB under the samples, that passes through the filter too.
+  const noiseEnergy = 2e-3 * 2 * dot(samples, samples);
   while (filter.length <= order) {
+    const taps = [...filter, 0];
     const [f, b] = [forward.slice(1), backward.slice(0, -1)];
-    const k = (-2 * dot(f, b)) / (dot(f, f) + dot(b, b));
+    const cross = 2 * dot(f, b) + noiseEnergy * dot(taps, taps.toReversed());
+    const k = -cross / (dot(f, f) + dot(b, b) + noiseEnergy * dot(taps, taps));
     [forward, backward] = [f.map((x, i) => x + k * b[i]), b.map((x, i) => x + k * f[i])];
-    filter = [...filter, 0].map((tap, i, taps) => tap + k * taps.at(-1 - i));
+    filter = taps.map((tap, i) => tap + k * taps.at(-1 - i));
   }
   const run = [...samples];
   for (let i = 0; i < count; i++) run.push(-dot(filter.slice(1), run.toReversed()));

@@ -1,70 +1,76 @@
 // Linear prediction by Burg's method, which carries on several tones at once, and a fade or a waver with them.
-// It works from the signal's lag products (Vos's recursion), so each stage costs its order and not a pass.
+// This is Vos's fast form: it reads the samples once, for their autocorrelation, and not once per coefficient.
 import { inRuns, type Pace } from '../pace';
 import { correlate, LANES, strided } from './correlate';
 
-/** For each coefficient: the samples that it is fitted to, and those that it is trusted to predict. */
-const FITTED_PER_ORDER = 8;
+/**
+ * 1,024 samples are predicted with 256 coefficients, fitted to the nearest 2,048. A lower order is quicker, but
+ * tells a tone less well from the music or speech around it.
+ */
+const FITTED_PER_PREDICTED = 2;
 const PREDICTED_PER_ORDER = 4;
-/** White noise 100 dB down, without which a pure tone would leave only rounding errors to fit. */
-const NOISE_FLOOR = 1e-10;
+/**
+ * The fit assumes white noise 27 dB under the signal. With much less, the predictor trusts the last few samples
+ * too far, and overshoots when a fade, a filter or a change of rate has disturbed them.
+ */
+const NOISE_FLOOR = 2e-3;
 const STEPS_PER_STAGE = 4;
 
 interface Model {
-  /** The filter that turns the signal into its prediction error. It starts with 1. */
+  /** The filter that turns the signal into its prediction error. It starts with 1, and is 0 past its order. */
   filter: number[];
   /** The signal's covariance matrix times the filter. */
   gradient: number[];
-  /** By lag: the products of samples that far apart, forward and backward, less those that overhang an end. */
+  /** By lag: the sum of products of samples that far apart, over the places where the whole filter fits. */
   products: number[];
+  /** The energy of the forward and backward prediction errors, and twice their correlation. */
+  energy: number;
+  cross: number;
 }
 
 function zeros(count: number): number[] {
   return new Array<number>(count).fill(0);
 }
 
-/** Adds to the values `share` times themselves in reverse. */
-function reflect(values: number[], share: number): void {
-  for (let low = 0, high = values.length - 1; low <= high; low++, high--) {
-    const first = values[low];
-    const last = values[high];
-    values[low] = first + share * last;
-    values[high] = last + share * first;
+/** Adds to the values up to index `last` a share of the same values in reverse order. */
+function reflect(values: number[], last: number, share: number): void {
+  for (let low = 0, high = last; low <= high; low++, high--) {
+    const lowValue = values[low];
+    const highValue = values[high];
+    values[low] = lowValue + share * highValue;
+    values[high] = highValue + share * lowValue;
   }
 }
 
-/** Adds the coefficient that most lowers the forward and backward errors together. */
-function raiseOrder({ filter, gradient, products }: Model, samples: number[]): void {
-  const order = filter.length;
-  let [cross, energy] = [0, 0];
-  for (let i = 0; i < order; i++) {
-    const tap = filter[i];
-    cross += tap * gradient[order - i];
-    energy += tap * gradient[i];
-  }
-  // Silence has nothing to fit. Short of that, the share is under 1, which keeps the predictor stable.
+/** Takes the model up to `order`, by the reflection that most lowers the forward and backward errors together. */
+function raiseOrder(model: Model, order: number, samples: number[]): void {
+  const { filter, gradient, products, energy, cross } = model;
+  // Silence has nothing to fit. For any other signal the reflection is under 1, which keeps the predictor stable.
   if (!(Math.abs(cross) < energy)) return;
-  filter.push(0);
-  reflect(filter, -cross / energy);
-  reflect(gradient, -cross / energy);
+  const reflection = -cross / energy;
+  reflect(filter, order, reflection);
+  reflect(gradient, order, reflection);
 
-  // The longer filter fits into the samples at one place fewer, at each end.
+  // The longer filter fits into the samples at one place fewer at each end. Take those two places out of the sums.
   const tail = samples.length - 1 - order;
-  const [headSample, tailSample] = [samples[order], samples[tail]];
-  let [headError, tailError, next] = [0, 0, 0];
+  let [headError, tailError] = [0, 0];
   for (let i = 0; i <= order; i++) {
     const tap = filter[i];
+    headError += tap * samples[order - i];
+    tailError += tap * samples[tail + i];
+  }
+  const [headSample, tailSample, next] = [samples[order], samples[tail], order + 1];
+  let [nextGradient, nextCross] = [products[next], 0];
+  for (let i = 0; i <= order; i++) {
     const early = samples[order - i];
     const late = samples[tail + i];
-    headError += tap * early;
-    tailError += tap * late;
-    products[i] -= early * headSample + late * tailSample;
+    const tap = filter[next - i];
+    nextGradient += tap * (products[i] -= early * headSample + late * tailSample);
+    nextCross += tap * (gradient[i] -= early * headError + late * tailError);
   }
-  for (let i = 0; i <= order; i++) {
-    gradient[i] -= samples[order - i] * headError + samples[tail + i] * tailError;
-    next += filter[i] * products[order + 1 - i];
-  }
-  gradient.push(next);
+  gradient.push(nextGradient);
+  model.cross = nextCross + nextGradient;
+  model.energy = energy * (1 - reflection ** 2) - headError ** 2 - tailError ** 2;
 }
 
 /** Calls `work` for every `stride`th index under `total`, in a few steps. */
@@ -74,47 +80,48 @@ function inSteps(total: number, stride: number, pace: Pace, work: (index: number
   });
 }
 
-async function fitFilter(samples: number[], order: number, pace: Pace): Promise<number[]> {
+/** The weights that predict a sample from those before it, the nearest first. */
+async function fitWeights(samples: number[], order: number, pace: Pace): Promise<number[]> {
   const products = zeros(order + 2 * LANES);
   const [doubled, lagged] = [samples.map((sample) => 2 * sample), samples.concat(zeros(products.length))];
-  await inSteps(order + 2, LANES, pace.part(0, 0.5), (lag) =>
+  await inSteps(order + 2, LANES, pace.part(0, 0.4), (lag) =>
     correlate(doubled, strided(lagged, lag), strided(products, lag), LANES),
   );
   const energy = products[0] * (1 + NOISE_FLOOR) - samples[0] ** 2 - samples[samples.length - 1] ** 2;
-  const model = { filter: [1], gradient: [energy, products[1]], products };
-  await inSteps(order, 1, pace.part(0.5, 1), () => raiseOrder(model, samples));
-  return model.filter;
+  const [filter, cross] = [[1].concat(zeros(order + 1)), products[1]];
+  const model = { filter, gradient: [energy, cross], products, energy, cross };
+  await inSteps(order, 1, pace.part(0.4, 1), (done) => raiseOrder(model, done + 1, samples));
+  return filter.slice(1, order + 1).map((tap) => -tap);
 }
 
-async function predictNext(samples: number[], count: number, pace: Pace): Promise<Float32Array> {
-  const most = Math.floor(Math.min(count, samples.length) / PREDICTED_PER_ORDER);
-  const filter = await fitFilter(samples, most, pace.part(0, 0.8));
-  const weights = filter.slice(1).map((tap) => -tap);
-  const [w1 = 0, w2 = 0, w3 = 0] = weights;
-  const taps = weights.reverse();
-  const run = samples.slice(samples.length - taps.length).concat(zeros(count + LANES));
+/** `nearest` is the end of the signal, in the direction of the prediction. */
+async function predictNext(nearest: Float32Array, count: number, pace: Pace): Promise<Float32Array> {
+  const samples = Array.from(nearest);
+  const order = Math.floor(Math.min(count, samples.length) / PREDICTED_PER_ORDER);
+  const weights = await fitWeights(samples, order, pace.part(0, 0.8));
+  const taps = weights.slice().reverse();
+  const run = samples.slice(samples.length - order).concat(zeros(count + LANES));
   await inSteps(count, LANES, pace.part(0.8, 1), (index) => {
-    const at = taps.length + index;
-    // The four are still 0 in their own sums, so each then gets the part of those before it.
-    correlate(taps, strided(run, index), strided(run, at), LANES);
-    run[at + 1] += w1 * run[at];
-    run[at + 2] += w1 * run[at + 1] + w2 * run[at];
-    run[at + 3] += w1 * run[at + 2] + w2 * run[at + 1] + w3 * run[at];
+    const first = order + index;
+    correlate(taps, strided(run, index), strided(run, first), LANES);
+    // These new samples were still 0 while that sum read them, so add what each owes to those before it.
+    for (let lane = 1; lane < LANES; lane++) {
+      let owed = 0;
+      for (let back = Math.min(lane, order); back > 0; back--)
+        owed += weights[back - 1] * run[first + lane - back];
+      run[first + lane] += owed;
+    }
   });
-  return new Float32Array(run.slice(taps.length, taps.length + count));
-}
-
-function fittedLength(count: number): number {
-  return (count * FITTED_PER_ORDER) / PREDICTED_PER_ORDER;
+  return new Float32Array(run.slice(order, order + count));
 }
 
 /** The `count` samples that would follow the signal. */
 export function predictAfter(signal: Float32Array, count: number, pace: Pace): Promise<Float32Array> {
-  return predictNext(Array.from(signal.subarray(-fittedLength(count))), count, pace);
+  return predictNext(signal.subarray(-FITTED_PER_PREDICTED * count), count, pace);
 }
 
 /** The `count` samples that would have led up to the signal. */
 export async function predictBefore(signal: Float32Array, count: number, pace: Pace): Promise<Float32Array> {
-  const backward = Array.from(signal.subarray(0, fittedLength(count))).reverse();
+  const backward = signal.slice(0, FITTED_PER_PREDICTED * count).reverse();
   return (await predictNext(backward, count, pace)).reverse();
 }

@@ -25,7 +25,8 @@ const FINE_TOP_HZ = 1000;
 /** A tone that lasts `t` seconds spreads over about this many Hz, divided by `t`. */
 const FINE_HZ_SEC = 20;
 
-function taper(distance: number): number {
+/** A raised cosine: 1 up to a distance of 0, and 0 from a distance of 1. */
+export function taper(distance: number): number {
   return 0.5 + 0.5 * Math.cos(Math.PI * clamp(distance, 0, 1));
 }
 

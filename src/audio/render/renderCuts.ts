@@ -1,5 +1,6 @@
 import type { Pace } from '../pace';
 import { frameCount, type FrameSpan, type Pcm } from '../pcm';
+import { limitEnds } from './endLimit';
 import { applyFineCuts } from './fineCuts';
 import { isFine, type Cut } from './regionGain';
 import { fillRemoved, type OutputPeaks } from './removed';
@@ -65,6 +66,8 @@ export async function renderCuts(source: Pcm, cuts: readonly Cut[], pace: Pace):
     await pace.step(fineDone);
   }
   await applyWideCuts(removed, wide, processed, pace.part(fineDone, wideDone));
+
+  await limitEnds(source, processed, fineCuts.length > 0, pace.part(wideDone, wideDone));
 
   const changed = merged([...fineSpans, ...wideSpans]);
   const peakDbfs = await fillRemoved(source, processed, removed, changed, pace.part(wideDone, 1));
