@@ -7,17 +7,18 @@ export type PeakDb = number | null;
 const CEILING_DBFS = -1;
 const FRAMES_PER_STEP = 32_768;
 
+/** The largest magnitude among these samples. NaN if any is. */
 export function peakOfRun(samples: Float32Array, from: number, to: number): number {
-  let high = 0;
-  let low = 0;
-  for (let i = from; i < to; i++) {
-    const sample = samples[i];
-    if (sample <= high && sample >= low) continue;
-    if (sample > high) high = sample;
-    else if (sample < low) low = sample;
-    else return NaN;
+  let peak = 0;
+  for (let i = from; i < to;) {
+    // Few samples set a new peak, so an inner loop that changes nothing skips to the next one that does.
+    const trough = -peak;
+    let sample: number;
+    do sample = samples[i];
+    while (++i < to && sample <= peak && sample >= trough);
+    peak = Math.max(peak, Math.abs(sample));
   }
-  return Math.max(high, -low);
+  return peak;
 }
 
 export function toPeakDb(peak: number): PeakDb {

@@ -1,8 +1,9 @@
 // Low cuts, for which the full-rate STFT is too coarse. The same STFT runs on the low band, where a bin is
 // about 1.5 Hz. Its window is then 0.7 s long, so time weights are applied afterwards, sample by sample.
 import { FFT_SIZE } from '../dsp/fft';
+import { filterFrames } from '../dsp/filterFrames';
 import type { Readable } from '../dsp/paddedView';
-import { binHz, filterFrames, HALF_WINDOW, HOP, toFilter } from '../dsp/stft';
+import { binHz, HALF_WINDOW, HOP } from '../dsp/stft';
 import { inShares, type Pace } from '../pace';
 import { frameCount, type FrameSpan, type Pcm } from '../pcm';
 import { between, predictEnds } from './ends';
@@ -90,7 +91,8 @@ async function applyStretch(
     stretch.shapes,
     stretch.shapes.map(() => 1),
   );
-  const filter = toFilter(gains.map((gain, bin) => gain && gain / roundTripGain(band, binHz(bin, rate))));
+  // The way down to the low band and back weakens its higher bins a little, so make up for that here.
+  const filter = gains.map((gain, bin) => gain && gain / roundTripGain(band, binHz(bin, rate)));
   const lastSec = Math.min(stretch.endSec, frameCount(output) / output.sampleRate) + TIME_RAMP_SEC;
   const [from, to] = [stretch.startSec, lastSec].map((seconds) => PAD + Math.ceil(seconds * rate));
 

@@ -15,13 +15,16 @@ function subtract(
   from: number,
   to: number,
 ): [number, number] {
-  // Squares need one comparison each. A NaN fails both, and `Math.max` then keeps it.
+  // The peaks are kept as squares, which spares a comparison for the sign. As in `peakOfRun`, the inner loop
+  // runs up to the next sample that sets a new peak or is NaN.
   let [mostKept, mostGone] = [0, 0];
-  for (let i = from; i < to; i++) {
-    const kept = processed[i];
-    const gone = source[i] - kept;
-    out[i] = gone;
-    if (kept * kept <= mostKept && gone * gone <= mostGone) continue;
+  for (let i = from; i < to;) {
+    let kept: number, gone: number;
+    do {
+      kept = processed[i];
+      gone = source[i] - kept;
+      out[i] = gone;
+    } while (++i < to && kept * kept <= mostKept && gone * gone <= mostGone);
     mostKept = Math.max(mostKept, kept * kept);
     mostGone = Math.max(mostGone, gone * gone);
   }

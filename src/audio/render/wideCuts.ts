@@ -1,15 +1,14 @@
 // Every cut that is not fine: the STFT at the source's rate, with one time weight per frame.
+import { filterFrames } from '../dsp/filterFrames';
 import type { Readable } from '../dsp/paddedView';
-import { filterFrames, HALF_WINDOW, HOP, toFilter } from '../dsp/stft';
+import { HALF_WINDOW, HOP, type FrameRange } from '../dsp/stft';
 import { inRuns, inShares, type Pace } from '../pace';
 import { clamp, frameCount, type FrameSpan, type Pcm } from '../pcm';
 import { between, predictEnds } from './ends';
 import { gainChanges, shapeCut, timeWeight, type Cut, type CutShape } from './regionGain';
 
 /** Consecutive STFT frames that have the same time weights, and so the same filter. */
-interface FrameRun {
-  from: number;
-  to: number;
+interface FrameRun extends FrameRange {
   weights: number[];
 }
 
@@ -63,7 +62,6 @@ export async function applyWideCuts(
     runs,
     ({ from, to }) => to - from,
     pace,
-    (run, part) =>
-      filterFrames(inputs, output.channels, toFilter(gainChanges(shapes, run.weights)), run, part),
+    (run, part) => filterFrames(inputs, output.channels, gainChanges(shapes, run.weights), run, part),
   );
 }
