@@ -80,33 +80,28 @@ const { seconds, frames, bytes, minSampleRate, maxSampleRate } = SOURCE_LIMITS;
 /** Shown on the About screen, and written into Proof.pdf and README.txt. */
 export const LIMITS_TEXT: readonly { heading: string; paragraphs: string[] }[] = [
   {
+    heading: 'Your audio',
+    paragraphs: [
+      'Keep your originals somewhere else, and use only audio that you have the rights to.',
+      'Nothing leaves the device unless you share it, and nothing enters its backups. Export a project to keep a copy.',
+    ],
+  },
+  {
     heading: 'Limits',
     paragraphs: [
       `Opens mono or stereo WAV, AIFF and M4A at ${grouped(minSampleRate)} to ${grouped(maxSampleRate)} Hz, up to ${seconds} s, ${grouped(frames)} frames and ${bytes / MIB} MiB.`,
       `A project has up to ${MAX_REGIONS} regions. The Library holds ${LIBRARY_LIMITS.projects} projects and ${LIBRARY_LIMITS.bytes / MIB} MiB of audio.`,
+      'The app does not record, host plug-ins, process live, resample, find noise for you, regenerate sound or separate sources.',
     ],
   },
   {
     heading: 'What a render changes',
     paragraphs: [
       'Everything inside a region is turned down, wanted sound included. Listen to Removed to hear what you lose.',
-      'A region is at full depth up to its edges, and fades out over 10 ms and 1/12 octave beyond them. For that, at 48 kHz, an edge under 3.3 kHz moves out by up to 47 Hz, and a very narrow region is widened to 94 Hz. The region form shows the reach.',
-      'A low, long region is cut finely instead: one whose top is at most 1,000 Hz, and that lasts 0.22 s or more at 48 kHz. From 2 s on it is not widened at all, so a 10 Hz region takes a hum and little else.',
-      'Changes reach past a time edge by about 21 ms at 48 kHz: 14 ms at 96 kHz, 22 ms at 44.1 kHz, 52 ms at 16 kHz and 99 ms at 8 kHz. For a low, long region it is about 10 ms.',
+      'A steady tone gets the full depth from 4 Hz inside a region’s edges. Sound just outside is lowered too, and the region form shows how far.',
+      'Changes reach past a region’s start and end by about 21 ms at 48 kHz. That holds near 48 kHz only: it is 14 ms at 96 kHz, and 99 ms at 8 kHz.',
+      'A region under 1,000 Hz can ring just before and after a sudden sound, such as a drum hit.',
       'The safety gain only lowers playback, to keep sample peaks at −1 dBFS. It is not a limiter or true-peak control. Exported WAVs are never scaled, and may exceed full scale.',
-    ],
-  },
-  {
-    heading: 'What the app does not do',
-    paragraphs: [
-      'It does not record, host plug-ins, process live, resample, find noise for you, regenerate sound or separate sources.',
-    ],
-  },
-  {
-    heading: 'Your audio',
-    paragraphs: [
-      'Keep your originals somewhere else, and use only audio that you have the rights to.',
-      'Nothing leaves the device unless you share it, and nothing enters its backups. Export a project to keep a copy.',
     ],
   },
 ];
