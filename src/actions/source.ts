@@ -16,13 +16,13 @@ export async function openSource({ device }: App, { sourcePath }: Project): Prom
   return file;
 }
 
-/** Why a project's audio did not load. A phone needs room to decode an M4A. */
+/** Why a project's audio did not load. A full disk is one cause, since a phone decodes an M4A from a temporary file. */
 export function audioFault(error: unknown): string {
   if (error instanceof WriteRefused) return `${DISK_FULL}. Free some, then open this again.`;
   return error instanceof MissingAudio ? AUDIO_MISSING : AUDIO_UNREADABLE;
 }
 
-/** False after telling the user why it cannot be found. */
+/** Checks that the project's audio file is there. If not, it tells the user why and gives false. */
 export async function confirmAudio(app: App, project: Project): Promise<boolean> {
   try {
     await openSource(app, project);

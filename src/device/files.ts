@@ -5,7 +5,7 @@ import type { TextSource } from '@/src/project/projectFile';
 import type { FileStore } from './types';
 import { refuseWrite } from './writeRefused';
 
-/** A handle lives for one call: Android lets the collector close a long-lived one on a `content://` file. */
+/** Opens the file for this call only. On Android, garbage collection can close a kept handle to a `content://` file. */
 export function withReadHandle<T>(file: File, run: (handle: FileHandle) => T): T {
   const handle = file.open(FileMode.ReadOnly);
   try {

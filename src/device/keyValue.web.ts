@@ -1,12 +1,12 @@
-// Not AsyncStorage, which is localStorage here. That reaches the disk seconds after it answers, so a kill could
-// undo a record and yet keep the removal of audio that followed it.
+// Records are kept in IndexedDB, because AsyncStorage would use localStorage here. That reaches the disk seconds
+// after it answers, so a kill could undo the change to a record, while the audio removed after it stayed removed.
 import { createStore, get, set } from 'idb-keyval';
 
 import type { KeyValueStore } from './types';
 
 const database = createStore('records', 'records');
 
-/** A removal is stored as null, so that a copy which a kill brings back to localStorage is not read. */
+/** A removed record is stored as null. That hides its old copy in localStorage, should a kill bring that back. */
 async function write(key: string, text: string | null): Promise<void> {
   await set(key, text, database);
   localStorage.removeItem(key);

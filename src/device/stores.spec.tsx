@@ -89,6 +89,11 @@ describe.each([
   });
 });
 
+test('the browser opens a file that was stored as a Blob, as up to version 1.2', async () => {
+  jest.spyOn(jest.requireMock('idb-keyval'), 'get').mockResolvedValueOnce(new Blob(['old']));
+  expect(await (await browser.documents.open('sources/old.wav')).text()).toBe('old');
+});
+
 test('a full disk refuses a write with one type of error', async () => {
   const standIn = standInDevice();
   phone.freeBytes = standIn.disk.quota = 2;

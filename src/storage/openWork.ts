@@ -20,6 +20,7 @@ export async function readOpenWork(keyValue: KeyValueStore): Promise<Session | n
   }
 }
 
+/** A null session removes the record. */
 export function writeOpenWork(keyValue: KeyValueStore, session: Session | null): Promise<void> {
   if (!session) return keyValue.removeItem(KEY);
   return keyValue.setItem(KEY, JSON.stringify({ version: VERSION, session }));

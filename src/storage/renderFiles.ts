@@ -4,14 +4,14 @@ import { frameCount, type Pcm } from '@/src/audio/pcm';
 import type { FileStore } from '@/src/device/types';
 import type { RenderInfo } from '@/src/project/model';
 
-/** Bare Float32, one channel after the other, so that writing and reading are plain copies. */
+/** Float32 with no header, one channel after the other, so that writing and reading are plain copies. */
 export function writeSamples(cache: FileStore, path: string, pcm: Pcm, pace: Pace): Promise<void> {
   return cache.write(path, async (emit) => {
     for (const channel of pcm.channels) await copyBytes(memorySource(bytesOf(channel)), emit, pace);
   });
 }
 
-/** Null if the file is gone, or is not of the source's shape. */
+/** Null if the file is gone, or its size does not match the source's frames and channels. */
 export async function readSamples(
   cache: FileStore,
   path: string,

@@ -17,7 +17,7 @@ interface Incoming {
   source: LoadedSource | null;
 }
 
-/** A recording that was only opened is not worth a question, since its file is still there. */
+/** A recording that was opened and never edited does not count, since the user still has the file that it came from. */
 function hasUnsavedWork({ dirty, project, undoStack, redoStack }: Session): boolean {
   return dirty && project.regions.length + undoStack.length + redoStack.length > 0;
 }
@@ -110,7 +110,7 @@ export function openSaved(app: App, id: string): Promise<boolean> {
   );
 }
 
-/** The way out of open work whose audio cannot be loaded. */
+/** Closes the open work for good. The Editor offers this when the work's audio cannot be loaded. */
 export async function discardWork(app: App): Promise<void> {
   const { session } = app.work.get();
   if (!session) return;

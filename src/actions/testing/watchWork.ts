@@ -20,7 +20,7 @@ export function watchWork(counts) {
     }
     const { undoStack, redoStack } = app.work.get().session ?? {};
     wasOnlyOpened = now?.endsWith(' []') && undoStack.length + redoStack.length === 0;
-    // Saved work goes with its deleted project, a moment after the index has lost it.
+    // Deleting the open project updates the index first and closes the work next. In between, it still counts as saved.
     const isListed = app.library.get().index.projects.some(({ id }) => now?.startsWith(id));
     if (isListed || now !== before) wasSaved = savedStates(app).includes(now);
   }
@@ -29,7 +29,7 @@ export function watchWork(counts) {
     counts.launches++;
     const present = [openState(app), ...savedStates(app), ...deleted];
     const promised = history.slice(storedAt);
-    // What cannot be read is reported, and the user is then promised only the saved audio.
+    // When a record is lost or unreadable, edits may be lost with it. Only the audio must survive, which `watchAudio` checks.
     const isReported =
       isListDamaged || app.library.get().index.status !== 'ready' || app.dialogs.get().queue.length > 0;
     check(
@@ -41,7 +41,7 @@ export function watchWork(counts) {
     for (const project of [app.work.get().session?.project ?? [], app.library.get().index.projects].flat())
       check(history.lastIndexOf(stateOf(project)) >= (savedAt.get(project.id) ?? -1), 'Older than its Save');
     storedAt = history.length;
-    // Without the list, the work shown may be outdated. It is promised once it is edited.
+    // Without the list, the work shown may be older than its last Save. Only edits made from now on must be kept.
     if (isReported) history.push(undefined);
     history.push(openState(app));
     follow(app);

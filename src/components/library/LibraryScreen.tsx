@@ -20,7 +20,7 @@ import { Words } from '../Words';
 import { OpenerBar, OpenerButtons } from './Openers';
 import { ProjectRow } from './ProjectRow';
 
-/** A new project and Resume both appear at the top, so the list goes there to show them. */
+/** Scrolls to the top when a new project or the Resume banner appears there. */
 function useScrollToNews(newestId: string | undefined): Ref<ScrollView> {
   const list = useRef<ScrollView>(null);
   const canResume = useWork(({ session }) => !!session?.dirty);

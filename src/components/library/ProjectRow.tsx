@@ -51,7 +51,7 @@ export function ProjectRow({ project, disabled }: { project: Project; disabled: 
         onPress={actions.Open}
         style={styles.summary}
       >
-        {/* Whole, since copies differ only at the end. */}
+        {/* Never shortened, since the names of copies differ only at the end. */}
         <Words variant="strong">{project.name}</Words>
         <Words variant="detail" color="secondary">
           {facts}
