@@ -32,6 +32,8 @@ export function hurriedUser(seed, watcher) {
   const user = { app: null, isInEditor: false, waits: [], unsettled: new Set(), errors: [] };
   /** The project that the last Delete question was about. */
   let toDelete;
+  /** A full disk, which refuses every record until an audio file is next touched. */
+  let isFull = false;
 
   /** The device answers only when the walk lets it. */
   const slowly = (waits, failShare = 0) =>
@@ -60,7 +62,12 @@ export function hurriedUser(seed, watcher) {
     const device = standInDevice(user.app ? structuredClone(user.app.device.disk) : undefined);
     const [waits, { sha256 }] = [[], device];
     const failing = any([/^$/, /^$/, /open-work/, /open-work/, /index/, /\//]);
-    device.beforeWrite = (target) => slowly(waits, failing.test(target) ? 0.8 : 0.1);
+    isFull = false;
+    device.beforeWrite = (target) => {
+      if (target.startsWith('sources/')) isFull = false;
+      if (isFull && /index|work/.test(target)) return slowly(waits, 1);
+      return slowly(waits, failing.test(target) ? 0.8 : 0.1);
+    };
     let unreadableShare = any([0, 0, 0.02, 0.2]);
     device.beforeRead = () => slowly(waits, unreadableShare);
     const index = device.disk.keys.get('project-index');
@@ -105,7 +112,7 @@ export function hurriedUser(seed, watcher) {
       [4, () => app.work.get().session?.dirty && enter()],
       [1, () => renameProject(app, id)],
       [1, () => duplicateProject(app, id)],
-      [2, () => ((toDelete = project), deleteProject(app, id))],
+      [3, () => ((toDelete = project), deleteProject(app, id))],
       [canRebuild(app.library.get().index) ? 8 : 0, () => watcher.rebuilds(app, () => rebuildIndex(app))],
     ];
   }
@@ -134,7 +141,10 @@ export function hurriedUser(seed, watcher) {
   function answer(app, dialog) {
     const label = dialog.kind === 'rename' ? `Name ${Math.floor(random() * 99)}` : any(dialog.choices).label;
     watcher.answers(app, label);
-    if (label === 'Delete') watcher.confirmsDelete(toDelete);
+    if (label === 'Delete') {
+      watcher.confirmsDelete(toDelete);
+      isFull = random() < 0.5;
+    }
     dialog.close(label);
   }
 
