@@ -46,8 +46,8 @@ export function RegionList({ regions, selectedId, request, shape }: Props): Reac
     if (!resting) return;
     const index = regions.findIndex(({ id }) => id === request.id);
     const y = nearestStop(resting.stopsShowing[index] ?? resting.stops, offset.current);
-    if (Math.abs(y - offset.current) <= ROUNDING) return;
-    cover();
+    if (Math.abs(y - offset.current) > ROUNDING) cover();
+    // Asked for even if the list seems to be there, since it may have just set off for another row.
     list.current?.scrollTo({ y });
   }, [regions, request, resting, cover]);
 
