@@ -1,6 +1,6 @@
 import { floats, sampled, sine, wav } from '@/src/audio/testing/files';
 import { plotRect, WHOLE_VIEW, xOfSeconds, yOfHz } from '@/src/plot/axes';
-import { EXPORT_SCALE, EXPORT_SIZE } from '@/src/plot/exportView';
+import { EXPORT_SCALE, EXPORT_SIZE } from '@/src/plot/picture/exportView';
 import { expect } from './app';
 import { beside } from './finger';
 import { colorIn, test, tonesWav, YELLOW } from './plot';

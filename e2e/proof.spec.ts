@@ -3,7 +3,7 @@ import { mkdirSync, readdirSync, readFileSync } from 'node:fs';
 
 import { toneWav } from '@/src/audio/testing/files';
 import { plotRect, WHOLE_VIEW, yOfHz } from '@/src/plot/axes';
-import { EXPORT_SIZE, exportAxes } from '@/src/plot/exportView';
+import { EXPORT_SIZE, exportAxes } from '@/src/plot/picture/exportView';
 import { expect, test } from './app';
 
 /** Where the Time column starts, and the right margin, in points. */

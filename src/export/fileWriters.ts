@@ -3,7 +3,7 @@ import { readTimeReference } from '@/src/audio/formats/wav';
 import { writeFloatWav } from '@/src/audio/formats/wavWriter';
 import type { Pace } from '@/src/audio/pace';
 import type { FrameSpan, Pcm } from '@/src/audio/pcm';
-import type { Raster } from '@/src/plot/raster';
+import type { Raster } from '@/src/plot/picture/raster';
 import type { Project, RenderInfo } from '@/src/project/model';
 import { writeProjectFile } from '@/src/project/projectFile';
 import { boundsOf } from '@/src/project/regions';

@@ -1,4 +1,4 @@
-import type { ExportPlot } from '@/src/plot/exportView';
+import type { ExportPlot } from '@/src/plot/picture/exportView';
 
 export interface EncodedImage {
   png: Uint8Array;

@@ -8,7 +8,7 @@ import {
   type PDFPage,
 } from 'pdf-lib';
 
-import { oneLine } from '@/src/plot/typeset';
+import { oneLine } from '@/src/plot/drawing/typeset';
 import { charactersOf } from '@/src/project/names';
 import type { Painter } from './painter';
 

@@ -5,8 +5,8 @@ import { scheduleOnUI } from 'react-native-worklets';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { logFailure } from '@/src/device/logFailure';
 import { plotRect, WHOLE_VIEW, type Axes, type Size, type Viewport } from '@/src/plot/axes';
-import { rasterize, sketch } from '@/src/plot/raster';
-import { toLayer, type Layer } from '@/src/plot/scene';
+import { rasterize, sketch } from '@/src/plot/picture/raster';
+import { toLayer, type Layer } from '@/src/plot/drawing/scene';
 import { useApp } from './useApp';
 
 interface ShownLayer extends Layer {

@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react';
 
 import { loadTextTools } from '@/src/device/drawing/textTools';
 import { logFailure } from '@/src/device/logFailure';
-import type { Lettering } from '@/src/plot/labels';
+import type { Lettering } from '@/src/plot/drawing/lettering';
 
 interface LetteringLoad {
   lettering: Lettering | null;

@@ -13,7 +13,7 @@ import {
   type Adjustable,
   type Grab,
   type TimedPoint,
-} from '@/src/plot/aim';
+} from '@/src/plot/aiming/aim';
 import {
   distance,
   secondsAt,
@@ -24,8 +24,8 @@ import {
   type Viewport,
 } from '@/src/plot/axes';
 import { TAP_SLACK } from '@/src/plot/handles';
-import type { Draft } from '@/src/plot/scene';
-import { pinchView } from '@/src/plot/zoom';
+import type { Draft } from '@/src/plot/drawing/scene';
+import { pinchView } from '@/src/plot/aiming/zoom';
 import { useApp } from './useApp';
 import type { PlayheadControl } from './usePlayhead';
 import type { OnTap } from './usePlotTaps';

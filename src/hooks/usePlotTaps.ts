@@ -3,7 +3,7 @@ import { useCallback, useRef } from 'react';
 import { select, selectRegion } from '@/src/actions/editor/regionEdits';
 import { seek } from '@/src/actions/playback/playback';
 import type { Selection } from '@/src/actions/state';
-import { isAimedAtPlot, isOnTimeRuler, regionAt } from '@/src/plot/aim';
+import { isAimedAtPlot, isOnTimeRuler, regionAt } from '@/src/plot/aiming/aim';
 import { holds, hzAt, secondsAt, WHOLE_VIEW, type Point, type Projection } from '@/src/plot/axes';
 import { layOutRegions, type LetteredBox } from '@/src/plot/regionLayout';
 import { useApp } from './useApp';

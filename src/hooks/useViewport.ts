@@ -3,7 +3,7 @@ import { useSharedValue, type SharedValue } from 'react-native-reanimated';
 
 import { setTimeInView } from '@/src/actions/playback/playback';
 import { boxOfViewport, viewOnAxes, WHOLE_VIEW, type Axes, type Viewport } from '@/src/plot/axes';
-import { viewShowing } from '@/src/plot/zoom';
+import { viewShowing } from '@/src/plot/aiming/zoom';
 import { useApp } from './useApp';
 
 export interface PlotView {

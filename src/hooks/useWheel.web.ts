@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
 
-import { zoomView } from '@/src/plot/zoom';
+import { zoomView } from '@/src/plot/aiming/zoom';
 import type { UseWheel } from './useWheel';
 
 const UNITS_PER_DOUBLING = 300;

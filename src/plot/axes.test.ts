@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { boxOfViewport, plotRect, viewOnAxes, WHOLE_VIEW } from './axes';
-import { pinchView, viewShowing, zoomView } from './zoom';
+import { pinchView, viewShowing, zoomView } from './aiming/zoom';
 
 const LOG = { durationSec: 6, nyquistHz: 24000, scale: 'log' };
 const LINEAR = { ...LOG, scale: 'linear' };

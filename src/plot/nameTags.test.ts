@@ -3,9 +3,9 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { fitBox } from '@/src/project/regions';
-import { regionAt } from './aim';
+import { regionAt } from './aiming/aim';
 import { boxBetween, middleOf, plotRect, WHOLE_VIEW } from './axes';
-import { EXPORT_SIZE } from './exportView';
+import { EXPORT_SIZE } from './picture/exportView';
 import { distanceOutside, sharedArea } from './rects';
 import { layOutRegions } from './regionLayout';
 

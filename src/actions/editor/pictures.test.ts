@@ -5,7 +5,7 @@ import { unbrokenPace } from '@/src/audio/pace';
 import { rangeUnder } from '@/src/audio/spectrogram/spectrogram';
 import { mix, tone } from '@/src/audio/testing/sounds';
 import { xOfSeconds, yOfHz } from '@/src/plot/axes';
-import { decibelsAt } from '@/src/plot/raster';
+import { decibelsAt } from '@/src/plot/picture/raster';
 import { projectionOf } from '@/src/plot/testing/strokes';
 import { idle, project } from '../testing/user';
 import { editorOn, show } from '../testing/viewer';

@@ -2,7 +2,7 @@ import type { Pace } from '@/src/audio/pace';
 import { computeSpectrogram, reviseSpectrogram, type Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { logFailure } from '@/src/device/logFailure';
 import type { FrequencyScale } from '@/src/plot/axes';
-import { firstPicture } from '@/src/plot/firstPicture';
+import { firstPicture } from '@/src/plot/picture/firstPicture';
 import type { Signal } from '@/src/project/model';
 import type { App } from '../app';
 import { availableSignal, currentRender, heldSounds, signalPcm } from '../state';

@@ -1,7 +1,7 @@
 import type { Box } from '@/src/audio/box';
 import { logFailure } from '@/src/device/logFailure';
 import type { Projection } from '@/src/plot/axes';
-import { fitStroke, type Fit } from '@/src/plot/fitStroke';
+import { fitStroke, type Fit } from '@/src/plot/aiming/fitStroke';
 import type { Region } from '@/src/project/model';
 import type { App } from '../app';
 import type { JobName } from '../jobs';

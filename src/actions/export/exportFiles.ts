@@ -3,7 +3,7 @@ import { listedFiles } from '@/src/export/fileList';
 import { zipName } from '@/src/export/fileNames';
 import { fileWriters, type WriteFile } from '@/src/export/fileWriters';
 import { writeZip, type ZipEntry } from '@/src/export/zip';
-import { rasterizeForExport } from '@/src/plot/exportView';
+import { rasterizeForExport } from '@/src/plot/picture/exportView';
 import type { Project } from '@/src/project/model';
 import { boundsOf } from '@/src/project/regions';
 import { EXPORTS_FOLDER } from '@/src/storage/paths';

@@ -2,11 +2,17 @@ import type { SkCanvas } from '@shopify/react-native-skia';
 
 import type { DrawnLine, EncodedImage, Painter } from '@/src/export/painter';
 import { WHOLE_VIEW } from '@/src/plot/axes';
-import { drawPlot } from '@/src/plot/drawPlot';
-import { EXPORT_COLORS, EXPORT_SCALE, EXPORT_SIZE, exportAxes, type ExportPlot } from '@/src/plot/exportView';
-import type { Lettering } from '@/src/plot/labels';
-import { sceneRegions, toLayer } from '@/src/plot/scene';
-import { characterWidths, lineBox, type SetLine } from '@/src/plot/typeset';
+import { drawPlot } from '@/src/plot/drawing/drawPlot';
+import {
+  EXPORT_COLORS,
+  EXPORT_SCALE,
+  EXPORT_SIZE,
+  exportAxes,
+  type ExportPlot,
+} from '@/src/plot/picture/exportView';
+import type { Lettering } from '@/src/plot/drawing/lettering';
+import { sceneRegions, toLayer } from '@/src/plot/drawing/scene';
+import { characterWidths, lineBox, type SetLine } from '@/src/plot/drawing/typeset';
 import { drawOffscreen, toJpeg, toPng } from './offscreen';
 import { loadTextTools } from './textTools';
 

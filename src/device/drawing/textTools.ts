@@ -1,7 +1,7 @@
 import { Skia } from '@shopify/react-native-skia';
 
-import { createLettering, type Lettering } from '@/src/plot/labels';
-import type { Typeset } from '@/src/plot/typeset';
+import { createLettering, type Lettering } from '@/src/plot/drawing/lettering';
+import type { Typeset } from '@/src/plot/drawing/typeset';
 import { readFontFile } from './fontFile';
 import { createTypesetter } from './typesetter';
 

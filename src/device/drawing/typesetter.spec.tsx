@@ -3,8 +3,8 @@ import { expect, jest, test } from '@jest/globals';
 import { Skia } from '@shopify/react-native-skia';
 import * as fc from 'fast-check';
 
-import { createLettering, paintName } from '@/src/plot/labels';
-import { characterWidths, oneLine } from '@/src/plot/typeset';
+import { createLettering, paintName } from '@/src/plot/drawing/lettering';
+import { characterWidths, oneLine } from '@/src/plot/drawing/typeset';
 import { readFont } from '../standIn/images';
 import { drawOffscreen } from './offscreen';
 import { loadPainter } from './painter';

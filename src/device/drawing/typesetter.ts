@@ -1,6 +1,6 @@
 import { Skia, type SkTypeface } from '@shopify/react-native-skia';
 
-import type { Typeset } from '@/src/plot/typeset';
+import type { Typeset } from '@/src/plot/drawing/typeset';
 
 const FAMILY = 'Bundled';
 const NO_WRAPPING = 100_000;

@@ -1,6 +1,6 @@
 import { FilterMode, MipmapMode, Skia } from '@shopify/react-native-skia';
 
-import { lineBox, type Typeset } from '@/src/plot/typeset';
+import { lineBox, type Typeset } from '@/src/plot/drawing/typeset';
 
 /** Pixels to the point: enough for a phone's screen and for print. */
 const SCALE = 4;

@@ -4,7 +4,7 @@ import { columnOf } from '@/src/audio/spectrogram/grid';
 import { render } from '@/src/audio/testing/signals';
 import { fitBox } from '@/src/project/regions';
 import { hzAtShare, WHOLE_VIEW, yOfHz } from '../axes';
-import { fitStroke } from '../fitStroke';
+import { fitStroke } from '../aiming/fitStroke';
 
 /** The plots of an ordinary phone and a small one. */
 export const PLOTS = [

@@ -14,7 +14,7 @@ import {
   type Projection,
   type Size,
   type Viewport,
-} from './axes';
+} from '../axes';
 
 /** A part of a spectrogram as opaque RGBA pixels, top row first. */
 export interface Raster extends Size {

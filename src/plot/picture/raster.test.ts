@@ -5,7 +5,7 @@ import { test } from 'node:test';
 import { unbrokenPace } from '@/src/audio/pace';
 import { columnOf } from '@/src/audio/spectrogram/grid';
 import { hiss, mix, pictureOf, tone } from '@/src/audio/testing/sounds';
-import { WHOLE_VIEW, xOfSeconds, yOfHz } from './axes';
+import { WHOLE_VIEW, xOfSeconds, yOfHz } from '../axes';
 import { rasterizeForExport } from './exportView';
 import { decibelsAt, LEVEL_COLORS, rasterize, sketch } from './raster';
 

@@ -4,10 +4,10 @@ import type { Box } from '@/src/audio/box';
 import type { ShadedRange } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
 import { numberOf } from '@/src/project/numbering';
-import type { Axes, Size, Viewport } from './axes';
-import type { Lettering, Name } from './labels';
-import type { Raster } from './raster';
-import type { LetteredBox } from './regionLayout';
+import type { Axes, Size, Viewport } from '../axes';
+import type { Lettering, Name } from './lettering';
+import type { Raster } from '../picture/raster';
+import type { LetteredBox } from '../regionLayout';
 
 /** An image of the part of the spectrogram in `viewport`. */
 export interface Layer {

@@ -1,7 +1,7 @@
 import { PaintStyle, Skia, type SkCanvas, type SkFont, type SkPaint } from '@shopify/react-native-skia';
 
-import type { Rect } from './axes';
-import { TEXT_SIZE } from './labels';
+import type { Rect } from '../axes';
+import { TEXT_SIZE } from './lettering';
 
 // Fills, outlines and text, from which the plot is drawn. Worklets.
 

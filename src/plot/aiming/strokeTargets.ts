@@ -3,7 +3,7 @@ import type { Box } from '@/src/audio/box';
 import { isBand, linesWithin, type Line } from '@/src/audio/lines/lines';
 import type { Pace } from '@/src/audio/pace';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
-import { along, hzAtShare, middleOf, plotFractions, rectOfBox, yOfHz, type Projection } from './axes';
+import { along, hzAtShare, middleOf, plotFractions, rectOfBox, yOfHz, type Projection } from '../axes';
 
 export interface Targets {
   /** The line that the stroke most likely meant. It is missing if there is none in reach. */

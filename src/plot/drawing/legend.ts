@@ -1,7 +1,7 @@
 import type { ShadedRange } from '@/src/audio/spectrogram/spectrogram';
-import type { Rect } from './axes';
+import type { Rect } from '../axes';
 import { fill, type Pen } from './pen';
-import { LEVEL_COLORS } from './raster';
+import { LEVEL_COLORS } from '../picture/raster';
 
 const LEVELS_PER_STRIPE = 5;
 

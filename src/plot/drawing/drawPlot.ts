@@ -12,13 +12,13 @@ import {
   yOfHz,
   type Projection,
   type Rect,
-} from './axes';
+} from '../axes';
 import { drawRegions, REGION_COLORS } from './drawRegions';
 import { drawStrip } from './drawStrip';
 import { fillLegend } from './legend';
 import { fill, textWidth, trace, write, type Pen } from './pen';
-import { LEVEL_COLORS } from './raster';
-import { grown } from './rects';
+import { LEVEL_COLORS } from '../picture/raster';
+import { grown } from '../rects';
 import type { Scene, Spot } from './scene';
 import { frequencyTicks, timeTicks } from './ticks';
 

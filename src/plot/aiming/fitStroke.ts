@@ -6,7 +6,7 @@ import { isFine, trueReach, widenBox } from '@/src/audio/render/regionGain';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
 import { MIN_REGION_HZ } from '@/src/project/regions';
-import { rectOfBox, type Projection } from './axes';
+import { rectOfBox, type Projection } from '../axes';
 import { isStroke, STROKE } from './drawnBox';
 import { MISS, REACH, strokeTargets } from './strokeTargets';
 

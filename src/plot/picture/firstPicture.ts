@@ -5,7 +5,7 @@ import type { Pcm } from '@/src/audio/pcm';
 import { HOPS_OF_REACH } from '@/src/audio/spectrogram/grid';
 import { computeSpectrogram, rangeUnder, type Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { boundsOf } from '@/src/project/regions';
-import { WHOLE_VIEW, type Axes } from './axes';
+import { WHOLE_VIEW, type Axes } from '../axes';
 import { columnReader } from './raster';
 import { fitShades } from './shades';
 

@@ -2,7 +2,7 @@ import type { Pace } from '@/src/audio/pace';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
 import type { Bounds } from '@/src/project/regions';
-import { plotRect, WHOLE_VIEW, type Axes, type Size } from './axes';
+import { plotRect, WHOLE_VIEW, type Axes, type Size } from '../axes';
 import { rasterize, type Raster } from './raster';
 
 /** Exported images are laid out at this size in points, and have `EXPORT_SCALE` pixels to the point. */

@@ -17,8 +17,8 @@ import {
   tone,
   voice,
 } from '@/src/audio/testing/sounds';
-import { WHOLE_VIEW, yOfHz } from './axes';
-import { amplitudeOver, depthReached, dragAt, fit, outcome, PLOTS, projectionOf } from './testing/strokes';
+import { WHOLE_VIEW, yOfHz } from '../axes';
+import { amplitudeOver, depthReached, dragAt, fit, outcome, PLOTS, projectionOf } from '../testing/strokes';
 
 const RATES = [48000, 44100, 16000, 22050, 8000, 48000, 96000];
 const SMALLEST_PLOT = { x: 0, y: 0, width: 248, height: 160 };

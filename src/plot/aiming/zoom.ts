@@ -10,7 +10,7 @@ import {
   type Rect,
   type Span,
   type Viewport,
-} from './axes';
+} from '../axes';
 
 const MAX_ZOOM = 64;
 /**

@@ -4,11 +4,11 @@ import { test } from 'node:test';
 
 import { boxFaults, fitBox } from '@/src/project/regions';
 import { draftOf, grabAt, isSecondTap, regionAt } from './aim';
-import { boxBetween, middleOf, plotRect, rectOfBox, WHOLE_VIEW, xOfSeconds, yOfHz } from './axes';
+import { boxBetween, middleOf, plotRect, rectOfBox, WHOLE_VIEW, xOfSeconds, yOfHz } from '../axes';
 import { drawnBox } from './drawnBox';
-import { dragged, handlesOf } from './handles';
-import { sharedArea } from './rects';
-import { layOutRegions } from './regionLayout';
+import { dragged, handlesOf } from '../handles';
+import { sharedArea } from '../rects';
+import { layOutRegions } from '../regionLayout';
 import { zoomView } from './zoom';
 
 const AXES = { durationSec: 12, nyquistHz: 24000, scale: 'log' };

@@ -1,11 +1,11 @@
 import type { Box } from '@/src/audio/box';
-import { atLeast, distance, holds, rectOfBox, type Point, type Projection, type Rect } from './axes';
-import { spineOf } from './nameTags';
+import { atLeast, distance, holds, rectOfBox, type Point, type Projection, type Rect } from '../axes';
+import { spineOf } from '../nameTags';
 import { drawnBox } from './drawnBox';
-import { dragged, partAt, SIDE_HANDLE_REACH, TAP_SLACK, type Part } from './handles';
-import { distanceOutside, grown, rectBetween, sharedArea } from './rects';
-import type { LetteredBox, Placed } from './regionLayout';
-import type { Draft } from './scene';
+import { dragged, partAt, SIDE_HANDLE_REACH, TAP_SLACK, type Part } from '../handles';
+import { distanceOutside, grown, rectBetween, sharedArea } from '../rects';
+import type { LetteredBox, Placed } from '../regionLayout';
+import type { Draft } from '../drawing/scene';
 
 // Decides what a tap or a drag on the canvas does. Distances are in screen points.
 

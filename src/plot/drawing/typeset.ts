@@ -1,6 +1,6 @@
 import type { SkCanvas } from '@shopify/react-native-skia';
 
-import type { Rect } from './axes';
+import type { Rect } from '../axes';
 
 /** One line of text, in whichever of the system's fonts have its characters. */
 export interface SetLine {

@@ -2,14 +2,14 @@ import { ClipOp } from '@shopify/react-native-skia';
 
 import type { Box } from '@/src/audio/box';
 import { trueReach } from '@/src/audio/render/regionGain';
-import { middleOf, rectOfBox, type Projection, type Rect } from './axes';
-import { TAG_HEIGHT } from './nameTags';
-import { isStroke } from './drawnBox';
-import type { Handle } from './handles';
-import { NAME_COLOR, paintName } from './labels';
+import { middleOf, rectOfBox, type Projection, type Rect } from '../axes';
+import { TAG_HEIGHT } from '../nameTags';
+import { isStroke } from '../aiming/drawnBox';
+import type { Handle } from '../handles';
+import { NAME_COLOR, paintName } from './lettering';
 import { fill, textWidth, trace, write, type Pen } from './pen';
-import { grown } from './rects';
-import { layOutRegions, LEAST_OPENING, NAME_PADDING, openingOf, type Placed } from './regionLayout';
+import { grown } from '../rects';
+import { layOutRegions, LEAST_OPENING, NAME_PADDING, openingOf, type Placed } from '../regionLayout';
 import type { Scene, SceneRegion } from './scene';
 
 export const REGION_COLORS = { selected: '#FFCC00', other: '#64D2FF', ink: '#000000' };

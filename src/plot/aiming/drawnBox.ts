@@ -1,5 +1,5 @@
 import type { Box } from '@/src/audio/box';
-import { boxBetween, rectOfBox, xOfSeconds, type Point, type Projection } from './axes';
+import { boxBetween, rectOfBox, xOfSeconds, type Point, type Projection } from '../axes';
 
 // The box that a drag draws. Worklets.
 

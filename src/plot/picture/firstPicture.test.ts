@@ -5,10 +5,10 @@ import { test } from 'node:test';
 import { unbrokenPace } from '@/src/audio/pace';
 import { distance } from '@/src/audio/testing/signals';
 import { hiss, mix, pictureOf, tone, voice } from '@/src/audio/testing/sounds';
-import { WHOLE_VIEW } from './axes';
+import { WHOLE_VIEW } from '../axes';
 import { firstPicture } from './firstPicture';
 import { rasterize } from './raster';
-import { projectionOf } from './testing/strokes';
+import { projectionOf } from '../testing/strokes';
 
 const [RATE, SECONDS] = [16000, 3];
 const SILENCE = new Float32Array(RATE * SECONDS);

@@ -1,5 +1,5 @@
 import { hzRangeText, timeRangeText } from '@/src/project/wording';
-import { middleOf, type Rect } from './axes';
+import { middleOf, type Rect } from '../axes';
 import { REGION_COLORS } from './drawRegions';
 import { fill, textWidth, write, type Pen } from './pen';
 import type { Scene } from './scene';

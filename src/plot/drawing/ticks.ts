@@ -1,5 +1,5 @@
 import { rounded } from '@/src/audio/numberText';
-import { boxOfViewport, xOfSeconds, yOfHz, type Projection } from './axes';
+import { boxOfViewport, xOfSeconds, yOfHz, type Projection } from '../axes';
 
 // d3's scales cannot be called from a worklet, and the rulers follow a pinch on the UI thread.
 

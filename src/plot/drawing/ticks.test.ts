@@ -2,9 +2,9 @@ import * as fc from 'fast-check';
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { plotRect, WHOLE_VIEW, xOfSeconds, yOfHz } from './axes';
+import { plotRect, WHOLE_VIEW, xOfSeconds, yOfHz } from '../axes';
 import { frequencyTicks, timeTicks } from './ticks';
-import { zoomView } from './zoom';
+import { zoomView } from '../aiming/zoom';
 
 const plot = plotRect({ width: 375, height: 226 });
 const number = (min, max) => fc.double({ min, max, noNaN: true });
