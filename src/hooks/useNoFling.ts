@@ -1,7 +1,8 @@
 import type { RefObject } from 'react';
 import type { View } from 'react-native';
 
-export type UseNoFling = (surface: RefObject<View | null>, isDragging: () => boolean) => void;
+/** Without `isDragging`, every touch that moves on the surface is a drag. */
+export type UseNoFling = (surface: RefObject<View | null>, isDragging?: () => boolean) => void;
 
-/** Only a browser loses the tap that follows a quick drag; see its twin. */
+/** Only a browser loses the tap that follows a quick drag; see `useNoFling.web.ts`. */
 export const useNoFling: UseNoFling = () => {};

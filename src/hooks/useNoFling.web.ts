@@ -10,7 +10,7 @@ export const useNoFling: UseNoFling = (surface, isDragging) => {
   useEffect(() => {
     const element = surface.current as unknown as HTMLElement;
     const listener = (event: TouchEvent): void => {
-      if (isDragging() && event.cancelable) event.preventDefault();
+      if ((!isDragging || isDragging()) && event.cancelable) event.preventDefault();
     };
     element.addEventListener('touchmove', listener, { passive: false });
     return () => element.removeEventListener('touchmove', listener);

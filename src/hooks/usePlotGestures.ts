@@ -11,6 +11,7 @@ import {
   isSecondTap,
   tapNow,
   type Adjustable,
+  type Draft,
   type Grab,
   type TimedPoint,
 } from '@/src/plot/aiming/aim';
@@ -24,7 +25,6 @@ import {
   type Viewport,
 } from '@/src/plot/axes';
 import { TAP_SLACK } from '@/src/plot/handles';
-import type { Draft } from '@/src/plot/drawing/scene';
 import { pinchView } from '@/src/plot/aiming/zoom';
 import { useApp } from './useApp';
 import type { PlayheadControl } from './usePlayhead';

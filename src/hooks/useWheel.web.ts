@@ -5,11 +5,6 @@ import type { UseWheel } from './useWheel';
 
 const UNITS_PER_DOUBLING = 300;
 
-/** After a quick stroke Chromium starts an invisible scroll, and swallows the next tap to stop it. */
-function preventFling(event: TouchEvent): void {
-  if (event.cancelable) event.preventDefault();
-}
-
 /** The wheel zooms about the pointer, and pans sideways. */
 export const useWheel: UseWheel = (surface, plot, { live, jump }) => {
   useEffect(() => {
@@ -22,10 +17,6 @@ export const useWheel: UseWheel = (surface, plot, { live, jump }) => {
       jump(zoomView(live.get(), plot, { x: factor, y: factor }, at, { x: at.x - event.deltaX, y: at.y }));
     };
     element.addEventListener('wheel', listener, { passive: false });
-    element.addEventListener('touchmove', preventFling, { passive: false });
-    return () => {
-      element.removeEventListener('wheel', listener);
-      element.removeEventListener('touchmove', preventFling);
-    };
+    return () => element.removeEventListener('wheel', listener);
   }, [surface, plot, live, jump]);
 };

@@ -77,7 +77,11 @@ test('six small boxes side by side each have their number or name at their own b
       for (const highHz of [2010, 2400, 2600, 4000])
         for (const boxes of [beeps(pitchSec, 2000, highHz), beeps(pitchSec, 2000, highHz).reverse()]) {
           const placed = layOutRegions(named(boxes, WIDTHS.short), null, view);
-          for (const { number, rect, tag } of placed) {
+          for (const {
+            region: { number },
+            rect,
+            tag,
+          } of placed) {
             const where = `${number} at ${pitchSec} s up to ${highHz} Hz on ${view.plot.width}`;
             const others = placed.map((other) => other.rect).filter((other) => other !== rect);
             const off = (box) => Math.abs(middleOf(box).x - middleOf(tag).x);

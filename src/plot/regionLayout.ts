@@ -8,6 +8,7 @@ import { cropped, grown, sharedArea } from './rects';
 
 export interface LetteredBox {
   id: string;
+  /** Shown where the name has no room. */
   number: number;
   box: Box;
   name: { widths: number[] };
@@ -15,8 +16,6 @@ export interface LetteredBox {
 
 export interface Placed<Region> {
   region: Region;
-  /** Shown where its name has no room. */
-  number: number;
   /** Its box on the screen, enlarged if need be to `LEAST_OPENING`. The outline goes round this. */
   rect: Rect;
   /** Where its name goes, or its number if `form` is past the last of `name.widths`. Null if neither has room. */
@@ -46,18 +45,17 @@ export function layOutRegions<Region extends LetteredBox>(
   const inView = regions
     .map((region) => ({
       region,
-      number: region.number,
       rect: openingOf(region.box, projection),
       handles: region.id === adjustableId ? handlesOf(rectOfBox(region.box, projection), plot) : [],
     }))
     .filter(({ rect }) => sharedArea(rect, plot) > 0);
   const taken: Rect[] = inView.flatMap(({ handles }) => handles);
   return inView.map((placed) => {
-    const { region, number, rect, handles } = placed;
+    const { region, rect, handles } = placed;
     const box = cropped(rect, plot);
     const rims = [grown(box, NAME_GAP)];
     if (handles.length > 0) rims.push(grown(frameOf(rect, plot), SIDE_WIDTH + 1));
-    const numberWidth = TAG_HEIGHT + (number > 9 ? DIGIT_WIDTH : 0);
+    const numberWidth = TAG_HEIGHT + (region.number > 9 ? DIGIT_WIDTH : 0);
     const widths = [...region.name.widths.map((width) => width + 2 * NAME_PADDING), numberWidth];
     const others = inView.filter((other) => other !== placed).map((other) => other.rect);
     const index = regions.indexOf(region);

@@ -8,6 +8,7 @@ import { shownSignal } from '@/src/actions/editor/pictures';
 import type { Spectrogram } from '@/src/audio/spectrogram/spectrogram';
 import { useDerived, useWork } from '@/src/hooks/useApp';
 import { useLayers } from '@/src/hooks/useLayers';
+import { useNoFling } from '@/src/hooks/useNoFling';
 import { usePlayhead } from '@/src/hooks/usePlayhead';
 import { usePlotGestures } from '@/src/hooks/usePlotGestures';
 import { usePlotTaps } from '@/src/hooks/usePlotTaps';
@@ -50,6 +51,7 @@ export function PlotCanvas({ size, axes, spectrogram, regions, lettering }: Prop
   const onTap = usePlotTaps(view, named, strip);
   const { gesture, draft } = usePlotGestures({ axes, plot, view, adjustable, playhead, strip, onTap });
   useWheel(surface, plot, view);
+  useNoFling(surface);
 
   // Original and Processed are named by the control under the plot.
   const caption = useDerived(shownSignal) === 'removed' ? SIGNAL_LABELS.removed : '';
@@ -67,7 +69,7 @@ export function PlotCanvas({ size, axes, spectrogram, regions, lettering }: Prop
     drawPlot(canvas, { ...shown, font, colors: { page, ruler: secondary } });
     const picture = recorder.finishRecordingAsPicture();
     screen.show(picture);
-    // Or it would keep its images alive.
+    // The view has its own reference now. Ours would keep the picture's images in memory.
     picture.dispose();
     recorder.dispose();
   });

@@ -5,7 +5,6 @@ import { drawnBox } from './drawnBox';
 import { dragged, partAt, SIDE_HANDLE_REACH, TAP_SLACK, type Part } from '../handles';
 import { distanceOutside, grown, rectBetween, sharedArea } from '../rects';
 import type { LetteredBox, Placed } from '../regionLayout';
-import type { Draft } from '../drawing/scene';
 
 // Decides what a tap or a drag on the canvas does. Distances are in screen points.
 
@@ -17,6 +16,12 @@ export interface Adjustable {
 
 /** What a drag has taken hold of. It is decided once, by where the finger landed. */
 export type Grab = { kind: 'draw' | 'seek' } | ({ kind: 'reshape'; part: Part } & Adjustable);
+
+/** The box under the finger: a new one, or the selected region's next shape. */
+export interface Draft {
+  box: Box;
+  isNew: boolean;
+}
 
 /** Where and when a finger tapped, kept to recognise a double tap. */
 export interface TimedPoint extends Point {

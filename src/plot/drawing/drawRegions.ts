@@ -71,7 +71,7 @@ function drawHandle(pen: Pen, handle: Handle): void {
   fill(pen, { x: x - NOTCH.width / 2, y: y - NOTCH.height / 2, ...NOTCH }, { ...RIM, radius: 1 });
 }
 
-function drawName(pen: Pen, { region, number, tag }: Placed<SceneRegion>, isSelected: boolean): void {
+function drawName(pen: Pen, { region, tag }: Placed<SceneRegion>, isSelected: boolean): void {
   'worklet';
   if (!tag) return;
   const { x, y } = middleOf(tag);
@@ -81,7 +81,7 @@ function drawName(pen: Pen, { region, number, tag }: Placed<SceneRegion>, isSele
   trace(pen, tag, { color, radius }, isSelected ? OUTLINE : HAIRLINE, !region.enabled);
   if (tag.form < region.name.widths.length)
     paintName(pen.canvas, region.name, tag.form, tag.x + NAME_PADDING, y);
-  else write(pen, `${number}`, x - textWidth(pen, `${number}`) / 2, y, NAME_COLOR);
+  else write(pen, `${region.number}`, x - textWidth(pen, `${region.number}`) / 2, y, NAME_COLOR);
 }
 
 /** A stroke is drawn as a line and any other drag as a box, so the user sees which it is before lifting. */

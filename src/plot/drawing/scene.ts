@@ -1,9 +1,9 @@
 import { AlphaType, ColorType, Skia, type SkFont, type SkImage } from '@shopify/react-native-skia';
 
-import type { Box } from '@/src/audio/box';
 import type { ShadedRange } from '@/src/audio/spectrogram/spectrogram';
 import type { Region } from '@/src/project/model';
 import { numberOf } from '@/src/project/numbering';
+import type { Draft } from '../aiming/aim';
 import type { Axes, Size, Viewport } from '../axes';
 import type { Lettering, Name } from './lettering';
 import type { Raster } from '../picture/raster';
@@ -19,12 +19,6 @@ export interface Layer {
 export interface SceneRegion extends LetteredBox {
   name: Name;
   enabled: boolean;
-}
-
-/** The box under the finger: a new one, or the selected region's next shape. */
-export interface Draft {
-  box: Box;
-  isNew: boolean;
 }
 
 export interface Spot {
