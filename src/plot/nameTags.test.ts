@@ -57,7 +57,7 @@ test('eight long names are whole in an exported image, and shrink to their numbe
     assert.ok(layOutRegions(regions, null, EXPORT).every(isWhole));
     const numbered = layOutRegions(regions, null, PHONES[2]).filter((placed) => !isWhole(placed));
     assert.deepEqual(
-      numbered.map(({ number }) => number),
+      numbered.map(({ region }) => region.number),
       [2, 3, 4, 5, 6, 7, 8],
     );
   }
