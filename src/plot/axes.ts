@@ -60,7 +60,7 @@ export function plotRect({ width, height }: Size): Rect {
   };
 }
 
-/** The track in the time ruler that carries the playhead's knob and the loop bar. */
+/** The bar in the time ruler that carries the playhead's knob and the loop bar. */
 export function laneRect(plot: Rect): Rect {
   'worklet';
   return { x: plot.x, y: plot.y + plot.height + LANE.below, width: plot.width, height: LANE.height };

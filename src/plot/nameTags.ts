@@ -1,8 +1,8 @@
 import { middleOf, type Rect } from './axes';
 import { grown, movedInto, sharedArea } from './rects';
 
-// Finds a place for a name tag, the capsule that holds a region's name or number, so that it cannot be taken for another box's.
-// Lengths are in points. These are worklets, because the tags follow a pinch on the UI thread.
+// Finds a place for a name tag, the capsule that holds a region's name or number, so that it cannot be taken
+// for another box's. Lengths are in points. These are worklets, because the tags follow a pinch on the UI thread.
 
 export const TAG_HEIGHT = 13;
 /** How many places are tried along a box. There is one for each region, so the names on a stack of lines are staggered. */

@@ -59,7 +59,7 @@ export function newRegion(id: string, name: string, box: Box, siblings: readonly
   return { id, name, ...box, attenuationDb: DEPTH_DB.initial, enabled: true, order };
 }
 
-/** The text that is hashed to tell which regions a render was made from. Every field counts, whatever order the keys were stored in. */
+/** The text that is hashed to tell which regions a render was made from. The order of their keys does not matter. */
 export function canonicalRegions(regions: readonly Region[]): string {
   return JSON.stringify(regions.map((region) => Object.entries(region).sort(([a], [b]) => (a < b ? -1 : 1))));
 }

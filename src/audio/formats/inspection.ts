@@ -25,6 +25,6 @@ export interface Inspection {
   missingFrames: number;
   /** How many the file has, if it can have several. Only the first opens. */
   audioTracks?: number;
-  /** An upper bound on the bytes of video, artwork and tags. Advice on size needs it, as trimming leaves them in. */
+  /** At most this many bytes are video, artwork and tags. Trimming the sound leaves them in, so advice must allow for them. */
   extraBytes: number;
 }

@@ -16,7 +16,7 @@ export const REGION_COLORS = { selected: '#FFCC00', other: '#64D2FF', ink: '#000
 
 const OUTLINE = 1.5;
 const HAIRLINE = 0.5;
-/** The colour map ends in yellow too, so marks need a dark rim. */
+/** The loudest sound is drawn in yellow, like the selection, so marks need a dark rim to show over it. */
 const RIM = { color: REGION_COLORS.ink, opacity: 0.45 };
 /** Nearly opaque, or the outlines under a name would strike it through. */
 const NAME_GROUND = { color: REGION_COLORS.ink, opacity: 0.85 };

@@ -18,7 +18,7 @@ export interface Name {
 export interface Lettering {
   /** The bundled font, for rulers and numbers. */
   font: SkFont;
-  /** Equal texts give the very same name. */
+  /** The same text gives the same object, so React sees no change. */
   nameOf(text: string): Name;
 }
 
@@ -54,7 +54,10 @@ function makeName(typeset: Typeset, text: string): Name {
   return { widths: forms.map(({ width }) => width), pictures: forms.map(({ picture }) => picture) };
 }
 
-/** Names are cached. On a phone, Skia counts each line that it lays out as megabytes, which sets off the garbage collector. */
+/**
+ * Names are cached. On a phone, Skia counts each line that it lays out as megabytes, which sets off the garbage
+ * collector.
+ */
 export function createLettering(typeface: SkTypeface, typeset: Typeset): Lettering {
   const font = Skia.Font(typeface, TEXT_SIZE);
   // Without this, each digit's width is rounded to whole pixels, and small digits are spaced unevenly.
