@@ -23,7 +23,7 @@ export function sweepRenders({ device, work }: App): Promise<void> {
   );
 }
 
-/** The files only spare a render after a relaunch, so a failure costs nothing now. */
+/** Stores the render so that a relaunch need not repeat it. Nothing else needs the files, so a failure is only logged. */
 export async function cacheRender(app: App, { info, processed, removed }: LoadedRender): Promise<void> {
   const { cache } = app.device;
   const isCached = await app.jobs.run('cache', {
@@ -38,7 +38,7 @@ export async function cacheRender(app: App, { info, processed, removed }: Loaded
   if (!isCached) await removeFiles(cache, renderPaths(info));
 }
 
-/** Null unless the files are there, and are what these regions give today. */
+/** Null unless the files are there, and were rendered from these regions by this `RENDER_VERSION`. */
 export async function readCachedRender(
   app: App,
   { lastRender: info, regions }: Project,

@@ -4,9 +4,9 @@ import { inRuns, type Pace } from '../pace';
 import { paddedView, type Readable } from './paddedView';
 
 const ORDER = 6;
-/** Adding from the last running sum to the first lets Hermes update each in place, at this many samples' delay. */
+/** The running sums are updated from the last to the first, which Hermes does quickest. That delays them this much. */
 const DELAY = ORDER - 1;
-/** In low-rate samples. The running sums start afresh on each block, before they outgrow a float64. */
+/** Low-rate samples per block. The running sums keep growing, so they restart on each block to stay precise. */
 const BLOCK = 64;
 const BLOCKS_PER_STEP = 32;
 

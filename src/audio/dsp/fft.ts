@@ -3,18 +3,19 @@ import { planPass, radix16, type FoldedWindow, type Samples } from './radix16';
 /**
  * A 2048-point complex FFT (16 × 16 × 8) that carries two real signals, as its real and imaginary parts.
  * It is shaped for an interpreter, where array accesses cost several times what arithmetic does: butterflies
- * work in locals, and window, gain, overlap-add and power ride on passes that touch the data anyway.
+ * work in local variables, and the window, gains, overlap-add and power are done within the FFT's own passes.
  * So each butterfly is written out where it is used: a function could hand back its results only in memory.
  *
  * The forward transform decimates in frequency and the inverse in time, so the spectrum is never put in
- * order. After the radix-16 passes, the eight slots from `OCTET_SLOT[k]` yield bins k, k + 256 and so on to
- * k + 1792, by an 8-point DFT that leaves them in the locals a, e, b, f, c, g, d, h. Neither direction scales.
+ * order. After the radix-16 passes, the data lies in octets: groups of eight slots. An 8-point DFT of octet k,
+ * which starts at `OCTET_SLOT[k]`, gives bins k, k + 256 and so on to k + 1792, in the locals a, e, b, f, c, g, d, h.
+ * Neither direction scales.
  */
 export const FFT_SIZE = 2048;
 
 const OCTETS = FFT_SIZE / 8;
 const [OUTER, MIDDLE] = [128, 8].map((stride) => planPass(FFT_SIZE, stride));
-/** Hexadecimal digits reversed. Octet 256 is a spare that lies past the end; see `logPowers`. */
+/** The passes leave the octets in the order of their two hexadecimal digits swapped. See `fillSpareOctet` for octet 256. */
 const OCTET_SLOT = Uint16Array.from({ length: OCTETS + 1 }, (_, k) =>
   k === OCTETS ? FFT_SIZE : ((k & 15) << 7) | ((k >> 4) << 3),
 );
@@ -96,7 +97,10 @@ export function filterAndAdd(
   radix16(OUTER, true, window, im, re, outputs[1], outputs[0]);
 }
 
-/** Octet 0 mirrors itself one bin along, which is octet 0 with each slot turned a further eighth of a circle. */
+/**
+ * `logPowers` pairs octet k with octet 256 − k, so octet 0 needs an octet 256. That holds the same bins shifted by
+ * one place, so it is made from octet 0 by turning slot n by n eighths of a circle.
+ */
 function fillSpareOctet(): void {
   for (let slot = 0; slot < 8; slot++) {
     const [cos, sin] = [Math.cos((slot * Math.PI) / 4), Math.sin((slot * Math.PI) / 4)];

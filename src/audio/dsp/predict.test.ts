@@ -33,9 +33,9 @@ test('predicts what the plain method does, in both directions and from any numbe
       const signal = noise(length, count).map((x, i) => x / 10 + Math.sin(i / 3));
       const fitted = [...signal.subarray(-2 * count)];
       const expected = reference(fitted, Math.min(count, length) >> 2, count);
-      assert.ok(distance(expected, await predictAfter(signal, count, unbrokenPace())) < 1e-5);
+      assert.ok(distance(expected, await predictAfter(signal, count, 1, unbrokenPace())) < 1e-5);
       assert.ok(
-        distance(expected.reverse(), await predictBefore(signal.reverse(), count, unbrokenPace())) < 1e-5,
+        distance(expected.reverse(), await predictBefore(signal.reverse(), count, 1, unbrokenPace())) < 1e-5,
       );
     },
     60,
@@ -45,8 +45,20 @@ test('silence, an offset and the highest tone go on as they are, at any level', 
   for (const level of [0, 1e-30, 1, 1e30]) {
     for (const sign of [1, -1]) {
       const signal = new Float32Array(3072).map((_, i) => level * sign ** i);
-      const next = await predictAfter(signal.subarray(0, 2048), 1024, unbrokenPace());
+      const next = await predictAfter(signal.subarray(0, 2048), 1024, 1, unbrokenPace());
       assert.ok(distance(next, signal.subarray(2048)) <= level / 1000);
     }
+  }
+});
+
+test('with a stride of 2, a tone goes on in step, from an odd or an even number of samples', async () => {
+  const tone = (from, count) => new Float32Array(count).map((_, i) => Math.sin((from + i) / 3));
+  for (const length of [1501, 1502, 3001]) {
+    const signal = tone(0, length);
+    const after = await predictAfter(signal, 1024, 2, unbrokenPace());
+    const before = await predictBefore(signal, 1024, 2, unbrokenPace());
+    // One sample out of step would be 0.33 off.
+    assert.ok(distance(after.subarray(0, 200), tone(length, 200)) < 0.05);
+    assert.ok(distance(before.subarray(-200), tone(-200, 200)) < 0.05);
   }
 });

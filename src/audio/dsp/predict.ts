@@ -4,7 +4,7 @@ import { inRuns, type Pace } from '../pace';
 import { correlate, LANES, strided } from './correlate';
 
 /**
- * 1,024 samples are predicted with 256 coefficients, fitted to the nearest 2,048. A lower order is quicker, but
+ * 1,024 samples are predicted with 256 coefficients, fitted to the nearest 2,048. A shorter filter is quicker, but
  * tells a tone less well from the music or speech around it.
  */
 const FITTED_PER_PREDICTED = 2;
@@ -14,7 +14,7 @@ const PREDICTED_PER_ORDER = 4;
  * too far, and overshoots when a fade, a filter or a change of rate has disturbed them.
  */
 const NOISE_FLOOR = 2e-3;
-const STEPS_PER_STAGE = 4;
+const STEPS_PER_STAGE = 2;
 
 interface Model {
   /** The filter that turns the signal into its prediction error. It starts with 1, and is 0 past its order. */
@@ -94,9 +94,7 @@ async function fitWeights(samples: number[], order: number, pace: Pace): Promise
   return filter.slice(1, order + 1).map((tap) => -tap);
 }
 
-/** `nearest` is the end of the signal, in the direction of the prediction. */
-async function predictNext(nearest: Float32Array, count: number, pace: Pace): Promise<Float32Array> {
-  const samples = Array.from(nearest);
+async function predictNext(samples: number[], count: number, pace: Pace): Promise<number[]> {
   const order = Math.floor(Math.min(count, samples.length) / PREDICTED_PER_ORDER);
   const weights = await fitWeights(samples, order, pace.part(0, 0.8));
   const taps = weights.slice().reverse();
@@ -112,16 +110,39 @@ async function predictNext(nearest: Float32Array, count: number, pace: Pace): Pr
       run[first + lane] += owed;
     }
   });
-  return new Float32Array(run.slice(order, order + count));
+  return run.slice(order, order + count);
 }
 
-/** The `count` samples that would follow the signal. */
-export function predictAfter(signal: Float32Array, count: number, pace: Pace): Promise<Float32Array> {
-  return predictNext(signal.subarray(-FITTED_PER_PREDICTED * count), count, pace);
+/**
+ * The `count` samples that would follow the signal. With a `stride` of 2, the even and the odd samples are each
+ * predicted from their own kind. Half the order then spans the same time, so that is half the work, but it cannot
+ * tell a frequency from its mirror image about a quarter of the rate. `count` must be a multiple of `stride`.
+ */
+export async function predictAfter(
+  signal: Float32Array,
+  count: number,
+  stride: number,
+  pace: Pace,
+): Promise<Float32Array> {
+  const nearest = signal.subarray(-FITTED_PER_PREDICTED * count);
+  const predicted = new Float32Array(count);
+  for (let first = 0; first < stride; first++) {
+    const samples: number[] = [];
+    for (let at = (nearest.length + first) % stride; at < nearest.length; at += stride)
+      samples.push(nearest[at]);
+    const next = await predictNext(samples, count / stride, pace.part(first / stride, (first + 1) / stride));
+    for (let i = 0; i < next.length; i++) predicted[first + i * stride] = next[i];
+  }
+  return predicted;
 }
 
 /** The `count` samples that would have led up to the signal. */
-export async function predictBefore(signal: Float32Array, count: number, pace: Pace): Promise<Float32Array> {
+export async function predictBefore(
+  signal: Float32Array,
+  count: number,
+  stride: number,
+  pace: Pace,
+): Promise<Float32Array> {
   const backward = signal.slice(0, FITTED_PER_PREDICTED * count).reverse();
-  return (await predictNext(backward, count, pace)).reverse();
+  return (await predictAfter(backward, count, stride, pace)).reverse();
 }

@@ -93,13 +93,14 @@ test('hum that fades in and out ends no louder than it was', () =>
     24,
   ));
 
+const logShape = (x) => 10 ** (5 * (x - 1));
 /** The shapes that editors offer, from 0 to 1: linear, equal-power, S-shaped, parabolic and logarithmic. */
 const fadeShapes = fc.constantFrom(
   (x) => x,
   (x) => Math.sin((Math.PI / 2) * x),
   (x) => Math.sin((Math.PI / 2) * x) ** 2,
   (x) => 1 - (1 - x) ** 2,
-  (x) => 10 ** (5 * (x - 1)),
+  logShape,
 );
 const fadeOf = (shape, fadeSec) => (sec) => shape(Math.min(1, sec / fadeSec));
 
@@ -157,6 +158,13 @@ test('a fade of any shape, from 20 ms on and filtered or not, ends at most 10 dB
     },
     24,
   ));
+
+test('so does a logarithmic fade, under ringing too faint to stand out at any one sample', async () => {
+  for (const hz of [440, 900]) {
+    const sound = faded(hz, fadeOf(logShape, 0.1));
+    await assertEnds({ rate: 8000, phase: 1, count: 1 }, sound, boxAround(hz), 10, 'end');
+  }
+});
 
 test('the limit lets go without a step where the sound starts late', () =>
   forAll([clips, shares], async (clip, share) => {

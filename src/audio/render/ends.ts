@@ -6,21 +6,31 @@ import type { Pace } from '../pace';
 
 export type Ends<Value> = Record<'before' | 'after', Value>;
 
-/** `count` samples past each end. An end that is not `wanted` is left silent, since nothing reads it. */
+interface Padding {
+  /** Samples past each end. It must be even. */
+  count: number;
+  /** An end that no filter reads is left silent. */
+  wanted: Ends<boolean>;
+  /** The highest frequency that the cuts reach, as a share of the signal's sample rate. */
+  topShare: number;
+}
+
+/** Predicts the signal past its two ends. */
 export async function predictEnds(
   signal: Float32Array,
-  count: number,
-  wanted: Ends<boolean>,
+  { count, wanted, topShare }: Padding,
   pace: Pace,
 ): Promise<Ends<Float32Array>> {
+  // Every second sample is enough to hold a tone under a quarter of the rate.
+  const stride = topShare < 0.25 ? 2 : 1;
   const silence = new Float32Array(count);
   return {
-    before: wanted.before ? await predictBefore(signal, count, pace.part(0, 0.5)) : silence,
-    after: wanted.after ? await predictAfter(signal, count, pace.part(0.5, 1)) : silence,
+    before: wanted.before ? await predictBefore(signal, count, stride, pace.part(0, 0.5)) : silence,
+    after: wanted.after ? await predictAfter(signal, count, stride, pace.part(0.5, 1)) : silence,
   };
 }
 
-/** Reads as the three in a row, without a copy of the signal. */
+/** The signal with its predicted ends around it, readable as one array, without copying the signal. */
 export function between({ before, after }: Ends<Float32Array>, signal: Float32Array): Readable {
   const [start, end] = [before.length, before.length + signal.length];
   return {

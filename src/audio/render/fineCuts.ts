@@ -8,15 +8,7 @@ import { inShares, type Pace } from '../pace';
 import { frameCount, type FrameSpan, type Pcm } from '../pcm';
 import { between, predictEnds } from './ends';
 import { addLowBand, planLowBand, roundTripGain, takeLowBand, type LowBand } from './lowBand';
-import {
-  fadeOut,
-  gainChanges,
-  shapeCut,
-  TIME_RAMP_SEC,
-  trueReach,
-  type Cut,
-  type CutShape,
-} from './regionGain';
+import { fadeOut, gainChanges, shapeCut, TIME_RAMP_SEC, topHz, type Cut, type CutShape } from './regionGain';
 
 /** A time in which the same cuts apply. It fades in from `startSec`, and out from `endSec` as the next fades in. */
 interface Stretch {
@@ -25,13 +17,14 @@ interface Stretch {
   shapes: CutShape[];
 }
 
-/** In low samples, how far past an end each filter has weight to speak of. The STFT's is a whole number of hops. */
+/** How many low-band samples are predicted past each end for the STFT. It must be a whole number of hops. */
 const PAD = HALF_WINDOW;
+/** The same for the decimation's filter, which is much shorter. */
 const DECIMATION_PAD = 16;
 
 /**
- * Each stretch filters the source once, with the product of its cuts' gains. Taking cuts one after another
- * would not do: the edge that one puts in a tone is too wide for the next to remove.
+ * Each stretch filters the source once, with the product of its cuts' gains. Applying cuts one after another
+ * would not do: where one starts or ends it chops the tone, which spreads it outside the next one's box.
  */
 function findStretches(shapes: CutShape[]): Stretch[] {
   const rampStart = ({ box }: CutShape): number => box.startSec - TIME_RAMP_SEC;
@@ -60,10 +53,16 @@ async function paddedLowBand(
     before: shapes.some(({ box }) => box.startSec * band.rate < FFT_SIZE),
     after: shapes.some(({ box }) => box.endSec * band.rate > length - FFT_SIZE),
   };
-  const ends = await predictEnds(signal, DECIMATION_PAD * band.factor, wanted, pace.part(0, 0.02));
+  const sourcePadding = {
+    count: DECIMATION_PAD * band.factor,
+    wanted,
+    topShare: band.topHz / band.sourceRate,
+  };
+  const lowPadding = { count: PAD, wanted, topShare: band.topHz / band.rate };
+  const ends = await predictEnds(signal, sourcePadding, pace.part(0, 0.02));
   const whole = await takeLowBand(between(ends, signal), band, pace.part(0.02, 0.7));
   const low = whole.subarray(DECIMATION_PAD, DECIMATION_PAD + length);
-  return between(await predictEnds(low, PAD, wanted, pace.part(0.7, 1)), low);
+  return between(await predictEnds(low, lowPadding, pace.part(0.7, 1)), low);
 }
 
 /** Applies the stretch's two ramps to samples that start at low sample `first`. */
@@ -125,7 +124,7 @@ export async function applyFineCuts(
 ): Promise<FrameSpan[]> {
   if (cuts.length === 0) return [];
   const { sampleRate, channels } = source;
-  const band = planLowBand(sampleRate, Math.max(...cuts.map((cut) => trueReach(cut, sampleRate).highHz)));
+  const band = planLowBand(sampleRate, topHz(cuts, sampleRate));
   const shapes = cuts.map((cut) => shapeCut(cut, sampleRate, band.rate));
   const lows = await inShares(
     channels,

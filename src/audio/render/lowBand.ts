@@ -9,7 +9,9 @@ import type { FrameSpan } from '../pcm';
 export interface LowBand {
   sourceRate: number;
   rate: number;
-  /** Source samples per low sample: `coarse` × `last`. */
+  /** The band is free of aliases up to here. */
+  topHz: number;
+  /** Source samples per low-band sample. `decimate` divides the rate by `coarse`, and the sinc by `last`. */
   factor: number;
   coarse: number;
   last: number;
@@ -18,7 +20,7 @@ export interface LowBand {
 }
 
 const TARGET_RATE = 3000;
-/** Up to this factor the last step does it all, since no even factor would come near the target. */
+/** Up to this factor the sinc does the whole rate change. Two steps need an even factor, which would miss the target. */
 const MOST_IN_ONE_STEP = 5;
 /** A Blackman window of `n` taps falls to −74 dB within this many cycles per `n` samples. */
 const BLACKMAN_TRANSITION = 5.5;
@@ -39,7 +41,7 @@ export function planLowBand(sourceRate: number, topHz: number): LowBand {
   const coarse = Math.round(sourceRate / TARGET_RATE / last);
   const rate = sourceRate / (coarse * last);
   const half = Math.ceil((BLACKMAN_TRANSITION * rate * last) / (rate - 2 * topHz) / 2);
-  return { sourceRate, rate, factor: coarse * last, coarse, last, taps: lowPassTaps(half, last) };
+  return { sourceRate, rate, topHz, factor: coarse * last, coarse, last, taps: lowPassTaps(half, last) };
 }
 
 /** What going down and back up does to the amplitude of a tone. */
@@ -50,7 +52,10 @@ export function roundTripGain({ sourceRate, rate, coarse, last, taps }: LowBand,
   return (gain * decimationGain(hz, sourceRate, coarse)) ** 2;
 }
 
-/** The taps in `last` interleaved sets, each from tap `first`. In the centre's set, all the others are 0. */
+/**
+ * Splits the filter into its polyphase parts: every `last`th tap, starting from tap `first`. The part that holds
+ * the centre tap is just that tap, since the sinc is 0 at all its others.
+ */
 function phasesOf({ taps, last }: LowBand): { first: number; taps: number[] }[] {
   const centre = taps.length >> 1;
   return Array.from({ length: last }, (_, first) =>
@@ -93,7 +98,7 @@ export async function addLowBand(
   pace: Pace,
 ): Promise<FrameSpan> {
   const { coarse, last, taps } = band;
-  // Each of the `last` outputs between two low samples meets one set of the taps, from its far end.
+  // Interpolating makes `last` outputs per low-band sample, each from one polyphase part in reverse order.
   const phases = phasesOf(band).map((phase) => ({
     ...phase,
     taps: phase.taps.map((tap) => last * tap).reverse(),

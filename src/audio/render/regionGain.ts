@@ -19,7 +19,7 @@ export const TIME_RAMP_SEC = 0.01;
 const RAMPS_PER_OCTAVE = 12;
 /** The width of the Hann window's main lobe. A narrower box would leave most of a tone behind. */
 const MIN_BINS = 4;
-/** For this share of an edge's frequency beyond it, the ramp is still near enough to full depth. */
+/** The frequency ramp starts flat. It is still near full depth at this share of an edge's frequency past the edge. */
 const FLAT_RAMP_SHARE = 1 / 70;
 const FINE_TOP_HZ = 1000;
 /** A tone that lasts `t` seconds spreads over about this many Hz, divided by `t`. */
@@ -72,7 +72,7 @@ export function widenBox(box: Box, sampleRate: number): Box {
   return { startSec, endSec, lowHz, highHz };
 }
 
-/** Where a box's gain is under 1: the box, its widening and its ramps. Only its end can pass the recording's. */
+/** Where a box's gain is under 1: the box, its widening and its ramps. `endSec` may lie past the clip's end. */
 export function trueReach(box: Box, sampleRate: number): Box {
   'worklet';
   const wide = widenBox(box, sampleRate);
@@ -83,6 +83,11 @@ export function trueReach(box: Box, sampleRate: number): Box {
     lowHz: Math.max(0, wide.lowHz / ramp),
     highHz: Math.min(sampleRate / 2, wide.highHz * ramp),
   };
+}
+
+/** The highest frequency that any of the cuts reaches. */
+export function topHz(cuts: readonly Cut[], sampleRate: number): number {
+  return Math.max(0, ...cuts.map((cut) => trueReach(cut, sampleRate).highHz));
 }
 
 /** `stftRate` is the rate of the signal that is transformed: lower than the source's, for a fine cut. */
@@ -107,7 +112,7 @@ export function timeWeight({ box }: CutShape, seconds: number): number {
   return fadeOut(Math.max(box.startSec - seconds, seconds - box.endSec));
 }
 
-/** The product of the cuts' gains, less 1, per bin: exactly 0 where no cut reaches. */
+/** Per bin, the cuts' combined gain minus 1: the factor that gives the change to add. It is 0 where no cut reaches. */
 export function gainChanges(shapes: CutShape[], timeWeights: number[]): Float64Array {
   const changes = new Float64Array(BIN_COUNT);
   shapes.forEach(({ binShares }, index) => {

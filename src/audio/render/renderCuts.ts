@@ -28,7 +28,7 @@ function merged(spans: FrameSpan[]): FrameSpan[] {
   return result;
 }
 
-/** Equal for two lists that ask for the same samples. Names, and cuts that are switched off, have no part in it. */
+/** Two lists with the same key render to the same samples. Names, and cuts that are switched off, do not count. */
 export function soundKey(cuts: readonly Cut[]): string {
   return cuts
     .filter((cut) => cut.enabled)
@@ -60,7 +60,7 @@ export async function renderCuts(source: Pcm, cuts: readonly Cut[], pace: Pace):
   const [fineDone, wideDone] = [fineCost / total, (fineCost + wideCost) / total];
 
   const fineSpans = await applyFineCuts(source, fineCuts, processed, pace.part(0, fineDone));
-  // The wide cuts read that result while they add to it, so Removed holds a copy until it is filled.
+  // The wide cuts need a copy of that result to read. Removed is not filled yet, so its memory serves for that.
   for (const [index, channel] of processed.channels.entries()) {
     for (const { from, to } of wideSpans) removed.channels[index].set(channel.subarray(from, to), from);
     await pace.step(fineDone);

@@ -5,7 +5,7 @@ import { HALF_WINDOW, HOP, type FrameRange } from '../dsp/stft';
 import { inRuns, inShares, type Pace } from '../pace';
 import { clamp, frameCount, type FrameSpan, type Pcm } from '../pcm';
 import { between, predictEnds } from './ends';
-import { gainChanges, shapeCut, timeWeight, type Cut, type CutShape } from './regionGain';
+import { gainChanges, shapeCut, timeWeight, topHz, type Cut, type CutShape } from './regionGain';
 
 /** Consecutive STFT frames that have the same time weights, and so the same filter. */
 interface FrameRun extends FrameRange {
@@ -17,6 +17,8 @@ export interface WidePlan {
   runs: FrameRun[];
   /** The samples that each run reads and changes. */
   spans: FrameSpan[];
+  /** The highest frequency that is changed, as a share of the sample rate. */
+  topShare: number;
 }
 
 const FRAMES_PER_STEP = 256;
@@ -39,13 +41,13 @@ export async function planWideCuts(source: Pcm, cuts: readonly Cut[], pace: Pace
     from: Math.max(0, from * HOP - HALF_WINDOW),
     to: Math.min(length, (to - 1) * HOP + HALF_WINDOW),
   }));
-  return { shapes, runs, spans };
+  return { shapes, runs, spans, topShare: topHz(cuts, source.sampleRate) / source.sampleRate };
 }
 
-/** Applies the cuts to `output`. They read while they add to it, so `copy` must hold it too, within the spans. */
+/** Adds the cuts' change to `output`. Frames overlap, so they read `copy`: `output` as it was, within the spans. */
 export async function applyWideCuts(
   copy: Pcm,
-  { shapes, runs, spans }: WidePlan,
+  { shapes, runs, spans, topShare }: WidePlan,
   output: Pcm,
   pace: Pace,
 ): Promise<void> {
@@ -55,7 +57,7 @@ export async function applyWideCuts(
   };
   const inputs: Readable[] = [];
   for (const [index, channel] of output.channels.entries()) {
-    const ends = await predictEnds(channel, HALF_WINDOW, wanted, pace.part(0, 0));
+    const ends = await predictEnds(channel, { count: HALF_WINDOW, wanted, topShare }, pace.part(0, 0));
     inputs.push(between(ends, copy.channels[index]));
   }
   await inShares(
