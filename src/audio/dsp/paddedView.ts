@@ -6,7 +6,7 @@ export interface Readable {
 
 export interface PaddedView {
   samples: Float32Array;
-  /** Stores the samples back, if they are a copy. */
+  /** Present when `samples` is a copy. It writes any changes back to the signal. */
   commit?: () => void;
 }
 

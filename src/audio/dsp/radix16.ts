@@ -1,13 +1,13 @@
 export type Samples = Float32Array | Float64Array;
 
-/** Constants for a butterfly's sixteen legs. Hermes reads a property faster than an array element. */
+/** One constant for each of a butterfly's sixteen inputs, its legs. Hermes reads a property faster than an array element. */
 // prettier-ignore
 type Legs = Record<'a'|'b'|'c'|'d'|'e'|'f'|'g'|'h'|'i'|'j'|'k'|'l'|'m'|'n'|'o'|'p', number>;
 
-/** A window, laid out by the rows of the outermost pass. */
+/** A window's weights, grouped by the butterfly of the first pass that reads those samples. */
 export type FoldedWindow = Legs[];
 
-/** The data lies in groups of sixteen legs, each `stride` long. A butterfly takes one row of a group. */
+/** A butterfly takes sixteen values that lie `stride` apart. Its row is where it starts, from 0 to `stride` − 1. */
 interface Pass {
   size: number;
   stride: number;
@@ -38,7 +38,8 @@ export function foldWindow(size: number, weightAt: (index: number) => number): F
  * One radix-16 pass. Forward, it windows (if asked), combines, then twiddles. Backward, it twiddles, combines,
  * then windows and adds to the output (if asked). Swapping real and imaginary makes the backward one inverse.
  *
- * Its shape keeps Hermes from copying locals: each branch loads for itself, and the inner loop tests at its end.
+ * Each branch loads its own inputs, and the inner loop tests at its end. Otherwise Hermes would copy the local
+ * variables on every turn.
  */
 // prettier-ignore
 export function radix16(

@@ -11,7 +11,7 @@ export const rates = fc.oneof(
   fc.integer({ min: 8000, max: 96000 }),
 );
 
-/** From 0 to 1, evenly but for more of the two themselves. */
+/** Spread evenly from 0 to 1, with exactly 0 and exactly 1 drawn more often. */
 export const shares = fc
   .noBias(fc.integer({ min: -100, max: 1100 }))
   .map((n) => Math.min(1, Math.max(0, n / 1000)));
@@ -19,7 +19,7 @@ export const shares = fc
 /** The value that lies this share of the way between two others, on a log scale. */
 export const logBetween = (least, most, share) => least * (most / least) ** share;
 
-/** What `tones` needs, but for the frequency. */
+/** A rate, a phase and a channel count: all that `tones` needs except the frequency. */
 export const clips = fc.record({
   rate: rates,
   phase: shares.map((share) => 6 * share),
