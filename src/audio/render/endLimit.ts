@@ -77,7 +77,7 @@ export async function limitEnds(
     await pace.step(0);
     // The last samples are turned round for this, and Processed's are then turned back.
     const last = output.subarray(-reach).reverse();
-    limit({ source: channel.slice(-reach).reverse(), processed: last });
+    limit({ source: new Float32Array(channel.subarray(-reach)).reverse(), processed: last });
     last.reverse();
     await pace.step(0);
   }
