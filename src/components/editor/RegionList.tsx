@@ -47,8 +47,9 @@ export function RegionList({ regions, selectedId, request, shape }: Props): Reac
     const index = regions.findIndex(({ id }) => id === request.id);
     const y = nearestStop(resting.stopsShowing[index] ?? resting.stops, offset.current);
     if (Math.abs(y - offset.current) > ROUNDING) cover();
-    // Asked for even if the list seems to be there, since it may have just set off for another row.
-    list.current?.scrollTo({ y });
+    // A browser scrolls by itself when a row comes or goes above the view, and moves the end of a running animation
+    // with it. So the list is put in place at once, even if it seems to be there already.
+    list.current?.scrollTo({ y, animated: false });
   }, [regions, request, resting, cover]);
 
   return (
