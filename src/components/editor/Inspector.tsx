@@ -69,9 +69,10 @@ export function Inspector({ project, shape, ...raising }: Props): ReactNode {
 
   if (!haveSameFields(seen, watched)) {
     const id = rowToShow(seen, watched);
-    const isLowered = seen.isRaised && !watched.isRaised;
+    // A list that changes height is scrolled by the system, to a place that we cannot rely on.
+    const isResized = seen.isRaised !== watched.isRaised;
     setSeen(watched);
-    setRequest({ id: isLowered ? selectedId : id });
+    setRequest({ id: isResized ? selectedId : id });
     if (id) setTab('Regions');
   }
 
