@@ -76,6 +76,8 @@ test('Log and Linear keep the Hz range in view', async ({ app, finger, plot }) =
   await app.ready();
   const edges = async () => {
     const hertz = [];
+    // The zoom hint can be drawn a frame late, and would then be taken for the tap's readout.
+    await expect.poll(plot.numbers).toMatch(/^Two fingers move/);
     for (const point of [beside(at(1, 20), 0, -0.5), beside(at(1, 24000), 0, 0.5)]) {
       const before = await plot.numbers();
       await finger.tap(point);
